@@ -1,0 +1,38 @@
+import { accountRoutes } from "./account";
+import { bulkRoutes } from "./bulk";
+import { buybackRoutes } from "./buyback";
+import { cartRoutes } from "./cart";
+import { marketRoutes } from "./market";
+import { salesRoutes } from "./sales";
+import { scanRoutes } from "./scans";
+import { settingsRoutes } from "./settings";
+import { shelfRoutes } from "./shelf";
+import { shipmentRoutes } from "./shipments";
+
+export * from "./account";
+export * from "./bulk";
+export * from "./buyback";
+export * from "./cart";
+export * as fields from "./fields";
+export * from "./market";
+export * from "./route";
+export * from "./sales";
+export * from "./scans";
+export * from "./settings";
+export * from "./shelf";
+export * from "./shipments";
+export * from "./trace";
+
+/** Every route that the app calls, by name. */
+export const api = {
+  ...accountRoutes,
+  ...settingsRoutes,
+  ...scanRoutes,
+  ...marketRoutes,
+  ...buybackRoutes,
+  ...cartRoutes,
+  ...shipmentRoutes,
+  ...bulkRoutes,
+  ...shelfRoutes,
+  ...salesRoutes,
+};

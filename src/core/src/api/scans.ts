@@ -1,0 +1,105 @@
+import { z } from "zod";
+import { buybackOfferSchema } from "./buyback";
+import { anyIsbn, idParams, instant, isbn13, signedMoney, uuid } from "./fields";
+import { bookSchema, snapshotSchema } from "./market";
+import type { Route } from "./route";
+import { triggersSchema } from "./settings";
+import { CAUTIONS, traceStepSchema, VERDICTS } from "./trace";
+
+export const SCAN_SOURCES = ["camera", "hardware", "manual", "shelf", "bulk"] as const;
+export type ScanSource = (typeof SCAN_SOURCES)[number];
+
+export const scanRequestSchema = z.object({
+  /** Made by the app, so that a repeated request makes no second scan. */
+  id: uuid,
+  isbn13: anyIsbn,
+  scannedAt: instant,
+  source: z.enum(SCAN_SOURCES),
+  /** The triggers in force when the book was scanned; the account's when left out. */
+  triggers: triggersSchema.optional(),
+});
+export type ScanRequest = z.output<typeof scanRequestSchema>;
+
+export const scanSchema = z.object({
+  id: uuid,
+  userId: z.string(),
+  isbn13,
+  scannedAt: instant,
+  source: z.enum(SCAN_SOURCES),
+  /** The server holds only `resolved` and `failed` scans; the other two exist on the phone. */
+  state: z.enum(["queued", "resolving", "resolved", "failed"]),
+  verdict: z.enum(VERDICTS).nullable(),
+  profit: signedMoney.nullable(),
+  trace: z.array(traceStepSchema),
+  cautions: z.array(z.enum(CAUTIONS)),
+  book: bookSchema.nullable(),
+  /** The market data and triggers that the scan was judged on. */
+  snapshot: snapshotSchema.nullable(),
+  triggers: triggersSchema,
+  /** `no-data`: we hold nothing for this book. `not-sent`: the phone ran out of retries. */
+  failure: z.enum(["no-data", "not-sent"]).nullable(),
+  offerId: z.string().nullable(),
+  offer: buybackOfferSchema.nullable(),
+  /** The buyback check failed, so a null `offer` does not mean "No offer". */
+  quoteFailed: z.boolean(),
+});
+export type Scan = z.output<typeof scanSchema>;
+
+const cursor = z.string().regex(/^\d{1,15}$/, "Must be a cursor from an earlier answer");
+
+export const scanRoutes = {
+  postScan: {
+    method: "POST",
+    path: "/scans",
+    summary: "Judge a book. The same id gives the first result again; a deleted id gives 409",
+    access: "user",
+    body: scanRequestSchema,
+    response: scanSchema,
+  },
+  getScanChanges: {
+    method: "GET",
+    path: "/scans",
+    summary: "Scans changed or deleted since a cursor, oldest change first",
+    access: "user",
+    query: z.object({ since: cursor.optional() }),
+    response: z.object({
+      scans: z.array(scanSchema),
+      deletedIds: z.array(uuid),
+      cursor,
+      more: z.boolean(),
+    }),
+  },
+  getHistory: {
+    method: "GET",
+    path: "/history",
+    summary: "A page of scans, newest first",
+    access: "user",
+    query: z.object({
+      /** The `next` of the page before. */
+      before: z.string().max(100).optional(),
+      verdict: z.enum(VERDICTS).optional(),
+    }),
+    response: z.object({
+      scans: z.array(scanSchema),
+      next: z.string().nullable(),
+      /** Read before the page, so a new device can follow changes from here and miss none. */
+      cursor,
+    }),
+  },
+  getScan: {
+    method: "GET",
+    path: "/scans/:id",
+    summary: "One scan, whole",
+    access: "user",
+    params: idParams,
+    response: scanSchema,
+  },
+  deleteScan: {
+    method: "DELETE",
+    path: "/scans/:id",
+    summary: "Delete a scan for good, even one that has not arrived yet",
+    access: "user",
+    params: idParams,
+    response: z.null(),
+  },
+} as const satisfies Record<string, Route>;

@@ -1,0 +1,2 @@
+export * from "./market-source";
+export * from "./snapshot";

@@ -1,0 +1,3 @@
+export * from "./judge";
+export * from "./profit";
+export * from "./tiers";
