@@ -1,0 +1,3 @@
+export function ShipScreen() {
+  return null;
+}

@@ -1,0 +1,3 @@
+export function ShipmentScreen() {
+  return null;
+}
