@@ -1,0 +1,21 @@
+/** An error and its causes. Drizzle wraps the driver's error, which is the one with the code. */
+function chainOf(error: unknown): NodeJS.ErrnoException[] {
+  return error instanceof Error ? [error, ...chainOf(error.cause)] : [];
+}
+
+const hasCode = (error: unknown, pattern: RegExp): boolean =>
+  chainOf(error).some(({ code }) => pattern.test(code ?? ""));
+
+export const isUniqueViolation = (error: unknown): boolean => hasCode(error, /^23505$/);
+
+/** SQL states for a lost connection, a lack of resources and a shutdown; then the network's codes. */
+const OUTAGE_CODE =
+  /^((08|53|57)...|25006|ECONN(REFUSED|RESET)|EPIPE|ETIMEDOUT|E(HOST|NET)UNREACH|ENOTFOUND|EAI_AGAIN)$/;
+
+/** The errors that `pg` raises itself carry no code. */
+const OUTAGE_MESSAGE =
+  /^(Connection terminated|timeout exceeded when trying to connect|Client .* is not queryable)/;
+
+/** Whether the database is away, so that the same request may work later. */
+export const isOutage = (error: unknown): boolean =>
+  hasCode(error, OUTAGE_CODE) || chainOf(error).some(({ message }) => OUTAGE_MESSAGE.test(message));

@@ -1,0 +1,99 @@
+import type { Plan } from "@scanner/core";
+import {
+  bigint,
+  boolean,
+  date,
+  index,
+  integer,
+  pgTable,
+  text,
+  timestamp,
+} from "drizzle-orm/pg-core";
+
+/* The tables that better-auth reads and writes. It names their fields; the last of `users` are ours. */
+
+const moment = () => timestamp({ withTimezone: true });
+
+const stamps = {
+  createdAt: moment().notNull().defaultNow(),
+  updatedAt: moment().notNull().defaultNow(),
+};
+
+export const users = pgTable("users", {
+  id: text().primaryKey(),
+  name: text().notNull(),
+  email: text().notNull().unique(),
+  emailVerified: boolean().notNull().default(false),
+  image: text(),
+  ...stamps,
+  plan: text().$type<Plan>().notNull().default("free"),
+  betaUntil: date(),
+  /** Numbers the changes to this user's scans. Raising it takes the row lock that orders them. */
+  changeCounter: bigint({ mode: "number" }).notNull().default(0),
+});
+
+/** The column of a row that belongs to a user, and goes when the user does. */
+export const ownerId = () =>
+  text()
+    .notNull()
+    .references(() => users.id, { onDelete: "cascade" });
+
+export const sessions = pgTable(
+  "sessions",
+  {
+    id: text().primaryKey(),
+    userId: ownerId(),
+    token: text().notNull().unique(),
+    expiresAt: moment().notNull(),
+    ipAddress: text(),
+    userAgent: text(),
+    ...stamps,
+  },
+  (table) => [index().on(table.userId)],
+);
+
+/** A user's way to sign in, which here is always a password hash. */
+export const credentials = pgTable(
+  "credentials",
+  {
+    id: text().primaryKey(),
+    userId: ownerId(),
+    accountId: text().notNull(),
+    providerId: text().notNull(),
+    password: text(),
+    accessToken: text(),
+    refreshToken: text(),
+    idToken: text(),
+    accessTokenExpiresAt: moment(),
+    refreshTokenExpiresAt: moment(),
+    scope: text(),
+    ...stamps,
+  },
+  (table) => [index().on(table.userId)],
+);
+
+/** Authorization codes and password-reset tokens that wait to be used. */
+export const verifications = pgTable(
+  "verifications",
+  {
+    id: text().primaryKey(),
+    identifier: text().notNull(),
+    value: text().notNull(),
+    expiresAt: moment().notNull(),
+    ...stamps,
+  },
+  (table) => [index().on(table.identifier)],
+);
+
+export const signInLimits = pgTable("sign_in_limits", {
+  id: text().primaryKey(),
+  key: text().notNull().unique(),
+  count: integer().notNull(),
+  lastRequest: bigint({ mode: "number" }).notNull(),
+});
+
+/** Made on first start, and kept here so that every process has the same ones. */
+export const secrets = pgTable("secrets", {
+  name: text().primaryKey(),
+  value: text().notNull(),
+});
