@@ -1,0 +1,3 @@
+export * from "./hardware-scans";
+export * from "./scanner-field";
+export * from "./sightings";

@@ -1,0 +1,126 @@
+import assert from "node:assert/strict";
+import { describe, it } from "node:test";
+import fc from "fast-check";
+import { withCheckDigit } from "../isbn/isbn";
+import { readHardwareScans, trailingIsbn } from "./hardware-scans";
+import { createScannerField } from "./scanner-field";
+import { createSightingFilter } from "./sightings";
+
+const A = "9780306406157";
+const B = "9781449304232";
+const UPC = "078073003501";
+
+const read = (text: string) =>
+  readHardwareScans(text).map((reading) => (reading.ok ? reading.isbn13 : reading.message));
+
+describe("hardware scans", () => {
+  it("separates scans that arrive joined", () => {
+    assert.deepEqual(read(A + B), [A, B]);
+    assert.deepEqual(read(`${A}54499${B}90000${A}`), [A, B, A]);
+    assert.deepEqual(read(`]E0${A}]E0${B}`), [A, B]);
+    assert.deepEqual(read(`${A}\t0306406152\r\n`), [A, A]);
+    assert.deepEqual(read(UPC + B), ["Not a book barcode", B]);
+  });
+
+  it("reads a single scan as core reads any ISBN", () => {
+    assert.deepEqual(read("978-0-306-40615-7"), [A]);
+    assert.deepEqual(read("9780306406158"), ["Invalid ISBN"]);
+    assert.deepEqual(read(UPC), ["Not a book barcode"]);
+    assert.deepEqual(read(" \r\n"), []);
+  });
+
+  it("doesn't pick an ISBN out of a longer number", () => {
+    assert.deepEqual(read(`3123${A}`), ["Invalid ISBN"]);
+    assert.deepEqual(read(A.repeat(20)), ["Invalid ISBN"]);
+  });
+
+  it("never gives a book that wasn't scanned when a cut-off scan runs into whole ones", () => {
+    const isbn = fc.stringMatching(/^\d{9}$/).map((digits) => withCheckDigit(`978${digits}`));
+    const books = fc.array(isbn, { minLength: 1, maxLength: 3 });
+    fc.assert(
+      fc.property(isbn, fc.integer({ min: 0, max: 12 }), books, (cutOff, length, whole) => {
+        const readings = readHardwareScans(cutOff.slice(0, length) + whole.join(""));
+        return readings.every((reading) => !reading.ok || whole.includes(reading.isbn13));
+      }),
+      { seed: 7, numRuns: 3000 },
+    );
+  });
+
+  it("finds a scan that landed in another field", () => {
+    assert.equal(trailingIsbn(`1.50${A}`), A);
+    assert.equal(trailingIsbn(`2${A}54499`), `${A}54499`);
+    assert.equal(trailingIsbn("1.50"), null);
+  });
+});
+
+describe("the scanner's field", () => {
+  function typeInto(field: ReturnType<typeof createScannerField>, before: string, keys: string) {
+    for (let i = 1; i <= keys.length; i++) field.changed(before + keys.slice(0, i));
+    return field.take(before + keys);
+  }
+
+  it("gives each scan once, whether or not the field was cleared in time", () => {
+    const field = createScannerField();
+    assert.equal(typeInto(field, "", A), A);
+    assert.equal(typeInto(field, A, B), B);
+    assert.equal(typeInto(field, "", B), B);
+    assert.equal(typeInto(field, "", B), B);
+    assert.equal(typeInto(field, B, B), B);
+  });
+
+  it("takes nothing for the second Enter of a CR LF suffix", () => {
+    const field = createScannerField();
+    typeInto(field, "", A);
+    assert.equal(field.take(A), "");
+  });
+
+  it("doesn't cut a scan that starts like the stray key before it", () => {
+    const field = createScannerField();
+    typeInto(field, "", "9");
+    assert.equal(typeInto(field, "", A), A);
+  });
+});
+
+describe("camera sightings", () => {
+  /** Each frame lists the codes in view; frames are 600 ms apart. */
+  function film(...frames: string[][]) {
+    const filter = createSightingFilter();
+    return frames
+      .flatMap((codes, frame) => codes.map((code) => filter.see(code, frame * 600)))
+      .filter((sighting) => sighting !== null)
+      .map((sighting) => sighting.kind + ("isbn13" in sighting ? ` ${sighting.isbn13}` : ""));
+  }
+  const held = (frames: number, ...codes: string[]) => Array.from({ length: frames }, () => codes);
+
+  it("scans a held book once, through a few missed frames", () => {
+    assert.deepEqual(film(...held(20, A), ...held(3), ...held(5, A)), [`new ${A}`]);
+  });
+
+  it("scans a book again after it was out of view", () => {
+    assert.deepEqual(film([A], ...held(5), [A]), [`new ${A}`, `new ${A}`]);
+  });
+
+  it("lets no UPC drown the ISBN beside it, whichever is seen first", () => {
+    assert.deepEqual(film([UPC], [A], ...held(10, UPC)), [`new ${A}`]);
+    assert.deepEqual(film([A], ...held(10, UPC)), [`new ${A}`]);
+  });
+
+  it("refuses a UPC on its own once, so the last verdict doesn't stand for it", () => {
+    assert.deepEqual(film([A], [], ...held(10, UPC)), [`new ${A}`, "refused"]);
+  });
+
+  it("doesn't flip between two books in view, and says that there are two", () => {
+    assert.deepEqual(film(...held(3, A, B)), [`new ${A}`, `new ${B}`, "crowded", "crowded"]);
+  });
+
+  it("goes back to the book that stays when the other leaves", () => {
+    assert.deepEqual(film([A], [B], [], [A], [A]), [`new ${A}`, `new ${B}`, `back ${A}`]);
+  });
+
+  it("doesn't rescan the book in hand after a pause", () => {
+    const filter = createSightingFilter();
+    filter.see(A, 0);
+    filter.resume(60_000);
+    assert.equal(filter.see(A, 60_400), null);
+  });
+});
