@@ -1,0 +1,2 @@
+export { useCameraAccess, type CameraAccess } from "./access";
+export { BarcodeCamera } from "./barcodeCamera";
