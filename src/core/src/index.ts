@@ -5,4 +5,7 @@ export * from "./market";
 export * from "./money";
 export * from "./plan-access";
 export * from "./sales";
+export * from "./scanning";
+export * from "./typed-number";
 export * from "./verdict";
+export * from "./wording";

@@ -1,3 +1,5 @@
 export * from "./judge";
+export * from "./preview";
 export * from "./profit";
 export * from "./tiers";
+export * from "./what-if";

@@ -1,0 +1,74 @@
+import type { MarketSnapshot } from "../api/market";
+import type { Triggers } from "../api/settings";
+import { countOf } from "../format";
+import type { Cents } from "../money";
+import { dropPercent, lowestWithin, salePrice } from "../verdict/profit";
+import { percentBeside } from "../wording/figures";
+import { averagesOf, known } from "./snapshot";
+
+export interface Period {
+  days: number;
+  average: Cents | null;
+  /** Today's price against this average: `−9.6%`, `+4%`. */
+  change: string | null;
+}
+
+export interface PriceTrend {
+  /** Oldest first: 365, 180 and 90 days. */
+  periods: Period[];
+  today: Cents | null;
+  /** The lowest price that the scout's drop limit allows. */
+  dropLimit: Cents | null;
+  sentence: string;
+}
+
+/** Changes smaller than this many percent count as steady. */
+const STEADY_PCT = 10;
+
+function sentenceFor(snapshot: MarketSnapshot, today: Cents | null, limit: number): string {
+  const averages = averagesOf(snapshot);
+  const [nearest] = averages;
+  if (!nearest)
+    return "This data has no averages, so there is no telling whether the price will hold.";
+  if (today === null)
+    return "No used copy is on offer today; the averages show what copies have asked.";
+
+  const drops = averages.map(({ days, price }) => ({ days, drop: dropPercent(today, price) }));
+  const moved = drops.find(({ drop }) => Math.abs(drop) >= STEADY_PCT);
+  if (!moved) {
+    const scope = drops.length > 1 ? "every average" : `its ${nearest.days}-day average`;
+    return `Steady: today's price is within ${STEADY_PCT}% of ${scope}.`;
+  }
+  const side = moved.drop > 0 ? "under" : "over";
+  const against = `${percentBeside(Math.abs(moved.drop), limit)} ${side} its ${moved.days}-day average`;
+  if (moved.days !== nearest.days) return `Steady lately, though today's price is ${against}.`;
+  return moved.drop > 0
+    ? `Down: today's price is ${against}.`
+    : `Up: today's price is ${against}, and may not hold.`;
+}
+
+export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceTrend {
+  const today = salePrice(snapshot);
+  const periodOf = (days: number, value: Cents | null): Period => {
+    const average = known(value);
+    if (average === null || today === null) return { days, average, change: null };
+    const drop = dropPercent(today, average);
+    const sign = drop > 0 ? "−" : drop < 0 ? "+" : "";
+    return { days, average, change: sign + percentBeside(Math.abs(drop), triggers.maxDropPct) };
+  };
+  const avg90 = known(snapshot.avg90);
+  return {
+    periods: [periodOf(365, snapshot.avg365), periodOf(180, snapshot.avg180), periodOf(90, avg90)],
+    today,
+    dropLimit: avg90 === null ? null : lowestWithin(avg90, triggers.maxDropPct),
+    sentence: sentenceFor(snapshot, today, triggers.maxDropPct),
+  };
+}
+
+/** How often it sells, from its rank drops: `12 a month`, `3 a year`. Null when unknown. */
+export function salesPace({ rankDrops }: MarketSnapshot): string | null {
+  if (!rankDrops || rankDrops.days === 0) return null;
+  if (rankDrops.count === 0) return `None in ${countOf(rankDrops.days, "day")}`;
+  const yearly = Math.max(Math.round((rankDrops.count * 365) / rankDrops.days), 1);
+  return yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`;
+}

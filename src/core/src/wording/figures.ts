@@ -1,0 +1,15 @@
+import { formatCount, formatPercent, formatRankShort } from "../format";
+
+/** A percentage with as few decimals as keep it on the same side of `limit` as it really is. */
+export function percentBeside(value: number, limit: number): string {
+  const decimals = [1, 2, 3, 4, 5, 6, 7, 8].find(
+    (digits) => Math.sign(Number(value.toFixed(digits)) - limit) === Math.sign(value - limit),
+  );
+  return formatPercent(value, decimals ?? 11);
+}
+
+/** Two ranks in short form, unless that would make them look equal. */
+export function rankPair(first: number, second: number): [string, string] {
+  const format = formatRankShort(first) === formatRankShort(second) ? formatCount : formatRankShort;
+  return [format(first), format(second)];
+}

@@ -1,0 +1,4 @@
+export * from "./cautions";
+export * from "./money";
+export * from "./reason";
+export * from "./trace";
