@@ -1,1 +1,2 @@
 export * from "./isbn";
+export * from "./isbn-list";
