@@ -1,0 +1,3 @@
+export function SaleDetailScreen() {
+  return null;
+}
