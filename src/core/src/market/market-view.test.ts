@@ -1,0 +1,122 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import {
+  fulfilmentSplit,
+  ladderCaveat,
+  ladderOf,
+  ladderScale,
+  priceTrend,
+  salesPace,
+  shortLadder,
+} from "..";
+import { offer, snapshotWith, triggersWith } from "../testing/builders";
+
+const fba = (price, condition = "Good") => offer(price, { fulfilment: "fba", condition });
+const fbm = (price, condition = "Good") => offer(price, { fulfilment: "fbm", condition });
+
+const busy = snapshotWith({
+  buyBox: 2000,
+  usedOffers: [fbm(3000, "Like new"), fbm(2000), fba(2000), fbm(1000), fbm(1000), fbm(999_900)],
+  newOffers: [fba(4500, "New")],
+  fbaCount: 1,
+  fbmCount: 5,
+});
+
+test("a ladder is cheapest first, groups equal offers, and marks the buy box and large gaps", () => {
+  assert.deepEqual(
+    ladderOf(busy, "used").map((rung) => [rung.price, rung.copies, rung.isBuyBox, rung.gapBelow]),
+    [
+      [1000, 2, false, null],
+      [2000, 1, false, 1000],
+      [2000, 1, true, null],
+      [3000, 1, false, 1000],
+      [999_900, 1, false, 996_900],
+    ],
+  );
+});
+
+test("a buy box that the data gives without its offer still gets a rung, with nothing made up", () => {
+  const [, rung] = ladderOf(snapshotWith({ buyBox: 1100, usedOffers: [fbm(1000)] }), "used");
+  assert.deepEqual(
+    [rung.isBuyBox, rung.copies, rung.condition, rung.fulfilment],
+    [true, 0, null, null],
+  );
+});
+
+test("filters combine, and a short ladder keeps the buy box", () => {
+  const prices = (rungs) => rungs.map((rung) => rung.price);
+  assert.deepEqual(prices(ladderOf(busy, "used", { fulfilment: "fba" })), [2000]);
+  assert.deepEqual(
+    prices(ladderOf(busy, "used", { fulfilment: "fbm", condition: "Like new" })),
+    [3000],
+  );
+  assert.deepEqual(prices(shortLadder(ladderOf(busy, "used"), 1)), [1000, 2000]);
+});
+
+test("an absurd listing on either ladder doesn't set the scale", () => {
+  assert.equal(ladderScale(busy), 4500);
+  assert.equal(ladderScale(snapshotWith({ usedOffers: [fbm(900), fbm(999_900)] })), 900);
+  assert.equal(
+    ladderScale(snapshotWith({ usedOffers: [fbm(900)], newOffers: [fbm(999_900)] })),
+    900,
+  );
+});
+
+test("a partial ladder says what it leaves out", () => {
+  const caveat = (values) =>
+    ladderCaveat(snapshotWith({ usedOffers: [fbm(900)], ...values }), "used");
+  assert.equal(caveat({ usedOfferCount: 1 }), null);
+  assert.equal(caveat({ usedOfferCount: 140 }), "The cheapest 1; 140 used offers in all");
+  assert.equal(
+    caveat({ ladder: "per-condition", usedOfferCount: 14 }),
+    "Cheapest per condition; 14 used offers in all",
+  );
+  assert.equal(caveat({ ladder: "lowest-only", usedOffers: [offer(900)] }), "Lowest price only");
+});
+
+test("the split gives shares, each side's lowest price and the premium", () => {
+  assert.deepEqual(fulfilmentSplit(busy), {
+    fba: { count: 1, share: 17, lowest: 2000 },
+    fbm: { count: 5, share: 83, lowest: 1000 },
+    premium: 1000,
+    sentence: "FBA copies get a premium: they start $10.00 (100%) above seller-shipped ones.",
+  });
+});
+
+test("an unknown split is not a split of zero", () => {
+  const unknown = fulfilmentSplit(snapshotWith({ usedOffers: [offer(900)] }));
+  assert.deepEqual(unknown.fba, { count: null, share: null, lowest: null });
+  assert.match(unknown.sentence, /doesn't say who ships/);
+  assert.match(
+    fulfilmentSplit(snapshotWith({ fbaCount: 0, fbmCount: 3 })).sentence,
+    /No FBA competitor/,
+  );
+  assert.equal(fulfilmentSplit(snapshotWith({ fbaCount: 1, fbmCount: 400 })).fba.share, 1);
+});
+
+test("the trend compares today with each average that is known", () => {
+  const trend = (values) => priceTrend(snapshotWith({ buyBox: 2450, ...values }), triggersWith());
+  assert.deepEqual(trend({ avg90: 2710, avg365: 3140 }), {
+    periods: [
+      { days: 365, average: 3140, change: "−22%" },
+      { days: 180, average: null, change: null },
+      { days: 90, average: 2710, change: "−9.6%" },
+    ],
+    today: 2450,
+    dropLimit: 1355,
+    sentence: "Steady lately, though today's price is 22% under its 365-day average.",
+  });
+  assert.match(trend({ avg90: 1000 }).sentence, /^Up: .* 145% over its 90-day average/);
+  assert.match(trend({ avg180: 4000 }).sentence, /^Down: .* 38.8% under its 180-day average/);
+  assert.match(trend({ avg90: 2400, avg180: 2500 }).sentence, /^Steady: /);
+  assert.match(trend({}).sentence, /no averages/);
+});
+
+test("rank drops become a pace of sales", () => {
+  const pace = (days, count) => salesPace(snapshotWith({ rankDrops: { days, count } }));
+  assert.deepEqual(
+    [pace(365, 146), pace(180, 2), pace(90, 0)],
+    ["12 a month", "4 a year", "None in 90 days"],
+  );
+  assert.equal(salesPace(snapshotWith({})), null);
+});

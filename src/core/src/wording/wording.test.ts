@@ -1,0 +1,74 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { dataLabels, explainTrace, judge, reasonLine, waysToBuy } from "..";
+import { offer, snapshotWith, triggersWith } from "../testing/builders";
+
+function scanOf(market, edits = {}) {
+  const [snapshot, triggers] = [snapshotWith(market), triggersWith(edits)];
+  return { ...judge(snapshot, triggers), snapshot, triggers };
+}
+
+const tiers = [{ rankFrom: 0, rankTo: 10_000, minProfit: 200 }];
+
+for (const [market, edits, line] of [
+  [{}, {}, "No market: no rank and no offers"],
+  [{ salesRank: 4_200_000 }, {}, "Rank ceiling: 4.2M is over your 3M"],
+  [{ salesRank: 3_000_001 }, {}, "Rank ceiling: 3,000,001 is over your 3,000,000"],
+  [{ salesRank: 5 }, {}, "No used price: check by hand"],
+  [{ buyBox: 1925, avg90: 5005 }, {}, "Price drop: 61.5% is over your 50%"],
+  [{ buyBox: 49_999, avg90: 100_000 }, {}, "Price drop: 50.001% is over your 50%"],
+  [{ buyBox: 2450 }, { bookCost: 100 }, "Min profit: $12.02 beats your $5.00"],
+  [{ buyBox: 1506 }, {}, "Min profit: $5.00 meets your $5.00"],
+  [{ buyBox: 1450, salesRank: 9 }, { tiers }, "Tier min: $4.52 beats your $2.00"],
+  [{ buyBox: 1450 }, {}, "Borderline band: $0.48 under $5.00"],
+  [{ buyBox: 681 }, {}, "Below minimum: $7.01 under $5.00"],
+]) {
+  test(`the banner says "${line}"`, () => assert.equal(reasonLine(scanOf(market, edits)), line));
+}
+
+test("a fired ceiling also reads as a bare comparison", () => {
+  const step = explainTrace(scanOf({ salesRank: 2_000_000 }, { rankCeiling: 100_000 })).at(-1);
+  assert.equal(step.text, "Rank 2,000,000 is over your ceiling of 100,000.");
+  assert.equal(step.comparison, "rank ceiling 100000 < 2000000");
+});
+
+test("the trace says why a rule was skipped, why that price, and never calls a miss a pass", () => {
+  const steps = explainTrace(scanOf({ usedOffers: [offer(1450)] }));
+  assert.deepEqual(
+    steps.map((step) => step.status),
+    ["passed", "skipped", "passed", "skipped", "missed", "decided"],
+  );
+  assert.match(steps[1].text, /no sales rank/);
+  assert.match(steps[2].text, /\$14\.50, the lowest used offer, since there is no used buy box/);
+  assert.match(steps[3].text, /no 90-day average/);
+});
+
+test("the trace names the tier that applied, or that none did", () => {
+  const minProfitText = (salesRank) =>
+    explainTrace(scanOf({ salesRank, buyBox: 3000 }, { tiers })).at(-1).text;
+  assert.match(minProfitText(10_000), /\$2\.00, from your tier for ranks 0–10,000/);
+  assert.match(minProfitText(10_001), /\$5\.00, since none of your tiers/);
+});
+
+test("the ways to a BUY come nearest first", () => {
+  const ways = (market, edits) => waysToBuy(snapshotWith(market), triggersWith(edits));
+  assert.deepEqual(ways({ buyBox: 1600 }, { bookCost: 100 }), [
+    "Paying $0.80 or less instead of $1.00.",
+    "Selling it for $16.23, which is $0.23 more.",
+  ]);
+  assert.deepEqual(ways({ salesRank: 4_000_000, buyBox: 4000 }), [
+    "No price would: its rank is over your ceiling.",
+    "Raising your rank ceiling to 4,000,000.",
+  ]);
+  assert.deepEqual(ways({ buyBox: 2000, avg90: 5000 }), [
+    "Selling it for $25.00, which is $5.00 more.",
+    "Raising your price-drop limit to 60%.",
+  ]);
+});
+
+test("data shows its age from six hours on, and samples always say so", () => {
+  const labelsAt = (now, source = "file") => dataLabels(snapshotWith({ source }), new Date(now));
+  assert.deepEqual(labelsAt("2027-01-01T05:59:00Z"), []);
+  assert.deepEqual(labelsAt("2027-01-01T06:01:00Z"), ["Data 6 h old"]);
+  assert.deepEqual(labelsAt("2027-01-04T01:00:00Z", "sample"), ["Sample data", "Data 3 days old"]);
+});
