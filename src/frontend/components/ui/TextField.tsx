@@ -1,0 +1,104 @@
+import { type Ref, useId, useState } from "react";
+import { type StyleProp, TextInput, type TextInputProps, type ViewStyle } from "react-native";
+import { radius, size, space, stroke, themedStyles, useTextStyle, useTheme } from "@/theme";
+import { Icon } from "./Icon";
+import { Inline, Stack } from "./layout";
+import { Text } from "./Text";
+
+export interface TextFieldProps extends Omit<TextInputProps, "style"> {
+  label: string;
+  help?: string;
+  /** Shown under the field, in place of the help. */
+  error?: string;
+  prefix?: string;
+  suffix?: string;
+  style?: StyleProp<ViewStyle>;
+  ref?: Ref<TextInput>;
+}
+
+export function TextField({
+  label,
+  help,
+  error,
+  prefix,
+  suffix,
+  style,
+  onFocus,
+  onBlur,
+  ...input
+}: TextFieldProps) {
+  const styles = useStyles();
+  const { colors } = useTheme();
+  const font = useTextStyle("body");
+  const noteId = useId();
+  const [focused, setFocused] = useState(false);
+  const note = error ?? help;
+  return (
+    <Stack gap="xs" style={style}>
+      <Text variant="label">{label}</Text>
+      <Inline gap="xs" style={[styles.box, focused && styles.focused, !!error && styles.invalid]}>
+        {prefix !== undefined && <Unit>{prefix}</Unit>}
+        <TextInput
+          aria-label={label}
+          aria-invalid={error !== undefined}
+          aria-describedby={note === undefined ? undefined : noteId}
+          accessibilityHint={note}
+          allowFontScaling={false}
+          keyboardAppearance="dark"
+          placeholderTextColor={colors.muted}
+          selectionColor={colors.accent}
+          style={[styles.input, font, input.multiline && styles.area]}
+          onFocus={(event) => {
+            setFocused(true);
+            onFocus?.(event);
+          }}
+          onBlur={(event) => {
+            setFocused(false);
+            onBlur?.(event);
+          }}
+          {...input}
+        />
+        {suffix !== undefined && <Unit>{suffix}</Unit>}
+      </Inline>
+      {note !== undefined && (
+        <Inline id={noteId} gap="xs" align="flex-start" role={error ? "alert" : undefined}>
+          {error !== undefined && <Icon name="alert-circle" size="md" tone="reject" />}
+          <Text variant="caption" tone={error ? "reject" : "muted"}>
+            {note}
+          </Text>
+        </Inline>
+      )}
+    </Stack>
+  );
+}
+
+function Unit({ children }: { children: string }) {
+  return (
+    <Text tone="muted" tabular aria-hidden>
+      {children}
+    </Text>
+  );
+}
+
+const useStyles = themedStyles(({ colors, tones }) => ({
+  box: {
+    paddingHorizontal: space.md,
+    borderRadius: radius.control,
+    borderWidth: stroke.medium,
+    borderColor: colors.controlBorder,
+    backgroundColor: colors.inset,
+  },
+  focused: { borderColor: colors.accent },
+  invalid: { borderColor: tones.reject.border },
+  input: {
+    flex: 1,
+    minWidth: size.target,
+    minHeight: size.control - 2 * stroke.medium,
+    paddingHorizontal: 0,
+    color: colors.text,
+    // The box's border shows the focus.
+    outlineStyle: "solid",
+    outlineWidth: 0,
+  },
+  area: { height: size.mediumPanel, paddingVertical: space.md, textAlignVertical: "top" },
+}));

@@ -1,0 +1,25 @@
+import { AccessibilityInfo } from "react-native";
+import Toast from "react-native-toast-message";
+
+export type NoticeKind = "info" | "success" | "warning" | "error";
+
+export interface NoticeContent {
+  title: string;
+  message?: string;
+  kind?: NoticeKind;
+  action?: { label: string; onPress: () => void };
+}
+
+const SHOWN_MS = 4000;
+const SHOWN_WITH_ACTION_MS = 7000;
+
+/** Shows a passing notice at the top, or within the thumb's reach when it offers an action. */
+export function notify(notice: NoticeContent): void {
+  Toast.show({
+    type: "notice",
+    props: notice,
+    position: notice.action ? "bottom" : "top",
+    visibilityTime: notice.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS,
+  });
+  AccessibilityInfo.announceForAccessibility([notice.title, notice.message].join(" ").trim());
+}
