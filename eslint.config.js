@@ -77,7 +77,7 @@ export default defineConfig(
   },
 
   forbid([`${CORE}/**`], {
-    regex: "^(?!\\.|zod$|date-fns$|@date-fns/tz$)",
+    regex: "^(?!\\.|zod$|date-fns/)",
     message: "Core is pure TypeScript that runs on the phone and the server.",
   }),
 

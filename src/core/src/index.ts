@@ -6,6 +6,7 @@ export * from "./money";
 export * from "./plan-access";
 export * from "./sales";
 export * from "./scanning";
+export * from "./selling";
 export * from "./typed-number";
 export * from "./verdict";
 export * from "./wording";
