@@ -1,0 +1,3 @@
+export { type ScanStatus, STATUS_LOOKS, type StatusLook, statusLookOf, statusOf } from "./status";
+export { VerdictBadge } from "./VerdictBadge";
+export { VerdictSurface } from "./VerdictSurface";
