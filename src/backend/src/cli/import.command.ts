@@ -1,0 +1,104 @@
+import { open } from "node:fs/promises";
+import { createInterface } from "node:readline";
+import { Readable } from "node:stream";
+import { Option, type Command } from "commander";
+import { MAX_FILE_BYTES, type ImportEvent } from "../modules/imports";
+import { FILE_TOO_LARGE } from "../modules/imports/import-file";
+import { CommandError } from "../shared/errors";
+import { formatShare, printImportEvents, showProgress } from "./import-printer";
+import { operatorClientFor } from "./operator-client";
+
+const CUT_OFF = "The connection ended before the import did. Run the same command again to finish.";
+
+async function openUpload(path: string): Promise<Readable> {
+  const handle = await open(path).catch((error: Error) => {
+    throw new CommandError(`Can't read the file. ${error.message}`);
+  });
+  const stats = await handle.stat();
+  if (stats.isDirectory() || stats.size > MAX_FILE_BYTES) {
+    await handle.close();
+    throw new CommandError(stats.isDirectory() ? `${path} is a folder.` : FILE_TOO_LARGE);
+  }
+  async function* withProgress() {
+    const stream = handle.createReadStream();
+    for await (const chunk of stream) {
+      if (stats.size > 0) showProgress(`Sending: ${formatShare(stream.bytesRead / stats.size)}`);
+      yield chunk;
+    }
+  }
+  return Readable.from(withProgress(), { objectMode: false });
+}
+
+async function sendFile(path: string, options: Record<string, string | true>, command: Command) {
+  const client = operatorClientFor(command);
+  const query = Object.fromEntries(
+    Object.entries(options).map(([key, value]) => [key, `${value}`]),
+  );
+  const answer = await client
+    .open("POST", `/imports/${command.name()}`, { query, body: await openUpload(path) })
+    .finally(() => showProgress(""));
+  try {
+    for await (const line of createInterface({ input: answer })) {
+      const event: ImportEvent = JSON.parse(line);
+      await printImportEvents([event], options.dryRun === true);
+      if (event.type === "summary") return;
+    }
+  } catch (error) {
+    if (answer.complete || error instanceof CommandError) throw error;
+  }
+  showProgress("");
+  throw new CommandError(CUT_OFF);
+}
+
+/** Adds `import KIND FILE [--dry-run]`, for the caller to give an action. */
+export function addImportKind(program: Command, kind: string, description: string): Command {
+  const group =
+    program.commands.find((command) => command.name() === "import") ??
+    program.command("import").description("load a file into the running server");
+  return group
+    .command(kind)
+    .description(description)
+    .argument("<file>")
+    .option("--dry-run", "report what would happen, and change nothing");
+}
+
+export function addImportCommand(program: Command): void {
+  const addUpload = (kind: string, description: string) =>
+    addImportKind(program, kind, description).action(sendFile);
+  const addFigures = (kind: string, description: string) =>
+    addUpload(kind, description)
+      .addOption(
+        new Option("--decimal <mark>", "settles a number such as 1.234").choices([
+          "point",
+          "comma",
+        ]),
+      )
+      .addOption(
+        new Option("--date-order <order>", "settles a date such as 01/02/2026").choices([
+          "mdy",
+          "dmy",
+        ]),
+      );
+
+  addFigures("market", "ranks and prices, from CSV, JSON Lines or a Keepa export").option(
+    "--as-of <date>",
+    "when the prices were seen, for rows that have no date",
+  );
+  addUpload("books", "titles, authors and covers");
+  addFigures("buyback", "the books that you buy, and what you pay");
+  addFigures("sales", "sale listings, one row for each opening day");
+  addFigures("permits", "a city's garage-sale permits, in its own columns")
+    .requiredOption("--source <name>", "who publishes the permits")
+    .requiredOption("--time-zone <zone>", "the city's zone, such as America/Chicago")
+    .requiredOption("--id-column <name>", "the permit's number")
+    .requiredOption("--address-column <name>", "the street address")
+    .requiredOption("--lat-column <name>", "the latitude, in degrees")
+    .requiredOption("--lng-column <name>", "the longitude, in degrees")
+    .option("--issued-column <name>", "the day the permit was issued")
+    .option("--date-column <name>", "the sale's first day")
+    .option("--end-date-column <name>", "the sale's last day")
+    .option("--type-column <name>", "the kind of permit")
+    .option("--type <text>", "keep the rows whose kind holds this (default: garage)")
+    .option("--window-days <days>", "how long an undated sale shows after issue (default: 14)")
+    .option("--place <text>", "added to each address, such as 'San Antonio, TX'");
+}

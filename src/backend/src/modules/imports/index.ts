@@ -1,0 +1,10 @@
+export { inBatches } from "./batches";
+export { ImportFile } from "./import-file";
+export * from "./import-report";
+export * from "./importer";
+export * as cells from "./table/cells";
+export type { Cell } from "./table/cells";
+export type { Moment } from "./table/dates";
+export { findHeader, type Column, type Columns, type Header } from "./table/header";
+export { quoted, type Row } from "./table/row";
+export { readRows, readTable } from "./table/table";
