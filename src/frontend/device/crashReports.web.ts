@@ -1,0 +1,6 @@
+/** Crashlytics has no browser version. */
+export function startCrashReports(): void {}
+
+export function reportCrash(error: unknown): void {
+  console.error(error);
+}

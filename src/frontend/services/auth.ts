@@ -1,0 +1,91 @@
+import { api, type User } from "@scanner/core";
+import { askForToken } from "@/device/auth";
+import { reportCrash } from "@/device/crashReports";
+import { useSession } from "@/stores/session";
+import { ApiError } from "./apiError";
+import { forgetCredentials, readToken, readUser, storeToken, storeUser } from "./credentials";
+import { call } from "./http";
+import { queryClient } from "./queryClient";
+import { closeScans, openScans } from "./scans";
+import { closeSettings, openSettings } from "./settings";
+import { startSync } from "./sync";
+import { unsentArea, userArea, wipeOtherUsers } from "./userStorage";
+
+let stopSync: (() => void) | null = null;
+
+/** Picks up the stored session, with no need of the server. Never rejects. */
+export async function restoreSession(): Promise<void> {
+  try {
+    const token = await readToken();
+    if (token) return await openSession(token, await readUser(token));
+  } catch (error) {
+    if (!(error instanceof ApiError)) reportCrash(error);
+  }
+  useSession.setState({ status: "signedOut" });
+}
+
+/** Does nothing when the scout closes the sign-in page. */
+export async function signIn(): Promise<void> {
+  const token = await askForToken();
+  if (!token) return;
+  await storeToken(token);
+  await openSession(token, null);
+}
+
+/** Unsent scans stay on the phone, out of sight, until the same user signs in again. */
+export async function signOut(): Promise<void> {
+  const { user, token } = useSession.getState();
+  if (!user || !token) return;
+  await endSession(token);
+  await userArea(user.id).clear();
+  // Offline, the token is only forgotten, and lapses by itself.
+  call(api.deleteToken, {}, { token }).catch(() => {});
+}
+
+/** Erases the account on the server, and only then on the phone. */
+export async function deleteAccount(): Promise<void> {
+  const { user, token } = useSession.getState();
+  if (!user || !token) return;
+  await call(api.deleteMe, {}, { token });
+  await endSession(token);
+  useSession.setState({ expired: false });
+  await Promise.all([userArea(user.id).clear(), unsentArea(user.id).clear()]);
+}
+
+/** Stops all work for the user and empties memory. The disk is left as it is. */
+export async function closeSession(): Promise<void> {
+  stopSync?.();
+  stopSync = null;
+  useSession.setState({ status: "signedOut", user: null, token: null });
+  closeSettings();
+  queryClient.clear();
+  await closeScans();
+}
+
+async function openSession(token: string, knownUser: User | null): Promise<void> {
+  const user = knownUser ?? (await call(api.getMe, {}, { token }));
+  if (!knownUser) {
+    await wipeOtherUsers(user.id);
+    await storeUser(user, token);
+  }
+  await openSettings(user.id, token);
+  await openScans(user.id);
+  useSession.setState({ status: "signedIn", user, token, expired: false });
+  stopSync = startSync(() => refreshUser(token));
+}
+
+async function endSession(token: string): Promise<void> {
+  await closeSession();
+  await forgetCredentials(token);
+}
+
+async function refreshUser(token: string): Promise<void> {
+  const user = await call(api.getMe);
+  if (JSON.stringify(user) === JSON.stringify(useSession.getState().user)) return;
+  useSession.setState({ user });
+  await storeUser(user, token);
+}
+
+useSession.subscribe(({ expired, token }, before) => {
+  if (expired && !before.expired && token) endSession(token).catch(reportCrash);
+});

@@ -1,0 +1,129 @@
+import {
+  failureSchema,
+  fieldErrorsOf,
+  type Route,
+  type RouteInput,
+  type RouteOutput,
+} from "@scanner/core";
+import { z } from "zod";
+import { serverUrl } from "@/device/serverAddress";
+import { useSession } from "@/stores/session";
+import { ApiError, noAnswer } from "./apiError";
+import { queryClient, USER_QUERY_KEY } from "./queryClient";
+
+export { serverUrl };
+export { ApiError, isUnreachable, messageOf } from "./apiError";
+
+const TIMEOUT_MS = 15_000;
+const UPLOAD_TIMEOUT_MS = 120_000;
+
+interface CallOptions {
+  timeoutMs?: number;
+  signal?: AbortSignal;
+  /** A token to use in place of the session's. */
+  token?: string;
+}
+
+type CallArguments<R extends Route> =
+  unknown extends RouteInput<R>
+    ? [input?: Record<string, never>, options?: CallOptions]
+    : [input: RouteInput<R>, options?: CallOptions];
+
+interface Content {
+  body: BodyInit;
+  mediaType: string;
+}
+
+/** Calls a route of core's `api`. Rejects with an `ApiError`. */
+export async function call<R extends Route>(
+  route: R,
+  ...[input, options]: CallArguments<R>
+): Promise<RouteOutput<R>> {
+  const { params, query, body }: { params?: unknown; query?: unknown; body?: unknown } =
+    input ?? {};
+  const values = toWire(route.params, params);
+  const path = route.path.replace(/:(\w+)/g, (_, name) => encodeURIComponent(String(values[name])));
+  const search = Object.entries(toWire(route.query, query))
+    .filter(([, value]) => value !== undefined)
+    .map(([name, value]) => `${name}=${encodeURIComponent(String(value))}`)
+    .join("&");
+  const content = route.body && {
+    body: JSON.stringify(toWire(route.body, body)),
+    mediaType: "application/json",
+  };
+  return send(route, search ? `${path}?${search}` : path, content, options);
+}
+
+/** Calls a route whose body is a file. */
+export function upload<R extends Route>(
+  route: R,
+  file: Content,
+  options?: CallOptions,
+): Promise<RouteOutput<R>> {
+  return send(route, route.path, file, { timeoutMs: UPLOAD_TIMEOUT_MS, ...options });
+}
+
+/** Input that the server would refuse is refused here, in the same words. */
+function toWire(schema: z.ZodType | undefined, value: unknown): Record<string, unknown> {
+  if (!schema) return {};
+  const result = z.safeEncode(schema, value);
+  if (result.success) return result.data as Record<string, unknown>;
+  const fields = fieldErrorsOf(result.error);
+  const message = fields[0]?.message ?? "Invalid input";
+  throw new ApiError(422, { code: "INVALID_INPUT", message, fields });
+}
+
+async function send<R extends Route>(
+  route: R,
+  path: string,
+  content: Content | undefined,
+  options: CallOptions = {},
+): Promise<RouteOutput<R>> {
+  const token = options.token ?? useSession.getState().token;
+  const { response, json } = await fetchJson(path, options, {
+    method: route.method,
+    body: content?.body,
+    headers: {
+      ...(token && { Authorization: `Bearer ${token}` }),
+      ...(content && { "Content-Type": content.mediaType }),
+    },
+  });
+  const isSessions = token === useSession.getState().token;
+  // An answer that outlives its session must not reach the next user's screens.
+  if (!isSessions && !options.token) throw noAnswer();
+
+  if (response.ok) {
+    const answer = route.response.safeParse(Object(json).data);
+    if (!answer.success) throw noAnswer();
+    return answer.data as RouteOutput<R>;
+  }
+
+  // A proxy or a Wi-Fi sign-in page can send any status. Only our own failures are believed.
+  const failure = failureSchema.safeParse(json);
+  if (!failure.success) throw noAnswer();
+  if (isSessions && response.status === 401) useSession.setState({ expired: true });
+  if (isSessions && response.status === 403) {
+    void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
+  }
+  const retryAfterMs = Number(response.headers.get("Retry-After")) * 1000;
+  throw new ApiError(response.status, failure.data.error, retryAfterMs || null);
+}
+
+/** The time limit covers the body too, since a weak signal can stall halfway through it. */
+async function fetchJson(path: string, options: CallOptions, init: RequestInit) {
+  const controller = new AbortController();
+  const abort = () => controller.abort();
+  const timer = setTimeout(abort, options.timeoutMs ?? TIMEOUT_MS);
+  options.signal?.addEventListener("abort", abort);
+  if (options.signal?.aborted) abort();
+  try {
+    const response = await fetch(serverUrl + path, { ...init, signal: controller.signal });
+    const json: unknown = await response.json();
+    return { response, json };
+  } catch {
+    throw noAnswer();
+  } finally {
+    clearTimeout(timer);
+    options.signal?.removeEventListener("abort", abort);
+  }
+}
