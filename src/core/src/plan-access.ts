@@ -16,3 +16,28 @@ export function planLine(user: Subscription, now: Date): string {
   const lines = { free: "Free", paid: "Paid", beta: `Beta until ${user.betaUntil}` };
   return lines[planInForce(user, now)];
 }
+
+/** The server's page about upgrading. It redirects to the operator's own, where there is one. */
+export const UPGRADE_PATH = "/upgrade";
+
+/** What the gate and the upgrade page say about the plans. */
+export const PAID_TOOLS = {
+  sales: {
+    name: "Sale finder",
+    does: "Find library sales, estate sales, auctions and thrift stores near you, and plan the day's route.",
+  },
+  shelf: {
+    name: "Shelf scan",
+    does: "Photograph a shelf and get a pull list of the titles we pay cash for.",
+  },
+  bulk: {
+    name: "Bulk check",
+    does: "Paste up to 500 ISBNs and get every verdict at once.",
+  },
+} as const;
+export type PaidToolName = keyof typeof PAID_TOOLS;
+
+export const PLAN_TERMS = {
+  free: "Scanning, verdicts and selling rejects are always free.",
+  paid: "The paid plan covers one user, on all their devices.",
+} as const;
