@@ -1,7 +1,48 @@
-import type { BuybackOffer, Isbn13 } from "@scanner/core";
+import type { BuybackOffer, Cents, Isbn13 } from "@scanner/core";
 import { and, eq, gt, sql, type SQL } from "drizzle-orm";
 import type { Database } from "../database";
 import { buybackList, buybackOffers } from "../schema/buyback";
+
+/** A row of the buyback list. */
+export interface Demand {
+  isbn13: Isbn13;
+  amount: Cents;
+  title: string | null;
+  author: string | null;
+  expiresAt: string | null;
+  maxCopies: number;
+}
+
+const insertDemand = (rows: readonly Demand[], now: Date) => sql`
+  insert into ${buybackList} as listed (isbn13, amount, title, author, expires_at, max_copies, updated_at)
+  select *, ${now.toISOString()}::timestamptz
+  from json_to_recordset(${JSON.stringify(rows)}::text::json) as given(
+    isbn13 text, amount int, title text, author text, "expiresAt" timestamptz, "maxCopies" int)
+  order by isbn13`;
+
+/** Each ISBN may occur once. A row without a title or an author keeps the stored one. */
+export async function upsertDemand(db: Database, rows: readonly Demand[], now: Date) {
+  const given = sql`excluded.amount, coalesce(excluded.title, listed.title),
+    coalesce(excluded.author, listed.author), excluded.expires_at, excluded.max_copies`;
+  const result = await db.execute<{ added: number; updated: number }>(sql`
+    with written as (
+      ${insertDemand(rows, now)}
+      on conflict (isbn13) do update
+        set (amount, title, author, expires_at, max_copies, updated_at) = (${given}, excluded.updated_at)
+        where (listed.amount, listed.title, listed.author, listed.expires_at, listed.max_copies)
+          is distinct from (${given})
+      returning xmax = 0 as is_new)
+    select count(*) filter (where is_new)::int as added,
+      count(*) filter (where not is_new)::int as updated
+    from written`);
+  const { added = 0, updated = 0 } = result.rows[0] ?? {};
+  return { added, updated, unchanged: rows.length - added - updated };
+}
+
+/** Leaves the books that are already listed as they are. */
+export async function addMissingDemand(db: Database, rows: readonly Demand[], now: Date) {
+  await db.execute(sql`${insertDemand(rows, now)} on conflict do nothing`);
+}
 
 /** The rows of the list that we would pay for at `now`. */
 export const inDemand = (now: Date): SQL =>
