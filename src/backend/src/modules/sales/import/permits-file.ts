@@ -1,0 +1,117 @@
+import { daysBetween, shiftDate } from "@scanner/core";
+import type { Listing } from "../../../shared/database/repositories/sales.repository";
+import { cells, FileError, readTable, RowError, type ImportInput, type Row } from "../../imports";
+import { saleIdOf } from "../sale-id";
+import { readTimeZone } from "../time-zones";
+import * as saleCells from "./sale-cells";
+import { realPosition } from "./store-listings";
+
+type Options = ImportInput["options"];
+
+const MAX_DAYS = 60;
+const DEFAULT_WINDOW_DAYS = 14;
+/** "Garage" alone would also keep permits to build one. */
+const DEFAULT_TYPES = "garage sale,yard sale";
+
+/** No other column is ever read, which is what keeps residents' names out. */
+function columnsFor(options: Options) {
+  const named = (option: string, ...usual: string[]) => {
+    const name = options[option];
+    return name === undefined ? { headers: usual } : { headers: [name], required: true as const };
+  };
+  return {
+    id: {
+      ...named("idColumn", "permit #", "permit number", "id"),
+      cell: cells.text,
+      required: true,
+    },
+    type: {
+      ...(options.type === "all" ? {} : { required: true as const }),
+      ...named("typeColumn", "permit type", "type"),
+      cell: cells.text,
+    },
+    address: { ...named("addressColumn", "address"), cell: cells.text, required: true },
+    lat: {
+      ...named("latColumn", "latitude", "lat", "y_coord"),
+      cell: saleCells.latitude,
+      required: true,
+    },
+    lng: {
+      ...named("lngColumn", "longitude", "lng", "x_coord"),
+      cell: saleCells.longitude,
+      required: true,
+    },
+    issued: {
+      required: "day",
+      ...named("issuedColumn", "date issued", "issue date"),
+      cell: saleCells.date,
+    },
+    first: { required: "day", ...named("dateColumn", "sale date"), cell: saleCells.date },
+    last: { ...named("endDateColumn", "sale end date"), cell: saleCells.date },
+  } as const;
+}
+
+function settingsOf(options: Options) {
+  const sourceName = cells.tidyText(options.source ?? "");
+  if (!sourceName)
+    throw new FileError('Name the city\'s list with --source, like "Austin permits".');
+  const timeZone = readTimeZone(options.timeZone ?? "");
+  if (!timeZone) throw new FileError(`--time-zone ${saleCells.ZONE_ADVICE}.`);
+  const windowDays = Number(options.windowDays ?? DEFAULT_WINDOW_DAYS);
+  if (!Number.isInteger(windowDays) || windowDays < 1 || windowDays > MAX_DAYS) {
+    throw new FileError(`--window-days takes a whole number from 1 to ${MAX_DAYS}.`);
+  }
+  const types = (options.type ?? DEFAULT_TYPES).split(",").map(saleCells.lettersOf);
+  if (types.includes("")) throw new FileError('--type takes words, like "garage sale,yard sale".');
+  return { sourceName, timeZone, windowDays, types, place: cells.tidyText(options.place ?? "") };
+}
+
+function readDays(
+  row: Row<ReturnType<typeof columnsFor>>,
+  windowDays: number,
+): Pick<Listing, "schedule" | "dateConfirmed"> {
+  const saleDate = row.get("first");
+  const first = saleDate ?? row.get("issued");
+  if (!first) throw new RowError("has neither a sale date nor an issue date");
+  const more = saleDate ? daysBetween(first, row.get("last") ?? first) : windowDays;
+  if (more < 0) throw new RowError("ends before it starts");
+  if (more > MAX_DAYS) throw new RowError(`lasts over ${MAX_DAYS} days`);
+  return {
+    dateConfirmed: saleDate !== null,
+    schedule: Array.from({ length: more + 1 }, (_, days) => ({
+      day: shiftDate(first, days),
+      opens: null,
+      closes: null,
+      bagSale: false,
+    })),
+  };
+}
+
+/** Each garage-sale permit as a listing. */
+export function readPermitsFile(input: ImportInput) {
+  const { sourceName, timeZone, windowDays, types, place } = settingsOf(input.options);
+  return readTable(input, columnsFor(input.options), (row): Listing | null => {
+    if (input.options.type !== "all") {
+      const type = saleCells.lettersOf(row.need("type"));
+      if (!types.some((wanted) => type.includes(wanted))) {
+        row.remark("Left out, since they aren't garage sales");
+        return null;
+      }
+    }
+    const address = row.need("address");
+    return {
+      id: saleIdOf(sourceName, row.need("id")),
+      category: "garage",
+      title: "Garage sale",
+      address: place ? `${address}, ${place}` : address,
+      ...realPosition(row.need("lat"), row.need("lng")),
+      timeZone,
+      ...readDays(row, windowDays),
+      richness: null,
+      sourceName,
+      url: null,
+      notes: null,
+      sample: false,
+    };
+  });
+}

@@ -1,0 +1,15 @@
+import { eq } from "drizzle-orm";
+import type { Database, Transaction } from "./database";
+import { users } from "./schema/auth";
+
+/** Runs `work` in a transaction that no other one under this user's lock can overlap. */
+export function withUserLock<Result>(
+  db: Database,
+  userId: string,
+  work: (tx: Transaction) => Promise<Result>,
+): Promise<Result> {
+  return db.transaction(async (tx) => {
+    await tx.select({ id: users.id }).from(users).where(eq(users.id, userId)).for("no key update");
+    return work(tx);
+  });
+}
