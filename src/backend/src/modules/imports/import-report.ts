@@ -24,6 +24,7 @@ export type ImportEvent =
 export class ImportReport {
   private readonly counts = { added: 0, updated: 0, unchanged: 0, skipped: 0 };
   private readonly remarks: Record<string, number> = {};
+  private firstCause: string | null = null;
   private unsent: ImportEvent[] = [];
 
   /** `send` rejects once nobody listens, which ends the import. */
@@ -38,6 +39,7 @@ export class ImportReport {
   /** `place` is a line number, or words such as `product 3` where a file has no useful lines. */
   skip(place: number | string, cause: string): void {
     this.counts.skipped++;
+    this.firstCause ??= cause;
     this.unsent.push({
       type: "skipped",
       place: typeof place === "number" ? `line ${place}` : place,
@@ -57,7 +59,9 @@ export class ImportReport {
   }
 
   async finish(failure: string | null = null): Promise<void> {
-    const error = failure ?? (this.goodRows() === 0 ? "The file holds no usable row." : null);
+    const example = this.firstCause === null ? "" : ` First cause: ${this.firstCause}`;
+    const error =
+      failure ?? (this.goodRows() === 0 ? `The file holds no usable row.${example}` : null);
     await this.flush({ type: "summary", ...this.counts, remarks: this.remarks, error });
   }
 

@@ -1,10 +1,11 @@
-export { inBatches } from "./batches";
+export { inBatches, storeEach } from "./batches";
 export { ImportFile } from "./import-file";
 export * from "./import-report";
 export * from "./importer";
+export * from "./json";
 export * as cells from "./table/cells";
 export type { Cell } from "./table/cells";
-export type { Moment } from "./table/dates";
+export { readLoneMoment, type Moment } from "./table/dates";
 export { findHeader, type Column, type Columns, type Header } from "./table/header";
 export { quoted, type Row } from "./table/row";
 export { readRows, readTable } from "./table/table";

@@ -2,7 +2,7 @@ import { fields, MAX_CENTS, readListedIsbn, type Cents, type Isbn13 } from "@sca
 import type { ImportReport } from "../import-report";
 import { RowError } from "../importer";
 import { readClock, readMoment, type Moment } from "./dates";
-import type { Habits, Notation } from "./notation";
+import { MAX_FIGURE_LENGTH, type Habits, type Notation } from "./notation";
 import { readNumber } from "./numbers";
 
 export interface CellContext {
@@ -21,8 +21,7 @@ export interface Cell<T> {
   shows?: keyof Habits;
 }
 
-const MAX_TEXT_LENGTH = 2000;
-const MAX_FIGURE_LENGTH = 64;
+export const MAX_TEXT_LENGTH = 2000;
 
 /** One line, without control characters or half surrogates, which PostgreSQL can't store. */
 export const tidyText = (written: string): string =>

@@ -1,5 +1,5 @@
 import { RowError } from "../importer";
-import type { DateOrder, Notation } from "./notation";
+import { MAX_FIGURE_LENGTH, Notation, type DateOrder } from "./notation";
 
 export interface Moment {
   /** The day as written, `2026-08-27`, whatever the zone. */
@@ -114,4 +114,17 @@ export function readMoment(text: string, notation: Notation): Moment {
     instant: time ? new Date(midnight.getTime() + sinceUtcMidnight(time)).toISOString() : start,
     hasTime: time !== undefined,
   };
+}
+
+const NO_TABLE = new Notation({});
+NO_TABLE.learn({ decimal: "none", dateOrder: "none" });
+
+/** For a date outside a table, where no other value can show the order of day and month. */
+export function readLoneMoment(text: string): Moment | null {
+  try {
+    return text.length > MAX_FIGURE_LENGTH ? null : readMoment(text.trim(), NO_TABLE);
+  } catch (error) {
+    if (error instanceof RowError) return null;
+    throw error;
+  }
 }

@@ -98,10 +98,10 @@ export async function findHeader(file: ImportFile, layouts: readonly Columns[]):
   candidates.sort((a, b) => b.positions.size - a.positions.size);
 
   const fitting = candidates.filter(({ missing }) => missing.length === 0);
-  // A title row can hold a column's name, but a later header with more columns is another table.
-  const header = fitting.find(({ positions }) => positions.size > 1)
-    ? fitting.filter(({ positions }) => positions.size > 1).sort((a, b) => a.line - b.line)[0]
-    : fitting[0];
+  // A title can be one column's name. Among real headers the first counts, not the widest.
+  const [header = fitting[0]] = fitting
+    .filter(({ positions }) => positions.size > 1)
+    .sort((a, b) => a.line - b.line);
   if (header) {
     checkNames(header);
     return header;

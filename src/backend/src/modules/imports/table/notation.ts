@@ -9,6 +9,9 @@ export interface Habits {
   dateOrder: DateOrder | "none" | "mixed";
 }
 
+/** No number or date is longer. */
+export const MAX_FIGURE_LENGTH = 64;
+
 /** Thrown by a cell that can't be read until the whole file has been looked through. */
 export const NEEDS_SURVEY = Symbol("needs survey");
 

@@ -32,6 +32,11 @@ export class Row<C extends Columns> implements CellContext {
 
   readonly remark = (phrase: string): void => void this.remarks.push(phrase);
 
+  /** Whether the file has this column and the row reaches it, empty or not. */
+  has(key: keyof C & string): boolean {
+    return (this.header.positions.get(key) ?? Infinity) < this.cells.length;
+  }
+
   /** Null when the cell is empty or the file lacks the column. */
   get<Key extends keyof C & string>(key: Key): ValueOf<C[Key]> | null {
     const position = this.header.positions.get(key);

@@ -1,7 +1,7 @@
 import { FileError, RowError, type ImportInput, type Lined } from "../importer";
 import { dateOrderShownBy } from "./dates";
 import { findHeader, missingColumns, positionsIn, type Columns, type Header } from "./header";
-import { combine, NEEDS_SURVEY, Notation, type Habits } from "./notation";
+import { combine, MAX_FIGURE_LENGTH, NEEDS_SURVEY, Notation, type Habits } from "./notation";
 import { decimalMarkShownBy } from "./numbers";
 import { readRecords, type CsvRecord } from "./records";
 import { Row, trimCell } from "./row";
@@ -13,7 +13,6 @@ import { Row, trimCell } from "./row";
 export type RowReader<C extends Columns, T> = (row: Row<C>) => T | null;
 
 const MAX_FOOTER_ROWS = 10;
-const MAX_SURVEYED_LENGTH = 64;
 
 /** The good rows of a CSV file, a chunk at a time. Bad ones go to the report. */
 export async function* readTable<C extends Columns, T>(
@@ -128,7 +127,7 @@ async function survey(input: ImportInput, header: Header, shareRead: number): Pr
       if (line <= header.line || cells.length > header.cells.length) continue;
       for (const { position, shows } of telling) {
         const text = trimCell(cells[position] ?? "");
-        if (text.length > MAX_SURVEYED_LENGTH) continue;
+        if (text.length > MAX_FIGURE_LENGTH) continue;
         if (shows === "decimal") habits.decimal = combine(habits.decimal, decimalMarkShownBy(text));
         else habits.dateOrder = combine(habits.dateOrder, dateOrderShownBy(text));
       }

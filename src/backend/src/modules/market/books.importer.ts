@@ -1,0 +1,51 @@
+import type { Book, Isbn13 } from "@scanner/core";
+import { saveBooks } from "../../shared/database/repositories/market.repository";
+import { inBatches, readTable, RowError, storeEach, type Importer, type Row } from "../imports";
+import { BOOK_COLUMNS } from "./formats/book-columns";
+import { coverUrl } from "./formats/record";
+
+const BATCH_ROWS = 1000;
+
+const COLUMNS = {
+  isbn: BOOK_COLUMNS.isbn,
+  title: { ...BOOK_COLUMNS.title, required: "detail" },
+  author: { ...BOOK_COLUMNS.author, required: "detail" },
+  imageUrl: { ...BOOK_COLUMNS.imageUrl, required: "detail" },
+};
+
+function readBook(row: Row<typeof COLUMNS>): Book {
+  const isbn13 = row.need("isbn");
+  const written = row.get("imageUrl");
+  const imageUrl = coverUrl(written);
+  if (written && !imageUrl) row.remark("Covers left out because their address isn't https");
+  const book = {
+    isbn13,
+    title: row.get("title") || null,
+    author: row.get("author") || null,
+    imageUrl,
+  };
+  if (book.title ?? book.author ?? imageUrl) return book;
+  throw new RowError("has no title, no author and no https cover");
+}
+
+/** As if the rows were stored one after another. */
+function mergeRepeats(list: readonly Book[]): Book[] {
+  const merged = new Map<Isbn13, Book>();
+  for (const { isbn13, title, author, imageUrl } of list) {
+    const earlier = merged.get(isbn13);
+    merged.set(isbn13, {
+      isbn13,
+      title: title ?? earlier?.title ?? null,
+      author: author ?? earlier?.author ?? null,
+      imageUrl: imageUrl ?? earlier?.imageUrl ?? null,
+    });
+  }
+  return [...merged.values()];
+}
+
+export const importBooks: Importer = (job) =>
+  storeEach(inBatches(readTable(job, COLUMNS, readBook), BATCH_ROWS), async (batch) => {
+    const books = mergeRepeats(batch.map(({ value }) => value));
+    job.report.count(await job.write((tx) => saveBooks(tx, books)));
+    job.report.count({ unchanged: batch.length - books.length });
+  });
