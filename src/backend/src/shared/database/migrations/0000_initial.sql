@@ -31,12 +31,10 @@ CREATE TABLE "sessions" (
 	CONSTRAINT "sessions_token_unique" UNIQUE("token")
 );
 --> statement-breakpoint
-CREATE TABLE "sign_in_limits" (
-	"id" text PRIMARY KEY NOT NULL,
-	"key" text NOT NULL,
+CREATE TABLE "sign_in_tries" (
+	"address_hash" text PRIMARY KEY NOT NULL,
 	"count" integer NOT NULL,
-	"last_request" bigint NOT NULL,
-	CONSTRAINT "sign_in_limits_key_unique" UNIQUE("key")
+	"expires_at" timestamp with time zone NOT NULL
 );
 --> statement-breakpoint
 CREATE TABLE "users" (
@@ -249,6 +247,21 @@ CREATE TABLE "sales" (
 	"listing" jsonb NOT NULL
 );
 --> statement-breakpoint
+CREATE TABLE "scans" (
+	"user_id" text NOT NULL,
+	"id" uuid NOT NULL,
+	"change" bigint NOT NULL,
+	"scanned_at" timestamp with time zone,
+	"verdict" text,
+	"record" json,
+	CONSTRAINT "scans_user_id_id_pk" PRIMARY KEY("user_id","id")
+);
+--> statement-breakpoint
+CREATE TABLE "settings" (
+	"user_id" text PRIMARY KEY NOT NULL,
+	"saved" jsonb NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "labels" (
 	"tracking_number" text PRIMARY KEY NOT NULL,
 	"position" integer GENERATED ALWAYS AS IDENTITY (sequence name "labels_position_seq" INCREMENT BY 1 MINVALUE 1 MAXVALUE 2147483647 START WITH 1 CACHE 1),
@@ -288,6 +301,8 @@ ALTER TABLE "oauth_refresh_tokens" ADD CONSTRAINT "oauth_refresh_tokens_user_id_
 ALTER TABLE "oauth_refresh_tokens" ADD CONSTRAINT "oauth_refresh_tokens_session_id_sessions_id_fk" FOREIGN KEY ("session_id") REFERENCES "public"."sessions"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "plan_stops" ADD CONSTRAINT "plan_stops_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "plan_stops" ADD CONSTRAINT "plan_stops_sale_id_sales_id_fk" FOREIGN KEY ("sale_id") REFERENCES "public"."sales"("id") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "scans" ADD CONSTRAINT "scans_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "settings" ADD CONSTRAINT "settings_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "shipments" ADD CONSTRAINT "shipments_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "shipments" ADD CONSTRAINT "shipments_tracking_number_labels_tracking_number_fk" FOREIGN KEY ("tracking_number") REFERENCES "public"."labels"("tracking_number") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "credentials_user_id_index" ON "credentials" USING btree ("user_id");--> statement-breakpoint
@@ -301,4 +316,6 @@ CREATE INDEX "oauth_access_tokens_session_id_index" ON "oauth_access_tokens" USI
 CREATE INDEX "oauth_access_tokens_authorization_code_id_index" ON "oauth_access_tokens" USING btree ("authorization_code_id");--> statement-breakpoint
 CREATE UNIQUE INDEX "plan_stops_user_id_date_sale_id_index" ON "plan_stops" USING btree ("user_id","date","sale_id") WHERE not "plan_stops"."removed";--> statement-breakpoint
 CREATE INDEX "sales_place_index" ON "sales" USING gist ("place");--> statement-breakpoint
+CREATE INDEX "scans_user_id_change_index" ON "scans" USING btree ("user_id","change");--> statement-breakpoint
+CREATE INDEX "scans_user_id_scanned_at_id_index" ON "scans" USING btree ("user_id","scanned_at","id");--> statement-breakpoint
 CREATE INDEX "labels_position_index" ON "labels" USING btree ("position") WHERE not "labels"."taken";
