@@ -1,0 +1,29 @@
+import { bookLabel, formatMoney } from "@scanner/core";
+import { Button, Row } from "@/components/ui";
+import { removeFromCart, type CartLine } from "@/services/cart";
+import { expiryLine } from "./wording";
+
+export function CartRow({ line }: { line: CartLine }) {
+  const title = bookLabel(line);
+  return (
+    <Row
+      boxed
+      testID="cart-item"
+      title={title}
+      truncate={2}
+      subtitle={line.sent ? expiryLine(line.expiresAt) : "Not sent yet"}
+      value={formatMoney(line.amount)}
+      trailing={
+        <Button
+          compact
+          iconOnly
+          testID="remove-item"
+          variant="danger"
+          icon="trash-outline"
+          label={`Remove ${title}`}
+          onPress={() => removeFromCart(line.id)}
+        />
+      }
+    />
+  );
+}
