@@ -14,12 +14,12 @@ const SHOWN_MS = 4000;
 const SHOWN_WITH_ACTION_MS = 7000;
 
 /** Shows a passing notice at the top, or within the thumb's reach when it offers an action. */
-export function notify(notice: NoticeContent): void {
+export function notify({ durationMs, ...notice }: NoticeContent & { durationMs?: number }): void {
   Toast.show({
     type: "notice",
     props: notice,
     position: notice.action ? "bottom" : "top",
-    visibilityTime: notice.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS,
+    visibilityTime: durationMs ?? (notice.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS),
   });
   AccessibilityInfo.announceForAccessibility([notice.title, notice.message].join(" ").trim());
 }

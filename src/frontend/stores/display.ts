@@ -1,6 +1,10 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
-import { preferenceStorage } from "@/device/preferenceStorage";
+import { onPreferenceChange } from "@/device/preferenceChanges";
+import { deviceStorage } from "@/device/storage";
+
+/** Outside any account's storage: these choices belong to the device, and outlast signing out. */
+const STORAGE_KEY = "display";
 
 interface Display {
   sunlight: boolean;
@@ -9,8 +13,8 @@ interface Display {
 
 export const useDisplay = create<Display>()(
   persist((): Display => ({ sunlight: false, leftHanded: false }), {
-    name: "display",
-    storage: createJSONStorage(() => preferenceStorage),
+    name: STORAGE_KEY,
+    storage: createJSONStorage(() => deviceStorage),
     skipHydration: true,
   }),
 );
@@ -23,3 +27,5 @@ export function setDisplay(change: Partial<Display>): void {
 export async function loadDisplay(): Promise<void> {
   await useDisplay.persist.rehydrate();
 }
+
+onPreferenceChange(STORAGE_KEY, loadDisplay);

@@ -1,6 +1,5 @@
 export type { Tone, ToneColors } from "./roles/tones";
 export { type TextVariant, typography } from "./roles/typography";
-export { fontFamily } from "./scales/fonts";
 export { iconSize, motion, radius, size, type Space, space, stroke } from "./scales/measures";
 export { useSystemTextScale } from "./textScale";
 export type { Theme } from "./themes";

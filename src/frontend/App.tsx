@@ -1,0 +1,53 @@
+import { QueryClientProvider } from "@tanstack/react-query";
+import { loadAsync as loadFonts } from "expo-font";
+import { hide as hideSplash } from "expo-splash-screen";
+import { StatusBar } from "expo-status-bar";
+import { setBackgroundColorAsync } from "expo-system-ui";
+import { useEffect, useState } from "react";
+import { View } from "react-native";
+import { GestureHandlerRootView } from "react-native-gesture-handler";
+import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-context";
+import { RootNavigator } from "@/app/navigation/RootNavigator";
+import { ErrorBoundary } from "@/components/ErrorBoundary";
+import { NoticeHost } from "@/components/ui";
+import { queryClient } from "@/services/queryClient";
+import { startApp } from "@/services/startUp";
+import { loadDisplay } from "@/stores/display";
+import { size, themedStyles, useTheme } from "@/theme";
+import { fontFiles } from "@/theme/fontFiles";
+
+export function App() {
+  const styles = useStyles();
+  const { colors } = useTheme();
+  const [ready, setReady] = useState(false);
+
+  useEffect(() => {
+    // A font or a preference that fails to load must not keep a scout from scanning.
+    void Promise.allSettled([loadFonts(fontFiles), loadDisplay(), startApp()]).then(() =>
+      setReady(true),
+    );
+  }, []);
+  useEffect(() => {
+    if (ready) hideSplash();
+  }, [ready]);
+  useEffect(() => void setBackgroundColorAsync(colors.screen), [colors.screen]);
+
+  return (
+    <GestureHandlerRootView style={styles.window}>
+      <StatusBar style="light" />
+      <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+        <QueryClientProvider client={queryClient}>
+          <View style={styles.column}>
+            <ErrorBoundary>{ready && <RootNavigator />}</ErrorBoundary>
+          </View>
+          <NoticeHost />
+        </QueryClientProvider>
+      </SafeAreaProvider>
+    </GestureHandlerRootView>
+  );
+}
+
+const useStyles = themedStyles(({ colors }) => ({
+  window: { flex: 1, backgroundColor: colors.screen },
+  column: { flex: 1, width: "100%", maxWidth: size.appColumn, alignSelf: "center" },
+}));

@@ -1,0 +1,65 @@
+import {
+  DarkTheme,
+  type DocumentTitleOptions,
+  NavigationContainer,
+} from "@react-navigation/native";
+import { createNativeStackNavigator } from "@react-navigation/native-stack";
+import { ScanHost } from "@/components/scan/ScanHost";
+import { ScannerInput } from "@/components/scan/ScannerInput";
+import { SheetCompanion } from "@/components/ui";
+import type { StackRoutes } from "@/hooks/routes";
+import { useSession } from "@/stores/session";
+import { motion, useTheme } from "@/theme";
+import { BulkScreen } from "../bulk";
+import { DetailScreen } from "../detail";
+import { PlanScreen } from "../plan";
+import { SaleDetailScreen } from "../saleDetail";
+import { ShelfScreen } from "../shelf";
+import { ShipScreen } from "../ship";
+import { ShipmentScreen } from "../shipment";
+import { SignInScreen } from "../signIn";
+import { TriggersScreen } from "../triggers";
+import { Tabs } from "./Tabs";
+
+const Stack = createNativeStackNavigator<StackRoutes>();
+
+const DOCUMENT_TITLE: DocumentTitleOptions = {
+  formatter: (_options, route) =>
+    `${(route?.name ?? "Scan").replace(/\B(?=[A-Z])/g, " ")} · Book Resale Scanner`,
+};
+
+export function RootNavigator() {
+  const signedIn = useSession((session) => session.user !== null);
+  const { colors } = useTheme();
+  const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: colors.screen } };
+  return (
+    <NavigationContainer theme={theme} documentTitle={DOCUMENT_TITLE}>
+      <SheetCompanion value={signedIn && <ScannerInput />}>
+        <Stack.Navigator
+          screenOptions={{
+            headerShown: false,
+            animation: "fade",
+            animationDuration: motion.quickMs,
+          }}
+        >
+          {signedIn ? (
+            <>
+              <Stack.Screen name="Tabs" component={Tabs} />
+              <Stack.Screen name="Detail" component={DetailScreen} />
+              <Stack.Screen name="Triggers" component={TriggersScreen} />
+              <Stack.Screen name="Shelf" component={ShelfScreen} />
+              <Stack.Screen name="Bulk" component={BulkScreen} />
+              <Stack.Screen name="SaleDetail" component={SaleDetailScreen} />
+              <Stack.Screen name="Plan" component={PlanScreen} />
+              <Stack.Screen name="Ship" component={ShipScreen} />
+              <Stack.Screen name="Shipment" component={ShipmentScreen} />
+            </>
+          ) : (
+            <Stack.Screen name="SignIn" component={SignInScreen} />
+          )}
+        </Stack.Navigator>
+        {signedIn && <ScanHost />}
+      </SheetCompanion>
+    </NavigationContainer>
+  );
+}

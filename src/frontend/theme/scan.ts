@@ -1,0 +1,13 @@
+/** Measures of the Scan screen. */
+export const scanSize = {
+  /** The banner's first line when the word and the profit share it. */
+  compactHeadline: 46,
+  headline: 50,
+  bannerFooter: 32,
+  viewfinderHeight: 160,
+  /** The hardware scanner's field, which nobody sees. */
+  hiddenField: 1,
+} as const;
+
+/** The banner has a fixed height, so its lines follow the system's text size only this far. */
+export const BANNER_TEXT_SCALE = 1.3;
