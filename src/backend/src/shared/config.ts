@@ -55,6 +55,11 @@ export function readConfig(environment: Environment, demo = false) {
     throw new CommandError(fieldErrorsOf(result.error).map(describeField).join("\n"));
   }
   const env = result.data;
+  if (demo && env.DATABASE_URL) {
+    throw new CommandError(
+      "The demo adds sample accounts and invented prices, so it won't run on DATABASE_URL. Unset it, or leave out --demo.",
+    );
+  }
   return {
     demo,
     port: env.PORT,
@@ -84,8 +89,10 @@ export type StartConfig = ReturnType<typeof readConfig>;
 /** The settings of a server that is listening, and so knows its port and its address. */
 export type Config = StartConfig & { publicUrl: string };
 
+export const isWildcardHost = (host: string): boolean => host === "0.0.0.0" || host === "::";
+
 /** Where this machine reaches a server that listens on `host`. */
 export function localUrl({ host, port }: Pick<StartConfig, "host" | "port">): string {
-  const name = ["0.0.0.0", "::"].includes(host) ? "127.0.0.1" : host;
+  const name = isWildcardHost(host) ? "127.0.0.1" : host;
   return `http://${name.includes(":") ? `[${name}]` : name}:${port}`;
 }

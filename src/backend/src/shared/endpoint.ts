@@ -11,9 +11,15 @@ export interface Caller {
   tokenId: string;
 }
 
+interface Upload {
+  upload: Readable;
+  /** Fires when the caller hangs up or has been answered. */
+  signal: AbortSignal;
+}
+
 export type EndpointInput<R extends Route> = RouteInput<R> &
   (R["access"] extends "public" ? unknown : Caller) &
-  (R extends { upload: readonly string[] } ? { upload: Readable } : unknown);
+  (R extends { upload: readonly string[] } ? Upload : unknown);
 
 export interface Endpoint {
   route: Route;
@@ -21,9 +27,13 @@ export interface Endpoint {
   answer(request: Request, caller: Caller | undefined): Promise<unknown>;
 }
 
-function uploadOf(request: Request, types: readonly string[]): Readable {
-  if (request.is([...types])) return request;
-  throw new ValidationError(`Send the file as the body, with Content-Type ${types.join(" or ")}`);
+function uploadOf(request: Request, types: readonly string[]): Upload {
+  if (!request.is([...types])) {
+    throw new ValidationError(`Send the file as the body, with Content-Type ${types.join(" or ")}`);
+  }
+  const closed = new AbortController();
+  request.res?.once("close", () => closed.abort());
+  return { upload: request, signal: closed.signal };
 }
 
 function jsonOf(request: Request): unknown {
@@ -44,7 +54,7 @@ export function endpoint<R extends Route>(
         params: route.params && parseInput(route.params, request.params),
         query: route.query && parseInput(route.query, request.query),
         body: route.body && parseInput(route.body, jsonOf(request)),
-        upload: route.upload && uploadOf(request, route.upload),
+        ...(route.upload && uploadOf(request, route.upload)),
       };
       return z.encode<z.ZodType>(route.response, await handle(input as EndpointInput<R>));
     },

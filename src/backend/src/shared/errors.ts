@@ -19,6 +19,12 @@ export class UnauthorizedError extends AppError {
   }
 }
 
+export class SignedOutError extends UnauthorizedError {
+  constructor() {
+    super("Your sign-in has ended. Sign in again.");
+  }
+}
+
 export class ForbiddenError extends AppError {
   constructor(message: string, code = "FORBIDDEN") {
     super(403, code, message);

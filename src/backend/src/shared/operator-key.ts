@@ -1,10 +1,8 @@
-import { randomBytes } from "node:crypto";
 import { existsSync, linkSync, mkdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
 import { dirname } from "node:path";
 import type { StartConfig } from "./config";
 import { CommandError } from "./errors";
-
-export const randomSecret = (): string => randomBytes(32).toString("base64url");
+import { randomSecret } from "./secrets";
 
 export function readOperatorKey({ operatorKey, operatorKeyFile }: StartConfig): string {
   if (operatorKey) return operatorKey;

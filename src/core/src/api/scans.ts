@@ -59,7 +59,8 @@ export const scanRoutes = {
   getScanChanges: {
     method: "GET",
     path: "/scans",
-    summary: "Scans changed or deleted since a cursor, oldest change first",
+    summary:
+      "Scans changed or deleted since a cursor, oldest first. 409: start again without the cursor",
     access: "user",
     query: z.object({ since: cursor.optional() }),
     response: z.object({

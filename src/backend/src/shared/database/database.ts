@@ -1,8 +1,9 @@
+import { sql } from "drizzle-orm";
 import type { PgDatabase, PgQueryResultHKT } from "drizzle-orm/pg-core";
 
 /** The part of a raw result that both drivers give. */
 interface Rows extends PgQueryResultHKT {
-  type: { rows: this["row"][] };
+  type: Record<"rows", this["row"][]>;
 }
 
 /**
@@ -22,3 +23,7 @@ export interface Connection {
 }
 
 export const DRIZZLE_OPTIONS = { casing: "snake_case" } as const;
+
+export async function ping(db: Database): Promise<void> {
+  await db.execute(sql`select 1`);
+}

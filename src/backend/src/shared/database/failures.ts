@@ -8,6 +8,10 @@ const hasCode = (error: unknown, pattern: RegExp): boolean =>
 
 export const isUniqueViolation = (error: unknown): boolean => hasCode(error, /^23505$/);
 
+/** Whether a write failed because its user was deleted while the request ran. */
+export const isOwnerGone = (error: unknown): boolean =>
+  chainOf(error).some(({ code, message }) => code === "23503" && message.includes("_users_id_fk"));
+
 /** SQL states for a lost connection, a lack of resources and a shutdown; then the network's codes. */
 const OUTAGE_CODE =
   /^((08|53|57)...|25006|ECONN(REFUSED|RESET)|EPIPE|ETIMEDOUT|E(HOST|NET)UNREACH|ENOTFOUND|EAI_AGAIN)$/;

@@ -10,9 +10,9 @@ import {
   timestamp,
 } from "drizzle-orm/pg-core";
 
-/* The tables that better-auth reads and writes. It names their fields; the last of `users` are ours. */
+/* better-auth reads and writes the first four tables, and names their fields up to the stamps. */
 
-const moment = () => timestamp({ withTimezone: true });
+export const moment = () => timestamp({ withTimezone: true });
 
 const stamps = {
   createdAt: moment().notNull().defaultNow(),
@@ -85,11 +85,11 @@ export const verifications = pgTable(
   (table) => [index().on(table.identifier)],
 );
 
-export const signInLimits = pgTable("sign_in_limits", {
-  id: text().primaryKey(),
-  key: text().notNull().unique(),
+/** Tries from one network address in the current minute, counted across processes. */
+export const signInTries = pgTable("sign_in_tries", {
+  addressHash: text().primaryKey(),
   count: integer().notNull(),
-  lastRequest: bigint({ mode: "number" }).notNull(),
+  expiresAt: moment().notNull(),
 });
 
 /** Made on first start, and kept here so that every process has the same ones. */

@@ -1,9 +1,8 @@
-import { boolean, index, integer, jsonb, pgTable, text, timestamp } from "drizzle-orm/pg-core";
-import { ownerId, sessions, users } from "./auth";
+import { boolean, index, integer, jsonb, pgTable, text } from "drizzle-orm/pg-core";
+import { moment, ownerId, sessions, users } from "./auth";
 
 /* The OAuth provider's tables, with the fields that it names. Only clients and access tokens fill. */
 
-const moment = () => timestamp({ withTimezone: true });
 const list = () => text().array();
 
 export const oauthClients = pgTable("oauth_clients", {

@@ -1,0 +1,41 @@
+import compression from "compression";
+import express, { type Express, type RequestHandler } from "express";
+import type { Modules } from "./modules";
+import type { Context } from "./shared/context";
+import { NotFoundError } from "./shared/errors";
+import { apiRouter } from "./shared/middlewares/api-router";
+import { requireOperator } from "./shared/middlewares/bearer";
+import { bodyDeadline, jsonBody } from "./shared/middlewares/body";
+import { errorHandler } from "./shared/middlewares/error-handler";
+import { requestLog } from "./shared/middlewares/request-log";
+import { securityHeaders } from "./shared/middlewares/security-headers";
+import { webApp } from "./shared/middlewares/web-app";
+import { PAGE_ASSETS_PATH } from "./shared/pages";
+import { PAGE_ASSETS_DIR } from "./shared/paths";
+
+/** A usual scan's answer is smaller, and would arrive no sooner for the work. */
+const COMPRESS_FROM = "4kb";
+
+const notFound: RequestHandler = (request) => {
+  throw new NotFoundError(`No route for ${request.method} ${request.baseUrl}${request.path}`);
+};
+
+export function createApp(
+  { config, log }: Context,
+  modules: Modules,
+  operatorKey: string,
+): Express {
+  const { all, findCaller } = modules;
+  const endpoints = all.flatMap((module) => module.endpoints ?? []);
+  const operatorRoutes = all.flatMap((module) => module.operator ?? []);
+
+  return express()
+    .set("trust proxy", config.trustedProxies)
+    .set("etag", false)
+    .use(requestLog(log), securityHeaders(config), compression({ threshold: COMPRESS_FROM }))
+    .use("/operator", requireOperator(operatorKey), jsonBody, operatorRoutes, notFound)
+    .use(bodyDeadline, apiRouter(endpoints, findCaller, config))
+    .use(all.flatMap((module) => module.pages ?? []))
+    .use(PAGE_ASSETS_PATH, express.static(PAGE_ASSETS_DIR))
+    .use(webApp(config.webDir), notFound, errorHandler(log));
+}

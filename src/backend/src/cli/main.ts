@@ -1,0 +1,30 @@
+import { Command } from "commander";
+import dotenv from "dotenv";
+import { CommandError } from "../shared/errors";
+import { VERSION } from "../shared/version";
+import { addImportCommand } from "./import.command";
+import { addServeCommand } from "./serve.command";
+import { addShipmentCommand } from "./shipment.command";
+import { addUserCommand } from "./user.command";
+
+dotenv.config({ quiet: true });
+
+const program = new Command("book-resale-scanner")
+  .description(
+    "Run and manage a Book Resale Scanner server. Settings come from the environment or .env.",
+  )
+  .version(VERSION)
+  .option("--url <address>", "the running server, when it isn't on this machine's PORT")
+  .configureHelp({ showGlobalOptions: true });
+
+addServeCommand(program);
+addImportCommand(program);
+addUserCommand(program);
+addShipmentCommand(program);
+
+try {
+  await program.parseAsync();
+} catch (error) {
+  console.error(error instanceof CommandError ? error.message : error);
+  process.exitCode = 1;
+}

@@ -1,0 +1,33 @@
+import { planLine, PLANS, type User } from "@scanner/core";
+import { Option, type Command } from "commander";
+import { operatorClientFor } from "./operator-client";
+
+const describe = (user: User): string => `${user.email}: ${planLine(user, new Date())}`;
+
+export function addUserCommand(program: Command): void {
+  const user = program.command("user").description("manage accounts and plans");
+
+  function define<Data>(name: string, path: string, print: (data: Data) => string): Command {
+    return user
+      .command(name)
+      .argument("<email>")
+      .action(async (email: string, options: object, command: Command) => {
+        const json = { email, ...options };
+        console.log(print(await operatorClientFor(command).call<Data>("POST", path, { json })));
+      });
+  }
+
+  const withPlan = (command: Command) =>
+    command
+      .addOption(new Option("--plan <plan>", "the plan").choices(PLANS))
+      .option("--beta-until <date>", "a beta's last day, such as 2027-06-30");
+
+  withPlan(define("add", "/users", describe)).description(
+    "add an account, free unless told; its owner sets a password with a reset link",
+  );
+  withPlan(define("plan", "/users/plan", describe)).description("change an account's plan");
+  define("token", "/users/token", String).description("print a bearer token for the account");
+  define("reset-link", "/users/reset-link", String).description(
+    "print a link at which the account's owner chooses a password",
+  );
+}

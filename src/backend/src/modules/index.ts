@@ -1,0 +1,56 @@
+import type { Context } from "../shared/context";
+import type { Connection } from "../shared/database/database";
+import type { Module } from "../shared/module";
+import { createAccountModule } from "./account/account.module";
+import { createAuthModule } from "./auth/auth.module";
+import { createBulkModule } from "./bulk/bulk.module";
+import { createBuybackModule } from "./buyback/buyback.module";
+import { createCartModule } from "./cart/cart.module";
+import { createImportsModule } from "./imports/imports.module";
+import { createMarketModule } from "./market/market.module";
+import { createPlansModule } from "./plans/plans.module";
+import { createSalesModule } from "./sales/sales.module";
+import { createScansModule } from "./scans/scans.module";
+import { createSettingsModule } from "./settings/settings.module";
+import { createShelfModule } from "./shelf/shelf.module";
+import { createShipmentsModule } from "./shipments/shipments.module";
+import { createSystemModule } from "./system/system.module";
+
+/** Builds every area, each after those that it uses. The demo is seeded in this order too. */
+export async function createModules(context: Context, dump: Connection["dump"]) {
+  const market = createMarketModule(context);
+  const buyback = createBuybackModule(context);
+  const settings = createSettingsModule(context);
+  const scans = createScansModule(context, {
+    market: market.service,
+    buyback: buyback.service,
+    settings: settings.service,
+  });
+  const areas: Module[] = [
+    scans,
+    settings,
+    market,
+    buyback,
+    createCartModule(context),
+    createShipmentsModule(context),
+    createBulkModule(context, { scans: scans.service }),
+    createShelfModule(context, { buyback: buyback.service }),
+    createPlansModule(context),
+    createSalesModule(context),
+  ];
+  const importers = Object.fromEntries(
+    areas.flatMap((area) => Object.entries(area.importers ?? {})),
+  );
+  const account = createAccountModule(context, areas);
+  const auth = await createAuthModule(context, account.service);
+  const all: Module[] = [
+    account,
+    ...areas,
+    auth,
+    createImportsModule(context, importers),
+    createSystemModule(context, dump),
+  ];
+  return { all, findCaller: auth.service.findCaller };
+}
+
+export type Modules = Awaited<ReturnType<typeof createModules>>;

@@ -1,0 +1,132 @@
+import { randomUUID } from "node:crypto";
+import { OAUTH, type User } from "@scanner/core";
+import { drizzleAdapter } from "better-auth/adapters/drizzle";
+import { and, eq, gt, isNull, lte, sql } from "drizzle-orm";
+import type { Database } from "../database";
+import { credentials, secrets, sessions, signInTries, users, verifications } from "../schema/auth";
+import * as oauth from "../schema/oauth";
+import { USER, readUser } from "./user-row";
+
+const tokens = oauth.oauthAccessTokens;
+
+/** Our tables by better-auth's names for them. */
+const MODELS = {
+  user: users,
+  session: sessions,
+  account: credentials,
+  verification: verifications,
+  oauthClient: oauth.oauthClients,
+  oauthAccessToken: tokens,
+  oauthRefreshToken: oauth.oauthRefreshTokens,
+  oauthConsent: oauth.oauthConsents,
+  oauthResource: oauth.oauthResources,
+  oauthClientResource: oauth.oauthClientResources,
+  oauthClientAssertion: oauth.oauthClientAssertions,
+};
+
+/** Ends every token, and every code or reset link that could still become one. */
+export async function deleteSignIns(db: Database, userId: string): Promise<void> {
+  // A reset link's value is the user's id, and a code's is JSON that holds it.
+  await db.delete(verifications).where(sql`strpos(${verifications.value}, ${userId}) > 0`);
+  await db.delete(tokens).where(eq(tokens.userId, userId));
+  await db.delete(sessions).where(eq(sessions.userId, userId));
+}
+
+export function createAuthRepository(db: Database) {
+  const selectHolder = db
+    .select({ user: USER, tokenId: tokens.id })
+    .from(tokens)
+    .innerJoin(users, eq(users.id, tokens.userId))
+    .where(
+      and(
+        eq(tokens.token, sql.placeholder("hash")),
+        gt(tokens.expiresAt, sql.placeholder("now")),
+        isNull(tokens.revoked),
+      ),
+    )
+    .prepare("token_holder");
+
+  return {
+    adapter: drizzleAdapter(db, { provider: "pg", schema: MODELS }),
+
+    async findHolder(
+      hash: string,
+      now: Date,
+    ): Promise<{ user: User; tokenId: string } | undefined> {
+      const [row] = await selectHolder.execute({ hash, now: now.toISOString() });
+      return row && { user: readUser(row.user), tokenId: row.tokenId };
+    },
+
+    async addToken(userId: string, hash: string, createdAt: Date, expiresAt: Date): Promise<void> {
+      await db.insert(tokens).values({
+        id: randomUUID(),
+        token: hash,
+        clientId: OAUTH.clientId,
+        scopes: [...OAUTH.scopes],
+        userId,
+        createdAt,
+        expiresAt,
+      });
+    },
+
+    async deleteToken(tokenId: string): Promise<void> {
+      await db.delete(tokens).where(eq(tokens.id, tokenId));
+    },
+
+    deleteSignIns: (userId: string): Promise<void> => deleteSignIns(db, userId),
+
+    /** The app as a public client: it has no secret, so it must use PKCE. */
+    async registerApp(redirectUri: string): Promise<void> {
+      const client = {
+        clientId: OAUTH.clientId,
+        redirectUris: [redirectUri],
+        scopes: [...OAUTH.scopes],
+        applicationType: "native",
+        tokenEndpointAuthMethod: "none",
+        grantTypes: ["authorization_code"],
+        responseTypes: ["code"],
+        requirePKCE: true,
+        skipConsent: true,
+      };
+      await db
+        .insert(oauth.oauthClients)
+        .values({ id: OAUTH.clientId, ...client })
+        .onConflictDoNothing();
+    },
+
+    /** The secret of this name, which is `candidate` if there was none. */
+    async secret(name: string, candidate: string): Promise<string> {
+      const [row] = await db
+        .insert(secrets)
+        .values({ name, value: candidate })
+        .onConflictDoUpdate({ target: secrets.name, set: { name } })
+        .returning();
+      return row?.value ?? candidate;
+    },
+
+    /** Counts a try in the address's open window, or in a new one that ends at `expiresAt`. */
+    async countTry(addressHash: string, now: Date, expiresAt: Date) {
+      const isOver = lte(signInTries.expiresAt, now);
+      const [row] = await db
+        .insert(signInTries)
+        .values({ addressHash, count: 1, expiresAt })
+        .onConflictDoUpdate({
+          target: signInTries.addressHash,
+          set: {
+            count: sql`case when ${isOver} then 1 else ${signInTries.count} + 1 end`,
+            expiresAt: sql`case when ${isOver} then excluded.expires_at else ${signInTries.expiresAt} end`,
+          },
+        })
+        .returning();
+      return row ?? { count: 1, expiresAt };
+    },
+
+    async deleteExpired(now: Date): Promise<void> {
+      for (const table of [tokens, sessions, verifications, signInTries]) {
+        await db.delete(table).where(lte(table.expiresAt, now));
+      }
+    },
+  };
+}
+
+export type AuthRepository = ReturnType<typeof createAuthRepository>;

@@ -1,0 +1,50 @@
+import type { ErrorRequestHandler } from "express";
+import { isOutage, isOwnerGone } from "../database/failures";
+import {
+  AppError,
+  RateLimitError,
+  SignedOutError,
+  TooLargeError,
+  UnavailableError,
+  ValidationError,
+} from "../errors";
+import type { Logger } from "../log";
+
+/** What Express and its body parsers throw at a request that they can't read. */
+interface HttpError {
+  status?: number;
+  type?: string;
+  limit?: number;
+}
+
+const sizeOf = (bytes: number) =>
+  bytes < 2 ** 20 ? `${bytes / 1024} KB` : `${bytes / 2 ** 20} MB`;
+
+/** The refusal that a caller gets for an error. One that isn't the caller's doing is logged. */
+export function refusalFor(error: unknown, log: Logger): AppError {
+  if (error instanceof AppError) return error;
+  if (isOwnerGone(error)) return new SignedOutError();
+  if (isOutage(error)) {
+    log.warn({ err: error }, "The database is not answering");
+    return new UnavailableError("The server can't reach its database. Try again in a moment.");
+  }
+  const { status = 500, type, limit }: HttpError = Object(error);
+  if (status === 413 && limit) return new TooLargeError(`The body can't be over ${sizeOf(limit)}`);
+  if (type === "entity.parse.failed") return new ValidationError("The body isn't a JSON object");
+  if (status < 500 && error instanceof Error) return new ValidationError(error.message);
+  log.error({ err: error }, "A request failed");
+  return new AppError(500, "INTERNAL", "Something went wrong on the server");
+}
+
+export const errorHandler =
+  (log: Logger): ErrorRequestHandler =>
+  (error: unknown, _request, response, _next) => {
+    if (response.destroyed) return log.debug({ err: error }, "The caller hung up");
+    const refusal = refusalFor(error, log);
+    if (response.headersSent) return void response.destroy();
+    if (refusal instanceof RateLimitError)
+      response.set("retry-after", `${refusal.retryAfterSeconds}`);
+    if (refusal.status === 401) response.set("www-authenticate", "Bearer");
+    const { status, code, message, fields } = refusal;
+    response.status(status).json({ error: { code, message, fields } });
+  };
