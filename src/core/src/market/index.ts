@@ -1,5 +1,6 @@
 export * from "./fulfilment";
 export * from "./ladder";
 export * from "./market-source";
+export * from "./price-step";
 export * from "./snapshot";
 export * from "./trend";

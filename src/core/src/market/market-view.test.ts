@@ -5,6 +5,8 @@ import {
   ladderCaveat,
   ladderOf,
   ladderScale,
+  priceAbove,
+  priceBelow,
   priceTrend,
   salesPace,
   shortLadder,
@@ -116,7 +118,12 @@ test("rank drops become a pace of sales", () => {
   const pace = (days, count) => salesPace(snapshotWith({ rankDrops: { days, count } }));
   assert.deepEqual(
     [pace(365, 146), pace(180, 2), pace(90, 0)],
-    ["12 a month", "4 a year", "None in 90 days"],
+    ["Sells about 12 a month", "Sells about 4 a year", "No sale seen in 90 days"],
   );
   assert.equal(salesPace(snapshotWith({})), null);
+});
+
+test("stepping a price lands on round figures and stays above zero", () => {
+  assert.deepEqual([1949, 1950, 2000, 10_001].map(priceAbove), [1950, 2000, 2100, 10_500]);
+  assert.deepEqual([2450, 2000, 10_000, 50].map(priceBelow), [2400, 1950, 9900, 50]);
 });

@@ -65,10 +65,10 @@ export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceT
   };
 }
 
-/** How often it sells, from its rank drops: `12 a month`, `3 a year`. Null when unknown. */
+/** How often it sells, from its rank drops: `Sells about 12 a month`. Null when unknown. */
 export function salesPace({ rankDrops }: MarketSnapshot): string | null {
   if (!rankDrops || rankDrops.days === 0) return null;
-  if (rankDrops.count === 0) return `None in ${countOf(rankDrops.days, "day")}`;
+  if (rankDrops.count === 0) return `No sale seen in ${countOf(rankDrops.days, "day")}`;
   const yearly = Math.max(Math.round((rankDrops.count * 365) / rankDrops.days), 1);
-  return yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`;
+  return `Sells about ${yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`}`;
 }

@@ -1,0 +1,32 @@
+import type { Scan, ScanSource } from "@scanner/core";
+import { format } from "date-fns/format";
+import { Button, Card, Text } from "@/components/ui";
+import { useCheckAgain } from "@/hooks/useCheckAgain";
+
+const HOW: Record<ScanSource, string> = {
+  camera: "Scanned with the camera",
+  hardware: "Scanned with a scanner",
+  manual: "Entered by hand",
+  shelf: "Found by shelf scan",
+  bulk: "Checked in bulk",
+};
+
+export function ScanRecordCard({ scan }: { scan: Scan }) {
+  const checkAgain = useCheckAgain(scan.isbn13);
+  return (
+    <Card icon="time-outline" title="This scan">
+      <Text tone="muted">
+        {HOW[scan.source]} on {format(scan.scannedAt, "MMM d, yyyy 'at' h:mm a")}. It keeps the data
+        and triggers that it was judged on.
+      </Text>
+      <Button
+        testID="check-again"
+        variant="secondary"
+        icon="refresh"
+        label="Check again"
+        hint="On today's data and triggers"
+        onPress={checkAgain}
+      />
+    </Card>
+  );
+}

@@ -1,0 +1,51 @@
+import { OfferCard } from "@/components/cart/OfferCard";
+import { Button, Card, Screen, Text } from "@/components/ui";
+import { statusOf } from "@/components/verdict";
+import { retryScan, type LocalScan } from "@/services/scans";
+import { BookHeading } from "./BookHeading";
+import { VerdictStrip } from "./VerdictStrip";
+
+const WAITING = {
+  title: "Saved on this phone",
+  message: "The verdict will show here as soon as the server answers. You can keep scanning.",
+};
+
+const EXPLANATIONS: Record<string, typeof WAITING> = {
+  "no-data": {
+    title: "This is not a reject",
+    message:
+      "We hold no market data for this ISBN, so there is no verdict. It could still be valuable: check it by hand before you put it back.",
+  },
+  "not-sent": {
+    title: "Saved, but not sent",
+    message:
+      "The server didn't take this scan after three retries. It stays on this phone until you try again.",
+  },
+};
+
+/** A scan that is waiting for its verdict, or has none. */
+export function UnjudgedDetail({ scan }: { scan: LocalScan }) {
+  const { title, message } = EXPLANATIONS[statusOf(scan)] ?? WAITING;
+  return (
+    <Screen
+      testID="detail"
+      header={<VerdictStrip scan={scan} />}
+      actions={
+        scan.state === "failed" && (
+          <Button
+            testID="detail-retry"
+            label="Try again"
+            icon="refresh"
+            onPress={() => retryScan(scan.id)}
+          />
+        )
+      }
+    >
+      <BookHeading scan={scan} snapshot={null} />
+      <Card icon="information-circle-outline" title={title}>
+        <Text>{message}</Text>
+      </Card>
+      <OfferCard scan={scan} />
+    </Screen>
+  );
+}

@@ -1,0 +1,28 @@
+import {
+  formatCount,
+  formatMoney,
+  known,
+  priceName,
+  reasonLine,
+  salePrice,
+  type JudgedScan,
+} from "@scanner/core";
+import { Stack, Text } from "@/components/ui";
+
+/** The rule that fired, and the two figures that every rule starts from. */
+export function VerdictFacts({ scan }: { scan: JudgedScan }) {
+  const rank = known(scan.snapshot.salesRank);
+  const price = salePrice(scan.snapshot);
+  return (
+    <Stack gap="xxs" testID="verdict-facts">
+      <Text variant="strong" tone={scan.verdict}>
+        {reasonLine(scan)}
+      </Text>
+      <Text tone="muted">
+        {rank === null ? "No rank" : `Rank ${formatCount(rank)}`}
+        {" · "}
+        {price === null ? "No used price" : `${priceName(scan.snapshot)} ${formatMoney(price)}`}
+      </Text>
+    </Stack>
+  );
+}

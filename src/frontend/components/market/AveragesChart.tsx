@@ -1,0 +1,131 @@
+import { formatMoney, type Cents, type PriceTrend } from "@scanner/core";
+import { StyleSheet, View } from "react-native";
+import Svg, { Line } from "react-native-svg";
+import { Inline, Stack, Text } from "@/components/ui";
+import { radius, size, space, stroke, themedStyles, useTheme } from "@/theme";
+
+interface AveragesChartProps {
+  trend: PriceTrend;
+  /** The scout's limit as a percentage. */
+  dropLimit: string;
+}
+
+/** From $1,000 up, a column has no room for cents. */
+const LONG_AMOUNT = 100_000;
+
+const columnLabel = (price: Cents) =>
+  price < LONG_AMOUNT
+    ? formatMoney(price)
+    : formatMoney(Math.round(price / 100) * 100).slice(0, -3);
+
+/** Columns from zero. The rows beneath it say the same in words. */
+export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
+  const styles = useStyles();
+  const { colors, tones } = useTheme();
+  const columns = [
+    ...trend.periods.map(({ days, average }) => ({ name: `${days} days`, price: average })),
+    { name: "Today", price: trend.today },
+  ];
+  const highest = Math.max(...columns.map(({ price }) => price ?? 0));
+  const heightOf = (price: Cents) => (price / highest) * size.chart;
+  const levels = [
+    { price: trend.today, name: "Today", color: colors.text, dashes: [space.sm, space.xs] },
+    {
+      price: trend.dropLimit,
+      name: `Your ${dropLimit} drop limit`,
+      color: tones.reject.text,
+      dashes: [],
+    },
+  ].flatMap(({ price, ...level }) => (price === null ? [] : { price, ...level }));
+
+  return (
+    <Stack gap="sm" testID="averages-chart">
+      <View aria-hidden>
+        <Inline align="flex-end" style={styles.plot}>
+          {columns.map(({ name, price }, index) => (
+            <View
+              key={name}
+              style={[
+                styles.column,
+                index === columns.length - 1 && styles.today,
+                price === null ? styles.unknown : { height: heightOf(price) },
+              ]}
+            />
+          ))}
+          {levels.map(({ price, name, ...look }) => (
+            <View key={name} style={[styles.level, { bottom: heightOf(price) - stroke.medium }]}>
+              <Rule {...look} />
+            </View>
+          ))}
+        </Inline>
+        <Inline align="flex-start">
+          {columns.map(({ name, price }) => (
+            <View key={name} style={styles.label}>
+              <Text
+                variant="label"
+                tabular
+                maxScale={1}
+                tone={price === null ? "muted" : undefined}
+              >
+                {price === null ? "?" : columnLabel(price)}
+              </Text>
+              <Text variant="caption" tone="muted" tabular maxScale={1}>
+                {name}
+              </Text>
+            </View>
+          ))}
+        </Inline>
+      </View>
+      {levels.map(({ price, name, ...look }) => (
+        <Inline key={name}>
+          <View style={styles.key}>
+            <Rule {...look} />
+          </View>
+          <Text variant="caption" tone="muted">
+            {name}: {formatMoney(price)}
+          </Text>
+        </Inline>
+      ))}
+    </Stack>
+  );
+}
+
+/** A level line, on a dark edge so that it shows across a column of any colour. */
+function Rule({ color, dashes }: { color: string; dashes: number[] }) {
+  const { colors } = useTheme();
+  const across = { x1: 0, x2: "100%", y1: stroke.medium, y2: stroke.medium };
+  return (
+    <Svg aria-hidden width="100%" height={stroke.heavy}>
+      <Line {...across} stroke={colors.card} strokeWidth={stroke.heavy} />
+      <Line {...across} stroke={color} strokeWidth={stroke.medium} strokeDasharray={dashes} />
+    </Svg>
+  );
+}
+
+const useStyles = themedStyles(({ colors, borderWidth }) => ({
+  plot: {
+    height: size.chart + space.xs,
+    marginBottom: space.xs,
+    borderBottomWidth: borderWidth,
+    borderColor: colors.controlBorder,
+  },
+  column: {
+    flex: 1,
+    minHeight: stroke.medium,
+    borderTopLeftRadius: radius.small,
+    borderTopRightRadius: radius.small,
+    backgroundColor: colors.controlBorder,
+  },
+  today: { backgroundColor: colors.text },
+  // An empty dashed frame the whole height of the plot: no height may be read from it.
+  unknown: {
+    height: "100%",
+    borderWidth,
+    borderStyle: "dashed",
+    borderColor: colors.controlBorder,
+    backgroundColor: colors.clear,
+  },
+  level: { ...StyleSheet.absoluteFill, top: undefined },
+  label: { flex: 1, alignItems: "center" },
+  key: { width: space.xxl },
+}));

@@ -1,0 +1,98 @@
+import {
+  buyDownTo,
+  formatMoney,
+  formatProfit,
+  judge,
+  priceAbove,
+  priceBelow,
+  profitAt,
+  reasonLine,
+  type Cents,
+  type MarketSnapshot,
+  type Triggers,
+} from "@scanner/core";
+import { useState } from "react";
+import { Button, Inline, Text, Touchable } from "@/components/ui";
+import { STATUS_LOOKS } from "@/components/verdict";
+import { radius, size, space, themedStyles, useTheme } from "@/theme";
+import { OwnPriceSheet } from "./OwnPriceSheet";
+
+interface PriceStepperProps {
+  snapshot: MarketSnapshot;
+  triggers: Triggers;
+  /** Null when the book has no price and none has been tried. */
+  price: Cents | null;
+  onChange: (price: Cents) => void;
+}
+
+/** The verdict at a price of the scout's own, worked out on the phone. */
+export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepperProps) {
+  const styles = useStyles();
+  const { tones } = useTheme();
+  const [typing, setTyping] = useState(false);
+  const judgement = price === null ? null : judge(snapshot, triggers, price);
+  const look = judgement && STATUS_LOOKS[judgement.verdict];
+  const { tint, border } = tones[look?.tone ?? "slate"];
+  const step = (next: (from: Cents) => Cents) =>
+    onChange(price === null ? (buyDownTo(snapshot, triggers) ?? priceAbove(0)) : next(price));
+
+  return (
+    <Inline align="stretch">
+      <Button
+        main
+        iconOnly
+        testID="price-down"
+        variant="secondary"
+        icon="remove"
+        label="Lower price"
+        onPress={() => step(priceBelow)}
+      />
+      <Touchable
+        testID="tried-price"
+        aria-live="polite"
+        accessibilityHint={`${judgement ? `${reasonLine({ ...judgement, snapshot, triggers })}. ` : ""}Opens a field for a price of your own`}
+        style={[styles.result, { backgroundColor: tint, borderColor: border }]}
+        onPress={() => setTyping(true)}
+      >
+        <Text variant="label" align="center" maxScale={1.3}>
+          {price === null ? "Try a price" : `If you sell at ${formatMoney(price)}`}
+        </Text>
+        {price !== null && look && (
+          <Text variant="strong" align="center" tone={look.tone} maxScale={1.3}>
+            {look.word} {formatProfit(profitAt(price, triggers))}
+          </Text>
+        )}
+      </Touchable>
+      <Button
+        main
+        iconOnly
+        testID="price-up"
+        variant="secondary"
+        icon="add"
+        label="Raise price"
+        onPress={() => step(priceAbove)}
+      />
+      {typing && (
+        <OwnPriceSheet
+          snapshot={snapshot}
+          triggers={triggers}
+          price={price}
+          onTry={onChange}
+          onClose={() => setTyping(false)}
+        />
+      )}
+    </Inline>
+  );
+}
+
+const useStyles = themedStyles(({ borderWidth }) => ({
+  result: {
+    flex: 1,
+    minHeight: size.control,
+    alignItems: "center",
+    justifyContent: "center",
+    padding: space.xs,
+    borderRadius: radius.control,
+    borderWidth,
+  },
+}));
