@@ -5,6 +5,8 @@ export const scanSize = {
   headline: 50,
   bannerFooter: 32,
   viewfinderHeight: 160,
+  /** Covers the controls and the tab bar. */
+  lockBar: 134,
   /** The hardware scanner's field, which nobody sees. */
   hiddenField: 1,
 } as const;

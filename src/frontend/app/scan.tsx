@@ -1,0 +1,21 @@
+import { useWindowDimensions } from "react-native";
+import { CameraScan } from "@/components/scan/CameraScan";
+import { GoBackSheet } from "@/components/scan/GoBackSheet";
+import { KeypadSheet } from "@/components/scan/KeypadSheet";
+import { MoreSheet } from "@/components/scan/MoreSheet";
+import { ScannerScan } from "@/components/scan/ScannerScan";
+import { useScannerMode } from "@/stores/scannerMode";
+import { size, useSystemTextScale } from "@/theme";
+
+export function ScanScreen() {
+  const scannerMode = useScannerMode(({ on }) => on);
+  const compact = useWindowDimensions().height / useSystemTextScale() < size.compactHeight;
+  return (
+    <>
+      {scannerMode ? <ScannerScan compact={compact} /> : <CameraScan compact={compact} />}
+      <KeypadSheet />
+      <MoreSheet />
+      <GoBackSheet />
+    </>
+  );
+}

@@ -1,0 +1,45 @@
+import { StyleSheet, View } from "react-native";
+import Svg, { Path } from "react-native-svg";
+import { radius, size, stroke, useTheme } from "@/theme";
+import { scanSize } from "@/theme/scan";
+
+const OUTLINE = 2 * stroke.heavy;
+const EDGE = OUTLINE / 2;
+const BOX = size.bracket + OUTLINE;
+const BRACKET = `M${EDGE} ${BOX - EDGE}V${EDGE + radius.control}q0 ${-radius.control} ${radius.control} ${-radius.control}H${BOX - EDGE}`;
+const CORNERS = ["topLeft", "topRight", "bottomRight", "bottomLeft"] as const;
+
+/** Where to aim. Outlined in black, so that they show on a white cover too. */
+export function Brackets() {
+  const { colors } = useTheme();
+  const line = { d: BRACKET, fill: "none", strokeLinecap: "round" } as const;
+  return (
+    <View aria-hidden testID="viewfinder" style={styles.window}>
+      {CORNERS.map((corner, turns) => (
+        <View
+          key={corner}
+          style={[styles[corner], { transform: [{ rotate: `${turns * 90}deg` }] }]}
+        >
+          <Svg width={BOX} height={BOX}>
+            <Path {...line} stroke={colors.camera} strokeWidth={OUTLINE} />
+            <Path {...line} stroke={colors.text} strokeWidth={stroke.heavy} />
+          </Svg>
+        </View>
+      ))}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  window: {
+    width: "86%",
+    maxWidth: size.viewfinderWidth,
+    height: scanSize.viewfinderHeight,
+    flexShrink: 1,
+    alignSelf: "center",
+  },
+  topLeft: { position: "absolute", top: 0, left: 0 },
+  topRight: { position: "absolute", top: 0, right: 0 },
+  bottomRight: { position: "absolute", bottom: 0, right: 0 },
+  bottomLeft: { position: "absolute", bottom: 0, left: 0 },
+});

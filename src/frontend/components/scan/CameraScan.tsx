@@ -1,0 +1,85 @@
+import { useIsFocused } from "@react-navigation/native";
+import { useState } from "react";
+import { StyleSheet, View } from "react-native";
+import { BarcodeCamera, useCameraAccess } from "@/device/camera";
+import { useCameraScans } from "@/hooks/useCameraScans";
+import { useIsDemo } from "@/hooks/useIsDemo";
+import { useScanSession } from "@/stores/scanSession";
+import { size, space } from "@/theme";
+import { Brackets } from "./Brackets";
+import { NoCamera } from "./NoCamera";
+import { OfferSlot } from "./OfferSlot";
+import { Pill } from "./Pill";
+import { SampleBooks } from "./SampleBooks";
+import { ScanLayout } from "./ScanLayout";
+import { ScanNote } from "./ScanNote";
+import { VerdictBanner } from "./VerdictBanner";
+
+export function CameraScan({ compact }: { compact: boolean }) {
+  const { access, askAgain } = useCameraAccess();
+  const [failed, setFailed] = useState(false);
+
+  if (access === "denied" || failed) {
+    return (
+      <ScanLayout reader="none">
+        <NoCamera
+          cause={failed ? "failed" : "denied"}
+          onRetry={failed ? () => setFailed(false) : askAgain}
+        />
+        <View style={styles.centered}>
+          <ScanNote />
+        </View>
+        <OfferSlot />
+        <VerdictBanner compact={compact} invitation="Type its ISBN or use a scanner" />
+      </ScanLayout>
+    );
+  }
+
+  return (
+    <ScanLayout
+      reader="camera"
+      backdrop={access === "granted" && <LiveCamera onFailure={() => setFailed(true)} />}
+    >
+      <View style={styles.aim}>
+        <Brackets />
+      </View>
+      <AboveBanner />
+      <VerdictBanner compact={compact} invitation="Point the camera at its barcode" />
+    </ScanLayout>
+  );
+}
+
+/** Stops when Scan is out of view. Under a sheet it runs on, so that closing the sheet is instant. */
+function LiveCamera({ onFailure }: { onFailure: () => void }) {
+  const inView = useIsFocused();
+  const isCovered = useScanSession(({ sheet }) => sheet !== null);
+  const torch = useScanSession((session) => session.torch);
+  const zoom = useScanSession((session) => session.zoom);
+  const onCode = useCameraScans(inView && !isCovered);
+  return (
+    inView && <BarcodeCamera torch={torch} zoom={zoom} onCode={onCode} onFailure={onFailure} />
+  );
+}
+
+/** Has a fixed height and grows upward over the picture, so that nothing else moves. */
+function AboveBanner() {
+  const isEmpty = useScanSession(({ inHand }) => inHand === null);
+  const offersSamples = useIsDemo() && isEmpty;
+  return (
+    <View style={styles.slot}>
+      <View style={styles.rising}>
+        <View style={styles.centered}>
+          {offersSamples ? <Pill label="No book at hand? Try a sample" /> : <ScanNote />}
+        </View>
+        {offersSamples ? <SampleBooks /> : <OfferSlot />}
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  aim: { flex: 1, justifyContent: "center" },
+  slot: { height: size.control + space.sm + size.pill },
+  rising: { position: "absolute", left: 0, right: 0, bottom: 0, gap: space.sm },
+  centered: { alignItems: "center" },
+});

@@ -1,0 +1,84 @@
+import { countOf } from "@scanner/core";
+import {
+  Badge,
+  Chip,
+  ChipRow,
+  Divider,
+  Row,
+  Sheet,
+  Stack,
+  SunlightSwitch,
+  SwitchRow,
+  Text,
+} from "@/components/ui";
+import { useGoBackList } from "@/services/goBackList";
+import { setScannerMode, useScannerMode } from "@/stores/scannerMode";
+import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
+import { BookCostField } from "./BookCostField";
+
+/** Shares of each camera's own range, so they have names instead of factors. */
+const ZOOMS = [
+  { label: "Off", zoom: 0 },
+  { label: "Near", zoom: 0.1 },
+  { label: "Far", zoom: 0.25 },
+];
+
+export function MoreSheet() {
+  const visible = useScanSession(({ sheet }) => sheet === "more");
+  const scannerMode = useScannerMode(({ on }) => on);
+  return (
+    <Sheet visible={visible} testID="more-sheet" title="More" onClose={closeScanSheet}>
+      <BookCostField />
+      {!scannerMode && <ZoomChips />}
+      <Stack gap="xxs">
+        <Divider />
+        <SwitchRow
+          testID="scanner-mode"
+          icon="bluetooth"
+          label="Scanner mode"
+          hint="Camera off, screen kept on"
+          value={scannerMode}
+          onValueChange={setScannerMode}
+        />
+        <Divider />
+        <SunlightSwitch />
+        <Divider />
+        <GoBackRow />
+      </Stack>
+    </Sheet>
+  );
+}
+
+function ZoomChips() {
+  const current = useScanSession((session) => session.zoom);
+  return (
+    <Stack gap="xs">
+      <Text variant="label">Zoom</Text>
+      <ChipRow wrap label="Zoom">
+        {ZOOMS.map(({ label, zoom }) => (
+          <Chip
+            key={label}
+            testID={`zoom-${label.toLowerCase()}`}
+            label={label}
+            selected={zoom === current}
+            onPress={() => setScanSession({ zoom })}
+          />
+        ))}
+      </ChipRow>
+    </Stack>
+  );
+}
+
+function GoBackRow() {
+  const count = useGoBackList(({ books }) => books.length);
+  return (
+    <Row
+      testID="open-go-back"
+      icon="return-down-back"
+      title="Go back for these"
+      subtitle={count === 0 ? "BUYs that come in late collect here" : undefined}
+      trailing={count > 0 ? <Badge tone="buy" label={countOf(count, "book")} /> : undefined}
+      onPress={() => setScanSession({ sheet: "goBack" })}
+    />
+  );
+}

@@ -1,0 +1,26 @@
+import { format } from "date-fns";
+import type { IconName } from "@/components/ui";
+import { STATUS_LOOKS } from "@/components/verdict";
+import { useScanSession } from "@/stores/scanSession";
+import { Pill } from "./Pill";
+import { useScanInHand } from "./useBanner";
+
+/** The most pressing thing to know about this scan, as against the book. */
+export function ScanNote() {
+  const inHand = useScanSession((session) => session.inHand);
+  const scan = useScanInHand();
+  if (!scan || inHand?.kind !== "scan") return null;
+
+  const note = (icon: IconName, label: string, warns = false) => (
+    <Pill testID="scan-note" icon={icon} label={label} tone={warns ? "borderline" : undefined} />
+  );
+  if (inHand.crowded) return note("copy-outline", "Two books in view: check the title", true);
+  if (scan.changedFrom) {
+    return note("swap-horizontal", `Was ${STATUS_LOOKS[scan.changedFrom].word} offline`, true);
+  }
+  if (scan.provisional) return note("cloud-offline-outline", "Offline verdict, on saved prices");
+  if (inHand.earlierAt) {
+    return note("repeat", `Already scanned today, ${format(inHand.earlierAt, "h:mm a")}`);
+  }
+  return null;
+}

@@ -1,0 +1,97 @@
+import { createScannerField } from "@scanner/core";
+import { useEffect, useRef, useState } from "react";
+import { StyleSheet, TextInput } from "react-native";
+import { FIELD_CLEARS_AT_ONCE, keepScannerFocus } from "@/device/scannerFocus";
+import { takeHardwareText } from "@/services/scanning";
+import { typography } from "@/theme";
+import { scanSize } from "@/theme/scan";
+
+/** Keys that no Enter followed would spoil the next scan. */
+const STRAY_KEYS_MS = 4000;
+
+/** The app has one and so has every open sheet. The last to open takes the keys. */
+const mounted: TextInput[] = [];
+
+/** The unseen field that a Bluetooth or USB scanner types into. Enter or Tab ends a scan. */
+export function ScannerInput({ testID }: { testID?: string }) {
+  const input = useRef<TextInput>(null);
+  const typed = useRef("");
+  const strayTimer = useRef<ReturnType<typeof setTimeout>>(undefined);
+  const [field] = useState(createScannerField);
+
+  useEffect(() => {
+    const own = input.current;
+    if (!own) return;
+    mounted.at(-1)?.blur();
+    mounted.push(own);
+    const stop = keepScannerFocus(() => mounted.at(-1));
+    return () => {
+      stop();
+      clearTimeout(strayTimer.current);
+      mounted.splice(mounted.indexOf(own), 1);
+    };
+  }, []);
+
+  function empty(text: string): string {
+    const fresh = field.take(text);
+    clearTimeout(strayTimer.current);
+    typed.current = "";
+    input.current?.clear();
+    if (FIELD_CLEARS_AT_ONCE) field.changed("");
+    return fresh;
+  }
+
+  const finish = (text: string) => takeHardwareText(empty(text));
+
+  function onChangeText(text: string) {
+    field.changed(text);
+    typed.current = text;
+    clearTimeout(strayTimer.current);
+    strayTimer.current = setTimeout(() => empty(text), STRAY_KEYS_MS);
+    if (text.endsWith("\t")) finish(text);
+  }
+
+  return (
+    <TextInput
+      ref={input}
+      testID={testID}
+      aria-label="Barcode scanner input"
+      style={styles.unseen}
+      tabIndex={-1}
+      caretHidden
+      contextMenuHidden
+      showSoftInputOnFocus={false}
+      inputMode="none"
+      autoCapitalize="none"
+      autoComplete="off"
+      autoCorrect={false}
+      spellCheck={false}
+      submitBehavior="submit"
+      // The browser build knows only this older name.
+      blurOnSubmit={false}
+      onChangeText={onChangeText}
+      onSubmitEditing={({ nativeEvent }) => finish(nativeEvent.text)}
+      // Tab is a key in a browser, and on a phone either a character or a loss of focus.
+      onEndEditing={() => typed.current !== "" && finish(typed.current)}
+      onKeyPress={(event) => {
+        if (event.nativeEvent.key !== "Tab" || typed.current === "") return;
+        event.preventDefault();
+        finish(typed.current);
+      }}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  unseen: {
+    position: "absolute",
+    top: 0,
+    left: 0,
+    width: scanSize.hiddenField,
+    height: scanSize.hiddenField,
+    opacity: 0,
+    pointerEvents: "none",
+    // Safari zooms the page in on a focused field with smaller text.
+    fontSize: typography.body.fontSize,
+  },
+});

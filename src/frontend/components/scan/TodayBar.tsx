@@ -1,0 +1,16 @@
+import { countOf, formatCount, formatMoney } from "@scanner/core";
+import { Inline } from "@/components/ui";
+import { useCart } from "@/hooks/useCart";
+import { useTodayTally } from "@/hooks/useScans";
+import { Pill } from "./Pill";
+
+export function TodayBar() {
+  const { scans, buys } = useTodayTally();
+  const { total } = useCart();
+  return (
+    <Inline justify="space-between">
+      <Pill testID="today-tally" label={`Today ${formatCount(scans)} · ${countOf(buys, "buy")}`} />
+      {total > 0 && <Pill testID="scan-cart-total" label={`Cart ${formatMoney(total)}`} />}
+    </Inline>
+  );
+}

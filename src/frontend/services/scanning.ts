@@ -1,0 +1,97 @@
+import {
+  scanLabel,
+  readHardwareScans,
+  type IsbnReading,
+  type ScanSource,
+  type Sighting,
+} from "@scanner/core";
+import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
+import { addToGoBack, removeFromGoBack } from "./goBackList";
+import { notify } from "./notices";
+import {
+  earlierScanToday,
+  getScan,
+  isUnsent,
+  onScanChange,
+  recordScan,
+  type LocalScan,
+  type ScanChange,
+} from "./scans";
+import { playSignal, signalOf } from "./signals";
+
+/** After this long without an answer, the scout has put the book down. */
+export const IN_HAND_MS = 15_000;
+
+let waitingSinceMs = 0;
+
+/** Makes a scan the one that the banner, the speaker and the vibration tell of. */
+export function showScan(id: string, earlierAt: string | null = null): void {
+  waitingSinceMs = Date.now();
+  setScanSession({ inHand: { kind: "scan", id, earlierAt, crowded: false } });
+  const scan = getScan(id);
+  const signal = scan && signalOf(scan);
+  if (signal) playSignal(signal);
+}
+
+/** Records a book. A refusal leaves no record, but takes the banner from the book before. */
+export function takeReading(reading: IsbnReading, source: ScanSource): void {
+  if (reading.ok) {
+    const earlierAt = earlierScanToday(reading.isbn13)?.scannedAt ?? null;
+    showScan(recordScan(reading.isbn13, source), earlierAt);
+  } else {
+    setScanSession({ inHand: { kind: "refused", refusal: reading } });
+    playSignal("problem");
+  }
+}
+
+export function takeHardwareText(text: string): void {
+  for (const reading of readHardwareScans(text)) {
+    closeScanSheet();
+    takeReading(reading, "hardware");
+  }
+}
+
+export function takeSighting(sighting: Sighting): void {
+  const { inHand } = useScanSession.getState();
+  if (sighting.kind === "refused") return takeReading(sighting.refusal, "camera");
+  if (sighting.kind === "crowded") {
+    if (inHand?.kind === "scan" && !inHand.crowded) {
+      setScanSession({ inHand: { ...inHand, crowded: true } });
+    }
+    return;
+  }
+  const earlier = sighting.kind === "back" ? earlierScanToday(sighting.isbn13) : null;
+  if (earlier) showScan(earlier.id);
+  else takeReading({ ok: true, isbn13: sighting.isbn13, padded: false }, "camera");
+}
+
+function tellLate(scan: LocalScan, previous: LocalScan): void {
+  if (scan.verdict === previous.verdict) return;
+  if (scan.verdict === "buy") return addToGoBack(scan);
+  if (previous.verdict !== "buy") return;
+  removeFromGoBack(scan.id);
+  notify({
+    kind: "warning",
+    title: "No longer a BUY",
+    message: scanLabel(scan),
+  });
+}
+
+function follow({ id, scan, previous }: ScanChange): void {
+  const { inHand } = useScanSession.getState();
+  const isOnBanner = inHand?.kind === "scan" && inHand.id === id;
+  if (!scan) {
+    if (isOnBanner) setScanSession({ inHand: null });
+    return removeFromGoBack(id);
+  }
+  if (isOnBanner && scan.state === "resolving") waitingSinceMs = Date.now();
+
+  const isAnswerToThisPhone = previous !== null && isUnsent(previous);
+  if (!isAnswerToThisPhone) return;
+  if (!isOnBanner || Date.now() - waitingSinceMs > IN_HAND_MS) return tellLate(scan, previous);
+  const signal = signalOf(scan);
+  if (signal && signal !== signalOf(previous)) playSignal(signal);
+}
+
+// For the life of the app, since a backlog starts to resolve before any screen is up.
+onScanChange(follow);

@@ -1,0 +1,36 @@
+import type { IsbnRefusal } from "@scanner/core";
+import { create } from "zustand";
+import { onAccountChange } from "./session";
+
+/** What the banner speaks of. */
+export type InHand =
+  | {
+      kind: "scan";
+      id: string;
+      /** When the same book was last scanned today. */
+      earlierAt: string | null;
+      /** The camera sees another book too. */
+      crowded: boolean;
+    }
+  | { kind: "refused"; refusal: IsbnRefusal };
+
+export type ScanSheet = "keypad" | "more" | "goBack";
+
+interface ScanSession {
+  inHand: InHand | null;
+  sheet: ScanSheet | null;
+  torch: boolean;
+  zoom: number;
+  locked: boolean;
+}
+
+const AT_REST: ScanSession = { inHand: null, sheet: null, torch: false, zoom: 0, locked: false };
+
+export const useScanSession = create<ScanSession>(() => AT_REST);
+
+export const setScanSession = (change: Partial<ScanSession>): void =>
+  useScanSession.setState(change);
+
+export const closeScanSheet = (): void => setScanSession({ sheet: null });
+
+onAccountChange(() => setScanSession(AT_REST));
