@@ -7,7 +7,7 @@ interface AddressFieldsProps {
   form: UseFormReturn<Address>;
 }
 
-const FIELDS: (TextInputProps & { name: keyof Address; label: string })[] = [
+const FIELDS: (Omit<TextInputProps, "style"> & { name: keyof Address; label: string })[] = [
   { name: "name", label: "Full name", autoComplete: "name", autoCapitalize: "words" },
   {
     name: "street",

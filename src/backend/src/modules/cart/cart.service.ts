@@ -16,8 +16,8 @@ import {
   insertItems,
   listOpenItems,
   statesOfItems,
-  withCartLock,
 } from "../../shared/database/repositories/cart.repository";
+import { withUserLock } from "../../shared/database/user-lock";
 import { ConflictError, NotFoundError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
 
@@ -46,7 +46,7 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
     read: (userId) => read(db, userId),
 
     add: (userId, { id, offerId }) =>
-      withCartLock(db, userId, async (tx) => {
+      withUserLock(db, userId, async (tx) => {
         const cart = await read(tx, userId);
         if ((await statesOfItems(tx, userId, [id])).has(id)) return cart;
 
@@ -60,7 +60,7 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
       }),
 
     remove: (userId, itemId) =>
-      withCartLock(db, userId, async (tx) => {
+      withUserLock(db, userId, async (tx) => {
         const state = (await statesOfItems(tx, userId, [itemId])).get(itemId);
         if (!state) throw new NotFoundError("There is no such item in your cart.");
         if (state === "shipped") {
@@ -75,7 +75,7 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
       const isbns = (await expiredAmong(db, userId, itemIds)).map(({ isbn13 }) => isbn13);
       const offers = await buyback.quote(userId, isbns);
 
-      return withCartLock(db, userId, async (tx) => {
+      return withUserLock(db, userId, async (tx) => {
         const held: { isbn13: string }[] = (await read(tx, userId)).items;
         const renewed: { oldId: string; id: string; offer: BuybackOffer }[] = [];
         const refused: Requoted["refused"] = [];
@@ -97,7 +97,7 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
     },
 
     dismissExpired: (userId, itemIds) =>
-      withCartLock(db, userId, async (tx) => {
+      withUserLock(db, userId, async (tx) => {
         const ids = (await expiredAmong(tx, userId, itemIds)).map(({ id }) => id);
         await closeItems(tx, userId, ids, "removed");
         return read(tx, userId);

@@ -1,6 +1,7 @@
 import { fields } from "@scanner/core";
 import { Router } from "express";
 import { z } from "zod";
+import { sendPage } from "../../shared/pages";
 import type { ShipmentsService } from "./shipments.service";
 
 const linkSchema = z.object({
@@ -13,13 +14,16 @@ export function labelPages(shipments: ShipmentsService): Router {
   return Router().get("/labels/:number", async (request, response) => {
     const link = linkSchema.safeParse({ ...request.query, ...request.params }).data;
     const pdf = link && (await shipments.labelPdf(link));
-    response.set("Cache-Control", "no-store");
     if (!link || !pdf) {
-      response.status(403).type("text").send("This link has run out");
-      return;
+      return sendPage(response, {
+        status: 403,
+        title: "This link has run out",
+        intro: "A label's link works for a few minutes. Open the label from the app again.",
+      });
     }
     response
       .type("pdf")
+      .set("Cache-Control", "no-store")
       .set("Content-Disposition", `inline; filename="shipment-${link.number}.pdf"`)
       .send(Buffer.from(pdf));
   });

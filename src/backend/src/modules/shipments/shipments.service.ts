@@ -15,7 +15,6 @@ import {
   closeItems,
   listOpenItems,
   statesOfItems,
-  withCartLock,
 } from "../../shared/database/repositories/cart.repository";
 import { readLabelPdf, takeLabel } from "../../shared/database/repositories/labels.repository";
 import {
@@ -26,6 +25,7 @@ import {
   shipmentsOfUser,
   type ShipmentRow,
 } from "../../shared/database/repositories/shipments.repository";
+import { withUserLock } from "../../shared/database/user-lock";
 import { ConflictError, NotFoundError } from "../../shared/errors";
 import { labelPath, linkIsValid, newLinkKey } from "./label-link";
 import { drawSampleLabel } from "./sample-label";
@@ -102,7 +102,7 @@ export function createShipmentsService({ db, clock, config }: Context): Shipment
     list: (userId) => owned(db, userId),
 
     async ship(user, { id, itemIds, returnAddress }) {
-      await withCartLock(db, user.id, async (tx) => {
+      await withUserLock(db, user.id, async (tx) => {
         if ((await owned(tx, user.id, id)).length > 0) return;
         const now = clock();
         const items = await itemsToShip(tx, user.id, itemIds, now);

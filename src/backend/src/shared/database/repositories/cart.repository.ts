@@ -1,7 +1,6 @@
 import type { BuybackOffer, CartItem } from "@scanner/core";
 import { and, desc, eq, inArray, sql } from "drizzle-orm";
 import type { Database, Transaction } from "../database";
-import { users } from "../schema/auth";
 import { buybackList } from "../schema/buyback";
 import { cartItems } from "../schema/cart";
 import { books } from "../schema/market";
@@ -10,18 +9,6 @@ export type CartItemState = (typeof cartItems.$inferSelect)["state"];
 
 const withIds = (userId: string, ids: string[]) =>
   and(eq(cartItems.userId, userId), inArray(cartItems.id, ids));
-
-/** Runs `work` in a transaction that no other change to this user's cart can overlap. */
-export function withCartLock<Result>(
-  db: Database,
-  userId: string,
-  work: (tx: Transaction) => Promise<Result>,
-): Promise<Result> {
-  return db.transaction(async (tx) => {
-    await tx.select({ id: users.id }).from(users).where(eq(users.id, userId)).for("no key update");
-    return work(tx);
-  });
-}
 
 /** Those neither removed nor shipped, expired or not, newest first. */
 export async function listOpenItems(db: Database, userId: string): Promise<CartItem[]> {

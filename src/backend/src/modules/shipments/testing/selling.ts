@@ -1,0 +1,65 @@
+import assert from "node:assert/strict";
+import { randomUUID } from "node:crypto";
+import { Readable } from "node:stream";
+import { withCheckDigit } from "@scanner/core";
+import type { TestServer, TestUser } from "../../../testing";
+import { importText } from "../../imports/testing/import-text";
+
+type Server = Pick<TestServer, "operator">;
+
+export const DAY_MS = 86_400_000;
+
+export const ADDRESS = {
+  name: "Łukasz Żółć",
+  street: "12 Elm St",
+  city: "Austin",
+  state: "TX",
+  zip: "78701",
+};
+
+let books = 0;
+
+/** An ISBN that no other test in the file has used. */
+export const newIsbn = () => withCheckDigit(`9798${String(++books).padStart(8, "0")}`);
+
+/** A clock that stands still until a test moves it. */
+export function steppedClock() {
+  let now = Date.now();
+  return Object.assign(() => new Date(now), { advance: (ms: number) => void (now += ms) });
+}
+
+/** Puts a book on the buyback list, with any of the file's columns. */
+export async function listBook(server: Server, columns: Record<string, unknown> = {}) {
+  const row = { isbn: newIsbn(), amount: 1.2, ...columns };
+  const csv = `${Object.keys(row).join()}\n${Object.values(row).join()}\n`;
+  assert.deepEqual((await importText(server.operator, "buyback", csv)).skips, []);
+  return row.isbn;
+}
+
+export const quote = async (user: TestUser, isbn: string) =>
+  (await user.get(`/buyback/${isbn}`)).data;
+
+export const add = (user: TestUser, offerId: string, id: string = randomUUID()) =>
+  user.post("/cart/items", { id, offerId });
+
+/** Adds a copy on a new quote, and gives the item's id. */
+export async function addCopy(user: TestUser, isbn: string) {
+  const id = randomUUID();
+  assert.equal((await add(user, (await quote(user, isbn)).id, id)).status, 200);
+  return id;
+}
+
+export const ship = (user: TestUser, itemIds: string[], fields = {}) =>
+  user.post("/shipments", { id: randomUUID(), itemIds, returnAddress: ADDRESS, ...fields });
+
+export const shipOne = async (user: TestUser, isbn: string) =>
+  (await ship(user, [await addCopy(user, isbn)])).data;
+
+export const pdfOf = (trackingNumber: string) => `%PDF-1.4\n% ${trackingNumber}\n%%EOF\n`;
+
+export const loadLabel = (server: Server, tracking: string, pdf = pdfOf(tracking)) =>
+  server.operator.call("POST", "/labels", {
+    query: { tracking },
+    body: Readable.from([Buffer.from(pdf)]),
+    contentType: "application/pdf",
+  });

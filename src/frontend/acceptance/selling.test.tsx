@@ -1,0 +1,233 @@
+import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
+import { signOut } from "@/services/auth";
+import { openTab, phone, press, renderApp, restartApp, scanCode, type FakeApi } from "@/testing";
+
+const GATSBY = "9780743273565";
+const OTHER = "9780306406157";
+const REJECT = { salesRank: 900, buyBox: 300 };
+const ADDRESS = { name: "Łukasz", street: "12 Elm St", city: "Austin", state: "TX", zip: "78701" };
+
+const offerCard = async () => within(await screen.findByTestId("offer-card"));
+const serverCart = (api: FakeApi) => [...api.areas.selling.open.values()];
+const withGatsbyInCart = (api: FakeApi) => api.areas.selling.putInCart(api.offers.get(GATSBY));
+const yesterday = () => ({ expiresAt: new Date(Date.now() - 86_400_000).toISOString() });
+
+async function scanReject(isbn = GATSBY) {
+  await scanCode(isbn);
+  await within(await screen.findByTestId("verdict-banner")).findByText("REJECT");
+}
+
+async function addAboveBanner() {
+  await waitFor(() => expect(screen.getByTestId("add-offer")).toBeEnabled());
+  await press("add-offer");
+}
+
+/** The server does the work of the next call to `route`, but its answer never arrives. */
+function loseNextAnswer(api: FakeApi, route: "postCartItem" | "postShipment") {
+  const handler: any = api.handlers[route];
+  api.handlers[route] = (input: any) => {
+    api.handlers[route] = handler;
+    handler(input);
+    throw new Error("The answer was lost");
+  };
+}
+
+async function openShip() {
+  await openTab("cart");
+  await press("ship-all");
+}
+
+async function type(values: Record<string, string>) {
+  for (const [name, value] of Object.entries(values)) {
+    await act(async () => fireEvent.changeText(screen.getByTestId(`address-${name}`), value));
+  }
+}
+
+test("acceptance 6: buyback on reject", async () => {
+  await renderApp({ prepare: (api) => api.stubBook(OTHER, { ...REJECT, offer: 120 }) });
+  await scanReject(OTHER);
+  await press("verdict-banner");
+  const card = await offerCard();
+  expect(card.getByText("$1.20")).toBeOnTheScreen();
+  expect(card.getByText(/free shipping/)).toBeOnTheScreen();
+  await act(async () => fireEvent.press(card.getByTestId("add-offer")));
+
+  await press("back");
+  await openTab("cart");
+  expect(await screen.findByTestId("cart-item")).toHaveTextContent(/Expires.*\$1\.20/);
+  expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
+});
+
+describe("the button above the banner", () => {
+  test("ignores a double tap and a tap meant for the last book, and stops at the limit", async () => {
+    const api = await renderApp();
+    api.stubBook(OTHER, REJECT);
+    api.stubOffer(OTHER, 250, { maxCopies: 1 });
+    await scanReject();
+    await waitFor(() => expect(screen.getByTestId("add-offer")).toBeEnabled());
+
+    jest.useFakeTimers({ doNotFake: ["nextTick", "queueMicrotask", "setImmediate"] });
+    try {
+      await press("add-offer");
+      await press("add-offer");
+      await act(() => jest.advanceTimersByTimeAsync(1000));
+      await scanCode(OTHER);
+      await screen.findByText("Add to cart · $2.50");
+      await press("add-offer");
+      expect(serverCart(api).map(({ amount }) => amount)).toEqual([120]);
+
+      await act(() => jest.advanceTimersByTimeAsync(1000));
+      await press("add-offer");
+      await act(() => jest.advanceTimersByTimeAsync(1000));
+      expect(serverCart(api).map(({ amount }) => amount)).toEqual([120, 250]);
+      expect(screen.getByTestId("add-offer")).toBeDisabled();
+    } finally {
+      jest.useRealTimers();
+    }
+  });
+
+  test("keeps an add through no signal, a restart and a lost answer, and makes one copy", async () => {
+    const api = await renderApp();
+    await scanReject();
+    act(() => api.setOffline(true));
+    await addAboveBanner();
+    await screen.findByText("1 in cart, waiting for signal");
+
+    await restartApp();
+    await openTab("cart");
+    expect(await screen.findByTestId("cart-item")).toHaveTextContent(/Not sent yet/);
+    expect(screen.getByTestId("ship-all")).toBeDisabled();
+
+    loseNextAnswer(api, "postCartItem");
+    await act(async () => api.setOffline(false));
+    await waitFor(() => expect(serverCart(api)).toHaveLength(1));
+    await openTab("scan");
+    await openTab("cart");
+    await waitFor(() => expect(screen.getByTestId("ship-all")).toBeEnabled());
+    expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
+    expect(serverCart(api)).toHaveLength(1);
+  });
+
+  test("an add that the server refuses is named on Cart until it is dismissed", async () => {
+    const api = await renderApp();
+    await scanReject();
+    Object.assign(api.offers.get(GATSBY)!, yesterday());
+    await addAboveBanner();
+    await screen.findByText("Not added: The Great Gatsby");
+
+    await restartApp();
+    await openTab("cart");
+    expect(await screen.findByTestId("refused-add")).toHaveTextContent(/Gatsby.*expired/);
+    await act(async () => fireEvent.press(screen.getByText("Dismiss")));
+    await screen.findByText("Your cart is empty");
+  });
+});
+
+describe("Detail", () => {
+  test("quotes an expired offer again", async () => {
+    const api = await renderApp({ prepare: (fake) => fake.stubOffer(GATSBY, 120, yesterday()) });
+    await scanReject();
+    await press("verdict-banner");
+    await (await offerCard()).findByText("Offer expired");
+    api.stubOffer(GATSBY, 95);
+    await press("quote-again");
+    await (await offerCard()).findByText("$0.95");
+  });
+
+  test("says No offer only when the check was made", async () => {
+    const api = await renderApp({ prepare: (fake) => fake.stubBook(OTHER, REJECT) });
+    api.handlers.postScan = ({ body }) => Object.assign(api.record(body), { quoteFailed: true });
+    await scanReject(OTHER);
+    await press("verdict-banner");
+    await (await offerCard()).findByText("Offer not checked");
+    expect(screen.queryByText("No offer")).toBeNull();
+    await press("quote-again");
+    await (await offerCard()).findByText("No offer");
+  });
+});
+
+describe("Cart", () => {
+  test("names expired offers, and quotes them again or says why not", async () => {
+    const api = await renderApp({
+      prepare(fake) {
+        for (const isbn of [GATSBY, OTHER]) {
+          fake.areas.selling.putInCart(fake.stubOffer(isbn, 120, yesterday()));
+        }
+      },
+    });
+    await screen.findByText("Expired offers left your cart");
+    await openTab("cart");
+    expect(await screen.findByTestId("expired-offers")).toHaveTextContent(/The Great Gatsby/);
+
+    api.stubOffer(GATSBY, 95);
+    api.offers.delete(OTHER);
+    await press("requote-expired");
+    await screen.findByText("We no longer buy this book.");
+    expect(screen.getByTestId("cart-total")).toHaveTextContent("$0.95");
+    await press("dismiss-expired");
+    await waitFor(() => expect(screen.queryByTestId("expired-offers")).toBeNull());
+  });
+
+  test("reads and removes offline, and leaves nothing on the phone at sign-out", async () => {
+    const api = await renderApp({
+      prepare: (fake) => [1, 2].forEach(() => withGatsbyInCart(fake)),
+    });
+    act(() => api.setOffline(true));
+    await restartApp();
+    await openTab("cart");
+    const [remove] = await screen.findAllByTestId("remove-item");
+    await act(async () => fireEvent.press(remove!));
+    expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
+
+    await act(async () => api.setOffline(false));
+    await waitFor(() => expect(serverCart(api)).toHaveLength(1));
+    await act(signOut);
+    expect(
+      JSON.stringify(await phone.storage.multiGet(await phone.storage.getAllKeys())),
+    ).not.toMatch(/Gatsby/);
+  });
+});
+
+describe("Ship", () => {
+  test("names a bad field, keeps what was typed, ships once and remembers the address", async () => {
+    const api = await renderApp({ prepare: withGatsbyInCart });
+    await openShip();
+    await type({ ...ADDRESS, zip: "787" });
+    await press("confirm-shipment");
+    await screen.findByText("Use 5 digits, or ZIP+4");
+    await press("back");
+    await press("ship-all");
+    await type({ zip: ADDRESS.zip });
+
+    loseNextAnswer(api, "postShipment");
+    await press("confirm-shipment");
+    await screen.findByText("No answer from the server");
+    await press("confirm-shipment");
+    await press("open-label");
+    expect(api.areas.selling.shipments).toMatchObject([{ returnAddress: ADDRESS, total: 120 }]);
+    expect(phone.openedPages).toEqual([api.areas.selling.shipments[0].labelUrl]);
+
+    withGatsbyInCart(api);
+    await restartApp();
+    await openShip();
+    expect(await screen.findByDisplayValue(ADDRESS.street)).toBeOnTheScreen();
+  });
+
+  test("ships nothing when the cart has changed, and shows a label that is on the way", async () => {
+    const api = await renderApp({ prepare: withGatsbyInCart });
+    await openShip();
+    await type(ADDRESS);
+    api.areas.selling.open.clear();
+    withGatsbyInCart(api);
+    await press("confirm-shipment");
+    expect(await screen.findByTestId("ship-error")).toHaveTextContent(/Nothing was shipped/);
+
+    const post = api.areas.selling.handlers.postShipment;
+    api.handlers.postShipment = (input) => Object.assign(post(input), { labelUrl: null });
+    await press("review-cart");
+    await press("ship-all");
+    await press("confirm-shipment");
+    await screen.findByText("Your label is on the way");
+    expect(screen.queryByTestId("open-label")).toBeNull();
+  });
+});

@@ -1,0 +1,71 @@
+import { randomUUID } from "node:crypto";
+import { AWKWARD, type Phone } from "../../support";
+import { ADDRESS, fillAddress, GATSBY, putInCart } from "../../support/selling";
+import type { Scene } from "../scene";
+
+const fillCart = (phone: Phone) =>
+  Promise.all([AWKWARD.reject, GATSBY].map((isbn) => putInCart(phone, isbn)));
+
+async function makeShipment(phone: Phone) {
+  const itemIds = await fillCart(phone);
+  await phone.call("POST", "/shipments", { id: randomUUID(), itemIds, returnAddress: ADDRESS });
+}
+
+async function openCart(phone: Phone, ready: string) {
+  await phone.openTab("cart");
+  await phone.page.getByTestId(ready).first().waitFor();
+}
+
+export const scenes: Scene[] = [
+  {
+    name: "Cart, empty",
+    screen: "Cart",
+    async open(phone) {
+      await phone.openTab("cart");
+      await phone.page.getByText("Your cart is empty").waitFor();
+    },
+  },
+  {
+    name: "Cart, with books and a shipment",
+    screen: "Cart",
+    async open(phone) {
+      await makeShipment(phone);
+      await fillCart(phone);
+      await openCart(phone, "shipment-row");
+      await phone.page.getByTestId("ship-all").waitFor();
+    },
+  },
+  {
+    name: "Cart, with expired offers",
+    screen: "Cart",
+    async open(phone) {
+      await fillCart(phone);
+      const { items } = await phone.call<{ items: unknown[] }>("GET", "/cart");
+      const data = { items: [], total: 0, expired: items };
+      await phone.page.route("**/cart", (route) => route.fulfill({ json: { data } }));
+      await openCart(phone, "expired-offers");
+      await phone.page.getByText("Expired offers left your cart").waitFor({ state: "hidden" });
+    },
+  },
+  {
+    name: "Ship, with a bad address",
+    screen: "Ship",
+    async open(phone) {
+      await fillCart(phone);
+      await phone.openTab("cart");
+      await phone.tap("ship-all");
+      await fillAddress(phone, { ...ADDRESS, state: "Texas", zip: "787" });
+      await phone.tap("confirm-shipment");
+      await phone.page.getByText("Use 5 digits").waitFor();
+    },
+  },
+  {
+    name: "Shipment",
+    screen: "Shipment",
+    async open(phone) {
+      await makeShipment(phone);
+      await phone.openTab("cart");
+      await phone.tap("shipment-row");
+    },
+  },
+];
