@@ -1,3 +1,10 @@
+import { PaidTool } from "@/components/gate/PaidTool";
+import { DayPlanner } from "@/components/sales/DayPlanner";
+
 export function PlanScreen() {
-  return null;
+  return (
+    <PaidTool tool="sales">
+      <DayPlanner />
+    </PaidTool>
+  );
 }

@@ -1,3 +1,11 @@
-export function SaleDetailScreen() {
-  return null;
+import { PaidTool } from "@/components/gate/PaidTool";
+import { SaleView } from "@/components/sales/SaleView";
+import type { ScreenProps } from "@/hooks/routes";
+
+export function SaleDetailScreen({ route }: ScreenProps<"SaleDetail">) {
+  return (
+    <PaidTool tool="sales">
+      <SaleView saleId={route.params.saleId} />
+    </PaidTool>
+  );
 }

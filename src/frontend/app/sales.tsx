@@ -1,3 +1,10 @@
+import { PaidTool } from "@/components/gate/PaidTool";
+import { SaleFinder } from "@/components/sales/SaleFinder";
+
 export function SalesScreen() {
-  return null;
+  return (
+    <PaidTool tool="sales">
+      <SaleFinder />
+    </PaidTool>
+  );
 }

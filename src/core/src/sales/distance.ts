@@ -18,6 +18,17 @@ export function distanceKm(from: Position, to: Position): number {
   return 2 * EARTH_RADIUS_KM * asin(min(1, sqrt(haversine)));
 }
 
+/** The places within `km`, each with its distance to the nearest metre. */
+export const nearestFirst = <Place extends Position & { id: string }>(
+  places: readonly Place[],
+  centre: Position,
+  km: number,
+): (Place & { distanceKm: number })[] =>
+  places
+    .map((place) => ({ ...place, distanceKm: Number(distanceKm(centre, place).toFixed(3)) }))
+    .filter((place) => place.distanceKm <= km)
+    .sort((a, b) => a.distanceKm - b.distanceKm || (a.id < b.id ? -1 : 1));
+
 /** Where `to` lies on a flat map that keeps every distance and bearing from `centre` true. */
 export function offsetKm(centre: Position, to: Position): { east: number; north: number } {
   const [fromLat, toLat] = [toRadians(centre.lat), toRadians(to.lat)];

@@ -1,6 +1,6 @@
 import type { NearbySale, SaleCategory } from "../api/sales";
 import { daysBetween, localTime, weekdayOf } from "./local-time";
-import { upcomingDays, type SaleDay } from "./openings";
+import { upcomingDays, type SaleDay, type Scheduled } from "./openings";
 
 export const WIDEST_RADIUS_KM = 50;
 export const RADIUS_CHOICES_KM = [5, 10, 25, WIDEST_RADIUS_KM] as const;
@@ -32,7 +32,16 @@ function dayRange(dates: DateFilter, today: string): [number, number] {
   return ranges[dates];
 }
 
-/** Keeps the order. Days are each sale's own, and a sale that has ended never passes. */
+/** Days are the sale's own, and one that is over never passes. */
+export function firstDayPassing(sale: Scheduled, dates: DateFilter, now: Date): SaleDay | null {
+  const today = localTime(sale, now).date;
+  const [first, last] = dayRange(dates, today);
+  const passes = ({ date }: SaleDay) =>
+    daysBetween(today, date) >= first && daysBetween(today, date) <= last;
+  return upcomingDays(sale, now).find(passes) ?? null;
+}
+
+/** Keeps the order. */
 export function filterSales(
   sales: readonly NearbySale[],
   { km, dates, categories }: SaleFilters,
@@ -41,12 +50,7 @@ export function filterSales(
   return sales.flatMap((sale) => {
     if (sale.distanceKm > km) return [];
     if (categories.length > 0 && !categories.includes(sale.category)) return [];
-    const today = localTime(sale, now).date;
-    const [first, last] = dayRange(dates, today);
-    const day = upcomingDays(sale, now).find(({ date }) => {
-      const ahead = daysBetween(today, date);
-      return ahead >= first && ahead <= last;
-    });
+    const day = firstDayPassing(sale, dates, now);
     return day ? { sale, day } : [];
   });
 }

@@ -1,7 +1,7 @@
 import {
   boxesAround,
-  distanceKm,
   MAX_SALES_FOUND,
+  nearestFirst,
   type NearbySale,
   type Position,
   type SaleEvent,
@@ -24,14 +24,10 @@ export function createSalesService({ db, clock }: Context) {
       const now = clock();
       const boxes = boxesAround(centre, km);
       const listings = await findListingsIn(db, { boxes, centre, now, limit: MAX_SALES_FOUND });
-      return listings
-        .map((listing) => ({ listing, away: distanceKm(centre, listing) }))
-        .filter(({ away }) => away <= km)
-        .sort((a, b) => a.away - b.away || (a.listing.id < b.listing.id ? -1 : 1))
-        .map(({ listing, away }) => ({
-          ...toSaleEvent(listing, now),
-          distanceKm: Number(away.toFixed(3)),
-        }));
+      return nearestFirst(listings, centre, km).map((listing) => ({
+        ...toSaleEvent(listing, now),
+        distanceKm: listing.distanceKm,
+      }));
     },
 
     async get(id: string): Promise<SaleEvent> {

@@ -1,0 +1,77 @@
+import { countOf, formatSaleDay, localTime, type PlanStop } from "@scanner/core";
+import { Chip, ChipRow, EmptyState, LoadingState, Screen } from "@/components/ui";
+import { useOpenTab } from "@/hooks/routes";
+import { useNow } from "@/hooks/useNow";
+import { usePlanStops } from "@/hooks/useSales";
+import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
+import { DayRouteView } from "./DayRouteView";
+import { LoadFailure } from "./LoadFailure";
+import { StaleNotice } from "./StaleNotice";
+import { TimingButton } from "./TimingButton";
+
+const HEADING = { testID: "plan-screen", icon: "navigate", title: "Plan my day" } as const;
+
+/** Soonest first, without the days that have passed since the plan was read. */
+function plannedDays(stops: PlanStop[], now: Date) {
+  const days = new Map<string, [PlanStop, ...PlanStop[]]>();
+  for (const stop of stops) {
+    if (stop.date < localTime(stop.sale, now).date) continue;
+    days.set(stop.date, [stop, ...(days.get(stop.date) ?? [])]);
+  }
+  return [...days]
+    .sort(([a], [b]) => (a < b ? -1 : 1))
+    .map(([date, stops]) => ({ date, stops, name: formatSaleDay(stops[0].sale, date, now) }));
+}
+
+export function DayPlanner() {
+  const now = useNow();
+  const openTab = useOpenTab();
+  const { data, error, refetch } = usePlanStops();
+  const planDate = useSaleSearch((search) => search.planDate);
+  const retry = () => void refetch();
+
+  const days = plannedDays(data ?? [], now);
+  const day = days.find(({ date }) => date === planDate) ?? days[0];
+  if (!day) {
+    return (
+      <Screen {...HEADING}>
+        {error ? (
+          <LoadFailure error={error} onRetry={retry} />
+        ) : data ? (
+          <EmptyState
+            icon="navigate-outline"
+            title="No stops yet"
+            message="Open a sale and tap Add to plan. Your stops show here in route order."
+            action={{ label: "Find sales", onPress: () => openTab("Sales") }}
+          />
+        ) : (
+          <LoadingState />
+        )}
+      </Screen>
+    );
+  }
+  return (
+    <Screen
+      {...HEADING}
+      subtitle={`${day.name} · ${countOf(day.stops.length, "stop")}`}
+      actions={<TimingButton />}
+      summary={
+        days.length > 1 && (
+          <ChipRow label="Day">
+            {days.map(({ date, name }) => (
+              <Chip
+                key={date}
+                label={name}
+                selected={date === day.date}
+                onPress={() => setSaleSearch({ planDate: date })}
+              />
+            ))}
+          </ChipRow>
+        )
+      }
+    >
+      <StaleNotice error={error} onRetry={retry} />
+      <DayRouteView stops={day.stops} now={now} />
+    </Screen>
+  );
+}

@@ -1,0 +1,37 @@
+import { formatSaleDay, type SaleDay, type SaleEvent } from "@scanner/core";
+import { useMutation } from "@tanstack/react-query";
+import { Button } from "@/components/ui";
+import { useAppNavigation } from "@/hooks/routes";
+import { usePlanStops } from "@/hooks/useSales";
+import { addStop, stopFor } from "@/services/dayPlan";
+import { messageOf } from "@/services/http";
+import { notify } from "@/services/notices";
+import { setSaleSearch } from "@/stores/saleSearch";
+
+export function PlanButton({ sale, day, now }: { sale: SaleEvent; day: SaleDay; now: Date }) {
+  const navigation = useAppNavigation();
+  const planned = stopFor(usePlanStops().data, sale.id, day.date);
+  const adding = useMutation({
+    mutationFn: () => addStop(sale, day),
+    onSuccess: () => {
+      const message = formatSaleDay(sale, day.date, now);
+      notify({ kind: "success", title: "Added to your plan", message });
+    },
+    onError: (error) => notify({ kind: "error", title: "Not added", message: messageOf(error) }),
+  });
+  const seePlan = () => {
+    setSaleSearch({ planDate: day.date });
+    navigation.navigate("Plan", undefined, { pop: true });
+  };
+  return planned ? (
+    <Button testID="see-plan" icon="checkmark" label="See plan" onPress={seePlan} />
+  ) : (
+    <Button
+      testID="add-to-plan"
+      icon="add"
+      label="Add to plan"
+      busy={adding.isPending}
+      onPress={() => adding.mutate()}
+    />
+  );
+}

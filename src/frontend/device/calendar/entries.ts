@@ -1,0 +1,61 @@
+import { DAY_MS, remindersOf, type CalendarEntry } from "@scanner/core";
+import { differenceInMinutes } from "date-fns/differenceInMinutes";
+import * as Calendar from "expo-calendar";
+import { Platform } from "react-native";
+import type { CalendarOutcome } from "./outcome";
+
+async function writableCalendars(): Promise<Calendar.ExpoCalendar[]> {
+  const calendars = await Calendar.getCalendars(Calendar.EntityTypes.EVENT);
+  return calendars.filter((calendar) => calendar.allowsModifications);
+}
+
+/** Android has no default calendar. */
+function preferred(calendars: Calendar.ExpoCalendar[]): Calendar.ExpoCalendar | undefined {
+  if (Platform.OS === "ios") return calendars[0] && Calendar.getDefaultCalendarSync();
+  const shown = calendars.filter((calendar) => calendar.isVisible !== false);
+  return shown.find((calendar) => calendar.isPrimary) ?? shown[0] ?? calendars[0];
+}
+
+/** The calendar itself is asked, so an entry made on another phone or since deleted counts right. */
+async function eventFor(entry: CalendarEntry, calendars: Calendar.ExpoCalendar[]) {
+  if (calendars.length === 0) return undefined;
+  const events = await Calendar.listEvents(
+    calendars,
+    new Date(entry.start.getTime() - DAY_MS),
+    new Date(entry.end.getTime() + DAY_MS),
+  );
+  return events.find((event) => event.notes?.includes(entry.key));
+}
+
+/** Adds the entry, or brings up to date the one that is already there. */
+export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarOutcome> {
+  if (!(await Calendar.requestCalendarPermissions()).granted) return { status: "denied" };
+  const calendars = await writableCalendars();
+  const details = {
+    title: entry.title,
+    location: entry.location,
+    notes: entry.notes,
+    timeZone: entry.timeZone,
+    startDate: entry.start,
+    endDate: entry.end,
+    // Android takes alarms only as minutes from the start.
+    alarms: remindersOf(entry).map((time) => ({
+      relativeOffset: differenceInMinutes(time, entry.start),
+      method: Calendar.AlarmMethod.ALERT,
+    })),
+  };
+
+  const earlier = await eventFor(entry, calendars);
+  if (earlier) {
+    await earlier.update(details);
+    return { status: "updated", entryId: earlier.id };
+  }
+  const created = await preferred(calendars)?.createEvent(details);
+  return created ? { status: "added", entryId: created.id } : { status: "no-calendar" };
+}
+
+/** Never asks for permission. */
+export async function findCalendarEntryId(entry: CalendarEntry): Promise<string | null> {
+  if (!(await Calendar.getCalendarPermissions()).granted) return null;
+  return (await eventFor(entry, await writableCalendars()))?.id ?? null;
+}

@@ -1,0 +1,2 @@
+export { findCalendarEntryId, saveCalendarEntry } from "./entries";
+export type { CalendarOutcome } from "./outcome";

@@ -1,0 +1,3 @@
+export type CalendarOutcome =
+  | { status: "added" | "updated" | "downloaded"; entryId: string }
+  | { status: "denied" | "no-calendar" };

@@ -1,0 +1,1 @@
+export { StreetMap, type MapProps } from "./streetMap";

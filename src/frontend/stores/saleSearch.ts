@@ -1,0 +1,28 @@
+import type { SaleFilters } from "@scanner/core";
+import { create } from "zustand";
+import { onAccountChange } from "./session";
+
+interface SaleSearch {
+  filters: SaleFilters;
+  /** The day of the plan on show. Without one, or without stops on it, it is the soonest. */
+  planDate: string | null;
+  /** When a planned day begins, on the sales' own clock. */
+  leaveTime: string;
+  visitMinutes: number;
+}
+
+const FRESH: SaleSearch = {
+  filters: { km: 25, dates: "any", categories: [] },
+  planDate: null,
+  leaveTime: "08:00",
+  visitMinutes: 45,
+};
+
+export const useSaleSearch = create<SaleSearch>(() => FRESH);
+
+export const setSaleSearch = (change: Partial<SaleSearch>): void => useSaleSearch.setState(change);
+
+export const setSaleFilters = (change: Partial<SaleFilters>): void =>
+  useSaleSearch.setState(({ filters }) => ({ filters: { ...filters, ...change } }));
+
+onAccountChange(() => setSaleSearch(FRESH));
