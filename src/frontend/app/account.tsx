@@ -1,3 +1,39 @@
+import { formatMoney } from "@scanner/core";
+import { BusinessModel } from "@/components/account/BusinessModel";
+import { DeleteAccount } from "@/components/account/DeleteAccount";
+import { PlanCard } from "@/components/account/PlanCard";
+import { SignOut } from "@/components/account/SignOut";
+import { SignalSettings } from "@/components/scan/SignalSettings";
+import { Card, Divider, LeftHandSwitch, Row, Screen, SunlightSwitch } from "@/components/ui";
+import { useAppNavigation } from "@/hooks/routes";
+import { useSession } from "@/stores/session";
+import { useSettings } from "@/stores/settings";
+
 export function AccountScreen() {
-  return null;
+  const navigation = useAppNavigation();
+  const user = useSession((session) => session.user);
+  const minProfit = useSettings((settings) => settings.minProfit);
+  if (!user) return null;
+  return (
+    <Screen testID="account-screen" title="Account" subtitle={user.email} icon="person-outline">
+      <PlanCard user={user} />
+      <Row
+        boxed
+        testID="open-triggers"
+        icon="options-outline"
+        title="Triggers"
+        subtitle={`Your profit rules. Min profit ${formatMoney(minProfit)}`}
+        onPress={() => navigation.navigate("Triggers")}
+      />
+      <SignalSettings />
+      <Card title="Display" icon="contrast-outline" gap="sm">
+        <SunlightSwitch />
+        <Divider />
+        <LeftHandSwitch />
+      </Card>
+      <BusinessModel />
+      <SignOut />
+      <DeleteAccount />
+    </Screen>
+  );
 }

@@ -1,4 +1,4 @@
-import { OAUTH } from "@scanner/core";
+import { OAUTH, type Plan } from "@scanner/core";
 import { AuthRequest, exchangeCodeAsync, makeRedirectUri, Prompt } from "expo-auth-session";
 import { maybeCompleteAuthSession } from "expo-web-browser";
 import { serverUrl } from "./serverAddress";
@@ -11,14 +11,22 @@ const DISCOVERY = {
   tokenEndpoint: serverUrl + OAUTH.tokenPath,
 };
 
-/** Shows the server's sign-in page (code flow with PKCE). Null when the scout closes it. */
-export async function askForToken(): Promise<string | null> {
+/**
+ * Shows the server's sign-in page (code flow with PKCE). Null when the scout closes it.
+ * Given a plan, the demo server skips the page and signs in to that sample account.
+ */
+export async function askForToken(demoPlan?: Plan): Promise<string | null> {
   const client = {
     clientId: OAUTH.clientId,
     redirectUri: makeRedirectUri({ scheme: OAUTH.appScheme, path: OAUTH.redirectPath }),
   };
   // Without the prompt, the browser's cookie would sign the last user back in.
-  const request = new AuthRequest({ ...client, scopes: [...OAUTH.scopes], prompt: Prompt.Login });
+  const request = new AuthRequest({
+    ...client,
+    scopes: [...OAUTH.scopes],
+    prompt: Prompt.Login,
+    extraParams: demoPlan && { demo: demoPlan },
+  });
   const result = await request.promptAsync(DISCOVERY);
   if (result.type === "error") throw result.error ?? new Error("Sign-in was refused");
   if (result.type !== "success") return null;

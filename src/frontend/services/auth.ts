@@ -1,4 +1,4 @@
-import { api, type User } from "@scanner/core";
+import { api, type Plan, type User } from "@scanner/core";
 import { askForToken } from "@/device/auth";
 import { reportCrash } from "@/device/crashReports";
 import { useSession } from "@/stores/session";
@@ -17,16 +17,15 @@ let stopSync: (() => void) | null = null;
 export async function restoreSession(): Promise<void> {
   try {
     const token = await readToken();
-    if (token) return await openSession(token, await readUser(token));
+    if (token) await openSession(token, await readUser(token));
   } catch (error) {
     if (!(error instanceof ApiError)) reportCrash(error);
   }
-  useSession.setState({ status: "signedOut" });
 }
 
 /** Does nothing when the scout closes the sign-in page. */
-export async function signIn(): Promise<void> {
-  const token = await askForToken();
+export async function signIn(demoPlan?: Plan): Promise<void> {
+  const token = await askForToken(demoPlan);
   if (!token) return;
   await storeToken(token);
   await openSession(token, null);
@@ -48,7 +47,7 @@ export async function deleteAccount(): Promise<void> {
   if (!user || !token) return;
   await call(api.deleteMe, {}, { token });
   await endSession(token);
-  useSession.setState({ expired: false });
+  useSession.setState({ endedBy: "deletion" });
   await Promise.all([userArea(user.id).clear(), unsentArea(user.id).clear()]);
 }
 
@@ -56,7 +55,7 @@ export async function deleteAccount(): Promise<void> {
 export async function closeSession(): Promise<void> {
   stopSync?.();
   stopSync = null;
-  useSession.setState({ status: "signedOut", user: null, token: null });
+  useSession.setState({ user: null, token: null });
   closeSettings();
   queryClient.clear();
   await closeScans();
@@ -70,7 +69,7 @@ async function openSession(token: string, knownUser: User | null): Promise<void>
   }
   await openSettings(user.id, token);
   await openScans(user.id);
-  useSession.setState({ status: "signedIn", user, token, expired: false });
+  useSession.setState({ user, token, endedBy: null });
   stopSync = startSync(() => refreshUser(token));
 }
 
@@ -86,6 +85,6 @@ async function refreshUser(token: string): Promise<void> {
   await storeUser(user, token);
 }
 
-useSession.subscribe(({ expired, token }, before) => {
-  if (expired && !before.expired && token) endSession(token).catch(reportCrash);
+useSession.subscribe(({ endedBy, token }, before) => {
+  if (endedBy === "expiry" && !before.endedBy && token) endSession(token).catch(reportCrash);
 });

@@ -101,7 +101,7 @@ async function send<R extends Route>(
   // A proxy or a Wi-Fi sign-in page can send any status. Only our own failures are believed.
   const failure = failureSchema.safeParse(json);
   if (!failure.success) throw noAnswer();
-  if (isSessions && response.status === 401) useSession.setState({ expired: true });
+  if (isSessions && response.status === 401) useSession.setState({ endedBy: "expiry" });
   if (isSessions && response.status === 403) {
     void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
   }

@@ -24,7 +24,8 @@ export interface StoredScan {
  * long the queue is, and two browser tabs never overwrite each other. Scans share their triggers.
  */
 export class Outbox {
-  private readonly triggerNames = new Map<string, string>();
+  /** By their JSON. */
+  private readonly knownTriggers = new Map<string, { name: string; wire: unknown }>();
 
   constructor(private readonly area: StorageArea) {}
 
@@ -52,8 +53,11 @@ export class Outbox {
   /** The triggers are written each time, since another tab may have swept them away as unused. */
   async put(scan: LocalScan, shown: Verdict | null): Promise<void> {
     const text = JSON.stringify(scan.triggers);
-    const name = this.triggerNames.get(text) ?? scan.id.slice(-12);
-    this.triggerNames.set(text, name);
+    const { name, wire } = this.knownTriggers.get(text) ?? {
+      name: scan.id.slice(-12),
+      wire: z.encode(triggersSchema, scan.triggers),
+    };
+    this.knownTriggers.set(text, { name, wire });
     const entry: z.output<typeof entrySchema> = [
       scan.isbn13,
       Date.parse(scan.scannedAt),
@@ -63,7 +67,7 @@ export class Outbox {
       scan.state === "failed",
     ];
     await this.area.write({
-      [`triggers/${name}`]: z.encode(triggersSchema, scan.triggers),
+      [`triggers/${name}`]: wire,
       [`scan/${scan.id}`]: entry,
     });
   }

@@ -1,4 +1,5 @@
 import { startOfDay } from "date-fns";
+import { statusOf } from "../apiError";
 import type { ScanLog } from "./scanLog";
 import type { ScanServer } from "./scanServer";
 
@@ -6,6 +7,7 @@ import type { ScanServer } from "./scanServer";
 const FIRST_SCANS = 200;
 
 type Server = Pick<ScanServer, "changes" | "history">;
+type Changes = Awaited<ReturnType<Server["changes"]>>;
 
 /** Brings the log up to date with the server. Calls must not overlap. */
 export async function pullChanges(log: ScanLog, server: Server, now: Date): Promise<void> {
@@ -13,12 +15,19 @@ export async function pullChanges(log: ScanLog, server: Server, now: Date): Prom
   if (cursor === null) return log.cache.save(await pullNewest(log, server, now));
 
   for (let more = true; more;) {
-    const changes = await server.changes(cursor);
+    const changes: Changes | null = await server.changes(cursor).catch(nullIfCursorUnknown);
+    if (!changes) return log.cache.save(await pullNewest(log, server, now));
     await log.merge(changes.scans);
     await log.forget(changes.deletedIds);
     await log.cache.save(changes.cursor);
     ({ cursor, more } = changes);
   }
+}
+
+/** A server restored from a backup refuses the cursors that it gave out after the backup. */
+function nullIfCursorUnknown(error: unknown): null {
+  if (statusOf(error) === 409) return null;
+  throw error;
 }
 
 /** A new device takes the newest scans and all of today's, not the account's whole past. */

@@ -109,12 +109,13 @@ export class ScanQueue {
     this.tries.set(id, tries);
 
     if (status === 409) return this.log.forget([id]);
-    if (status === 0) this.showQueued(id);
+    if (status === 401) return this.waitForSignal();
     if (status === 429) {
       const asked = error instanceof ApiError ? error.retryAfterMs : null;
       return this.pauseFor(Math.min(asked ?? LONGEST_PAUSE_MS, LONGEST_RATE_PAUSE_MS));
     }
-    if (status === 0 || status === 401) {
+    if (status === 0) {
+      this.showQueued(id);
       if (!this.pause && (await this.isOnlyOneUnanswered(tries))) return this.setAside(tries);
       return this.waitForSignal();
     }

@@ -1,0 +1,110 @@
+import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
+import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
+import { UNDO_MS } from "@/services/scans";
+import { openTab, press, Refusal, renderApp, restartApp, scanCode } from "@/testing";
+import { openDevice } from "@/testing/scanDevice";
+
+const BUY = "9780306406157";
+const BORDERLINE = "9780374533557";
+const REJECT = "9780743273565";
+
+const step = (ms: number) => act(() => jest.advanceTimersByTimeAsync(ms));
+
+const badges = () =>
+  screen
+    .queryAllByTestId("scan-row")
+    .map((row) => within(row).getAllByTestId("verdict-badge"))
+    .map((found) => found.map((badge) => within(badge).getByText(/\w/).props.children).join(" "));
+
+const expectRows = (...rows: string[]) =>
+  waitFor(() => expect(badges().sort()).toEqual(rows.sort()));
+
+beforeEach(() => jest.useFakeTimers());
+
+test("acceptance 7: offline queue", async () => {
+  const api = await renderApp();
+  api.setOffline(true);
+  await restartApp();
+  for (const isbn13 of [BUY, BORDERLINE, REJECT]) await scanCode(isbn13);
+  await openTab("history");
+  await expectRows("Queued", "Queued", "Queued");
+
+  await act(async () => api.setOffline(false));
+  await expectRows("BUY", "BORDERLINE", "REJECT");
+  expect([...api.scans.values()].map((scan) => scan.isbn13)).toEqual([BUY, BORDERLINE, REJECT]);
+});
+
+test("acceptance 12: cross-device sync", async () => {
+  await renderApp();
+  const deviceA = await openDevice();
+  const id = deviceA.scan(BUY);
+  deviceA.scan(REJECT);
+  await openTab("history");
+  await expectRows("BUY", "REJECT");
+
+  deviceA.delete(deviceA.get(id)!);
+  await step(10_000);
+  expect(badges()).toEqual(["REJECT"]);
+});
+
+test("a swipe deletes a scan, and Undo brings it back", async () => {
+  const api = await renderApp({ prepare: (api) => api.record({ isbn13: BUY }) });
+  await openTab("history");
+  await expectRows("BUY");
+  await act(async () => screen.UNSAFE_getByType(Swipeable).props.onSwipeableOpen("left"));
+  await expectRows();
+  fireEvent.press(screen.getByText("Undo"));
+  await expectRows("BUY");
+  await step(2 * UNDO_MS);
+  expect(api.scans.size).toBe(1);
+
+  await press("scan-delete");
+  await step(UNDO_MS);
+  expect(api.scans.size).toBe(0);
+  expect(screen.getByText("No scans yet")).toBeOnTheScreen();
+});
+
+test("History filters by verdict, back to scans older than the phone holds", async () => {
+  await renderApp({
+    prepare(api) {
+      const daysAgo = (days: number) => new Date(Date.now() - days * 86_400_000).toISOString();
+      api.record({ isbn13: BUY, scannedAt: daysAgo(400) });
+      for (let day = 260; day > 0; day--) api.record({ isbn13: REJECT, scannedAt: daysAgo(day) });
+    },
+  });
+  await openTab("history");
+  await press("history-filter-buy");
+  await expectRows("BUY");
+  await press("scan-row-open");
+  expect(await screen.findByTestId("detail-verdict")).toBeOnTheScreen();
+});
+
+test("scans that ran out of retries are marked, and Retry all sends them", async () => {
+  const api = await renderApp();
+  const { postScan } = api.handlers;
+  api.handlers.postScan = () => Promise.reject(new Refusal(503));
+  await scanCode(BUY);
+  await scanCode(REJECT);
+  await openTab("history");
+  await step(20_000);
+  await expectRows("Not sent", "Not sent");
+
+  api.handlers.postScan = postScan;
+  fireEvent.press(screen.getByText("Retry all"));
+  await expectRows("BUY", "REJECT");
+});
+
+test("a verdict given offline stays queued, and is flagged when the server changes it", async () => {
+  const api = await renderApp();
+  await scanCode(BUY);
+  await step(5000);
+  api.setOffline(true);
+  await scanCode(BUY);
+  await openTab("history");
+  await expectRows("BUY", "BUY Queued");
+
+  api.stubBook(BUY, { buyBox: 100, salesRank: 10 });
+  await act(async () => api.setOffline(false));
+  await expectRows("BUY", "REJECT");
+  expect(screen.getByText("Changed from BUY")).toBeOnTheScreen();
+});

@@ -1,0 +1,46 @@
+import { useMutation } from "@tanstack/react-query";
+import { useState } from "react";
+import { Button, ConfirmSheet, Notice, Text } from "@/components/ui";
+import { deleteAccount } from "@/services/auth";
+import { messageOf } from "@/services/http";
+
+export function DeleteAccount() {
+  const [isAsking, setAsking] = useState(false);
+  const { mutate, reset, isPending, error } = useMutation({ mutationFn: deleteAccount });
+
+  function ask() {
+    reset();
+    setAsking(true);
+  }
+
+  return (
+    <>
+      <Button
+        testID="delete-account"
+        variant="danger"
+        icon="trash-outline"
+        label="Delete account"
+        onPress={ask}
+      />
+      <ConfirmSheet
+        danger
+        testID="delete-account-sheet"
+        visible={isAsking}
+        title="Delete your account?"
+        message="This erases your scans, cart, day plans, settings and sign-in, and signs you out everywhere. It can't be undone."
+        confirmLabel="Delete"
+        busy={isPending}
+        onConfirm={() => mutate()}
+        onCancel={() => setAsking(false)}
+      >
+        {error && (
+          <Notice kind="error" title="Couldn't confirm the deletion" message={messageOf(error)} />
+        )}
+        <Text tone="muted">
+          A shipment we haven&apos;t paid yet keeps your contact details until we pay it. Paid
+          shipments are kept without them.
+        </Text>
+      </ConfirmSheet>
+    </>
+  );
+}

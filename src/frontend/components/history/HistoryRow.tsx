@@ -1,0 +1,96 @@
+import { scanLabel } from "@scanner/core";
+import { View } from "react-native";
+import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
+import { Button, Icon, Stack, Text } from "@/components/ui";
+import { useAppNavigation } from "@/hooks/routes";
+import { notify } from "@/services/notices";
+import { deleteScan, keepScan, retryScan, UNDO_MS, type LocalScan } from "@/services/scans";
+import { radius, size, themedStyles } from "@/theme";
+import { ScanRow } from "./ScanRow";
+
+interface HistoryRowProps {
+  scan: LocalScan;
+}
+
+export function HistoryRow({ scan }: HistoryRowProps) {
+  const navigation = useAppNavigation();
+  const name = scanLabel(scan);
+
+  function open() {
+    keepScan(scan);
+    navigation.navigate("Detail", { scanId: scan.id });
+  }
+
+  function retry() {
+    keepScan(scan);
+    retryScan(scan.id);
+  }
+
+  function remove() {
+    const undo = deleteScan(scan);
+    const onPress = () => {
+      if (!undo()) notify({ kind: "warning", title: "Too late to undo. Scan the book again." });
+    };
+    notify({ title: "Scan deleted", durationMs: UNDO_MS, action: { label: "Undo", onPress } });
+  }
+
+  return (
+    // The list reuses rows, and the key keeps a swiped-open one from passing to another scan.
+    <Swipeable
+      key={scan.id}
+      rightThreshold={size.column}
+      renderRightActions={() => <DeleteUnderlay />}
+      onSwipeableOpen={remove}
+    >
+      <ScanRow
+        scan={scan}
+        onPress={open}
+        trailing={
+          <Stack gap="sm">
+            {scan.state === "failed" && (
+              <RowButton id="scan-retry" icon="refresh" label={`Retry ${name}`} onPress={retry} />
+            )}
+            <RowButton
+              id="scan-delete"
+              icon="trash-outline"
+              label={`Delete ${name}`}
+              onPress={remove}
+            />
+          </Stack>
+        }
+      />
+    </Swipeable>
+  );
+}
+
+interface RowButtonProps {
+  id: string;
+  icon: "refresh" | "trash-outline";
+  label: string;
+  onPress: () => void;
+}
+
+function RowButton({ id, ...button }: RowButtonProps) {
+  return <Button compact iconOnly variant="secondary" testID={id} {...button} />;
+}
+
+function DeleteUnderlay() {
+  return (
+    <View aria-hidden style={useStyles().underlay}>
+      <Icon name="trash" on="reject" />
+      <Text variant="label" on="reject" maxScale={1}>
+        Delete
+      </Text>
+    </View>
+  );
+}
+
+const useStyles = themedStyles(({ tones }) => ({
+  underlay: {
+    width: size.wideColumn,
+    alignItems: "center",
+    justifyContent: "center",
+    borderRadius: radius.control,
+    backgroundColor: tones.reject.fill,
+  },
+}));

@@ -1,0 +1,3 @@
+export * from "./fakeApi";
+export { phone } from "./phone";
+export * from "./renderApp";
