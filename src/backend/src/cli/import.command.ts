@@ -10,7 +10,7 @@ import { operatorClientFor } from "./operator-client";
 
 const CUT_OFF = "The connection ended before the import did. Run the same command again to finish.";
 
-async function openUpload(path: string): Promise<Readable> {
+export async function openUpload(path: string): Promise<Readable> {
   const handle = await open(path).catch((error: Error) => {
     throw new CommandError(`Can't read the file. ${error.message}`);
   });
@@ -90,15 +90,15 @@ export function addImportCommand(program: Command): void {
   addFigures("permits", "a city's garage-sale permits, in its own columns")
     .requiredOption("--source <name>", "who publishes the permits")
     .requiredOption("--time-zone <zone>", "the city's zone, such as America/Chicago")
-    .requiredOption("--id-column <name>", "the permit's number")
-    .requiredOption("--address-column <name>", "the street address")
-    .requiredOption("--lat-column <name>", "the latitude, in degrees")
-    .requiredOption("--lng-column <name>", "the longitude, in degrees")
+    .option("--id-column <name>", "the permit's number")
+    .option("--address-column <name>", "the street address")
+    .option("--lat-column <name>", "the latitude, in degrees")
+    .option("--lng-column <name>", "the longitude, in degrees")
     .option("--issued-column <name>", "the day the permit was issued")
     .option("--date-column <name>", "the sale's first day")
     .option("--end-date-column <name>", "the sale's last day")
     .option("--type-column <name>", "the kind of permit")
-    .option("--type <text>", "keep the rows whose kind holds this (default: garage)")
+    .option("--type <text>", "kinds to keep, or all (default: garage sale,yard sale)")
     .option("--window-days <days>", "how long an undated sale shows after issue (default: 14)")
     .option("--place <text>", "added to each address, such as 'San Antonio, TX'");
 }

@@ -1,14 +1,19 @@
 import type { RequestHandler, Response } from "express";
 import { z } from "zod";
-import { parseInput } from "../../shared/errors";
+import { parseInput, TooLargeError } from "../../shared/errors";
+import { FILE_TOO_LARGE } from "./import-file";
 import type { ImportEvent } from "./import-report";
+import { MAX_FILE_BYTES } from "./importer";
 import { ImportAbandoned, type ImportsService } from "./imports.service";
 
 const querySchema = z.object({ dryRun: z.stringbool().default(false) }).catchall(z.string());
 
 /** Waits until the command has taken the events, so a slow terminal can't fill the server's memory. */
 function sendEvents(response: Response, events: ImportEvent[]): Promise<void> {
-  if (!response.headersSent) response.type("application/x-ndjson");
+  // Compression would hold events back, and drops the callback of `write`.
+  if (!response.headersSent) {
+    response.set({ "content-type": "application/x-ndjson", "cache-control": "no-transform" });
+  }
   return new Promise((resolve, reject) => {
     const abandon = () => reject(new ImportAbandoned());
     if (response.destroyed) return abandon();
@@ -25,6 +30,8 @@ export const importHandler =
   (service: ImportsService): RequestHandler<{ kind: string }> =>
   async (request, response) => {
     const { dryRun, ...options } = parseInput(querySchema, request.query);
+    if (Number(request.get("content-length")) > MAX_FILE_BYTES)
+      throw new TooLargeError(FILE_TOO_LARGE);
     // A refusal in mid-upload must leave the socket open for the answer.
     const upload = request.iterator({ destroyOnReturn: false });
     await service.run({ kind: request.params.kind, upload, options, dryRun }, (events) =>

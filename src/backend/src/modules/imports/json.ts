@@ -7,6 +7,7 @@ import {
   type ImportInput,
   type Lined,
 } from "./importer";
+import { tidyText } from "./table/cells";
 
 export const LINE_END = /\r\n?|\n/;
 
@@ -23,10 +24,11 @@ export function parseJson(text: string): unknown {
 export async function jsonShapeOf(file: ImportFile): Promise<"lines" | "document" | null> {
   const head = (await file.head(MAX_ROW_BYTES)).trimStart();
   if (/^\[\s*(?:[{\]]|null)/.test(head)) return "document";
-  if (!head.startsWith("{")) return null;
   const [first = "", second = ""] = head.split(/\s*[\r\n]\s*/, 2);
   const isRow = (line: string) => line.startsWith("{") && parseJson(line) !== undefined;
-  return isRow(first) || (isRow(second) && !/[[:]$/.test(first)) ? "lines" : "document";
+  // The first of JSON Lines may be a title, or broken.
+  if (isRow(first) || (isRow(second) && !first.endsWith("["))) return "lines";
+  return first.startsWith("{") ? "document" : null;
 }
 
 /** Each line's value, or the reason why it has none, a chunk at a time. */
@@ -70,6 +72,7 @@ export async function readJsonDocument(file: ImportFile): Promise<unknown> {
   try {
     return JSON.parse(text);
   } catch (error) {
-    throw new FileError(`The file isn't valid JSON, or was cut off. ${(error as Error).message}`);
+    const detail = tidyText((error as Error).message);
+    throw new FileError(`The file isn't valid JSON, or was cut off. ${detail}`);
   }
 }

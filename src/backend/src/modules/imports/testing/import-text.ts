@@ -2,6 +2,7 @@ import { Readable } from "node:stream";
 import { text } from "node:stream/consumers";
 import type { OperatorClient } from "../../../cli/operator-client";
 import type { ImportEvent } from "../import-report";
+import { outcomeOf } from "./read-text";
 
 /** Imports `content` as the operator's command would. `skips` reads like `line 3: isbn is empty`. */
 export async function importText(
@@ -18,7 +19,5 @@ export async function importText(
     .trim()
     .split("\n")
     .map((line) => JSON.parse(line));
-  const { type: _type, ...summary } = events.find((event) => event.type === "summary")!;
-  const skips = events.flatMap((e) => (e.type === "skipped" ? `${e.place}: ${e.cause}` : []));
-  return { ...summary, skips };
+  return outcomeOf(events);
 }

@@ -2,15 +2,8 @@ import { MAX_CENTS, type Offer } from "@scanner/core";
 import { z } from "zod";
 import { RowError } from "../../imports";
 import { bookText, parseRow } from "./json-fields";
-import {
-  keepaAverages,
-  keepaIsbn,
-  keepaLowestOffers,
-  keepaRankDrops,
-  notDollars,
-  USED_CONDITIONS,
-} from "./keepa";
-import type { Reading } from "./record";
+import { keepaAverages, keepaIsbn, keepaLowestOffers, keepaRankDrops, notDollars } from "./keepa";
+import { CONDITIONS, USED_CONDITIONS, type Reading } from "./record";
 
 /** Places in Keepa's price arrays. The four used conditions follow each other. */
 const AT = {
@@ -28,6 +21,7 @@ const AT = {
 /** By `domainId`. */
 const SITES = " com co.uk de fr co.jp ca cn it es in com.mx com.br".split(" ");
 const US_DOMAIN = 1;
+/** Conditions 1 to 5 are `CONDITIONS`; later ones are refurbished or collectible. */
 const NEW_CONDITION = 1;
 const KEEPA_EPOCH_MINUTES = 21_564_000;
 
@@ -81,7 +75,7 @@ function liveOffers(offers: readonly unknown[], live: readonly number[]) {
     if (offers[index] === undefined) throw new RowError(`live offer ${index} isn't in "offers"`);
     const { condition, isFBA, isAmazon, offerCSV } = parseRow(offerSchema, offers[index]);
     const [price = 0, shipping = 0] = offerCSV?.slice(-2) ?? [];
-    const name = ["New", ...USED_CONDITIONS][condition - NEW_CONDITION];
+    const name = CONDITIONS[condition - NEW_CONDITION];
     if (price <= 0 || !name) continue;
     (condition === NEW_CONDITION ? newOffers : usedOffers).push({
       price: Math.min(price + Math.max(shipping, 0), MAX_CENTS),

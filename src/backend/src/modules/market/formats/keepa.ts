@@ -1,13 +1,10 @@
 import { known, readListedIsbn, type Isbn13, type Offer } from "@scanner/core";
 import { quoted, RowError } from "../../imports";
-import type { Reading } from "./record";
+import { USED_CONDITIONS, type Reading } from "./record";
 
 /* What Keepa's CSV and JSON exports have in common. Nothing here calls Keepa. */
 
 type Price = number | null | undefined;
-
-/** Best first. In JSON these are conditions 2 to 5. */
-export const USED_CONDITIONS = ["Like new", "Very good", "Good", "Acceptable"] as const;
 
 export const notDollars = (marketplace: string) =>
   new RowError(`its prices are from ${marketplace}, not amazon.com, so they aren't US dollars`);

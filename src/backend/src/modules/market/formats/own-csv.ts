@@ -10,7 +10,7 @@ export const OWN_COLUMNS = {
   ...BOOK_COLUMNS,
   date: { headers: ["as_of", "fetched_at"], cell: cells.moment },
   salesRank: count("sales_rank", "rank"),
-  buyBox: price("used_buy_box", "buy_box_used", "buy_box"),
+  buyBox: price("used_buy_box", "buy_box_used", "buy_box", "buy_box_price"),
   lowestUsed: price("lowest_used", "lowest_used_price"),
   avg90: price("avg90"),
   avg180: price("avg180"),

@@ -10,7 +10,7 @@ import {
 import { z } from "zod";
 import { quoted, readLoneMoment, RowError } from "../../imports";
 import { bookText, optionalText, parseRow } from "./json-fields";
-import type { Reading } from "./record";
+import { CONDITIONS, type Reading } from "./record";
 
 const MAX_CONDITION_LENGTH = 60;
 
@@ -79,6 +79,16 @@ function checkSpelling(item: object): void {
   }
 }
 
+const CONDITION_NAMES = new Map<string, string>(
+  CONDITIONS.flatMap((name) =>
+    [name, simplify(name), `used${simplify(name)}`].map((key) => [key, name] as const),
+  ),
+);
+
+/** The app groups offers by condition, so `very_good` and `Used - Very Good` become `Very good`. */
+const conditionName = (written: string) =>
+  CONDITION_NAMES.get(written) ?? CONDITION_NAMES.get(simplify(written)) ?? written;
+
 const cents = (amount: number | null | undefined) => toCents(amount ?? 0);
 
 function toOffers(list: z.output<typeof offers>): Offer[] {
@@ -86,7 +96,7 @@ function toOffers(list: z.output<typeof offers>): Offer[] {
     const side = (offer.fulfilment ?? offer.fulfillment)?.toLowerCase();
     return {
       price: toCents(offer.price),
-      condition: offer.condition,
+      condition: offer.condition && conditionName(offer.condition),
       fulfilment: side === "fba" || side === "fbm" ? side : null,
       ...(offer.byMarketplace && { byMarketplace: true }),
     };

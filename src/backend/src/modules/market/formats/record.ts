@@ -11,6 +11,10 @@ import { RowError } from "../../imports";
 
 type Figure = number | null | undefined;
 
+/** Best first. */
+export const USED_CONDITIONS = ["Like new", "Very good", "Good", "Acceptable"] as const;
+export const CONDITIONS = ["New", ...USED_CONDITIONS] as const;
+
 /** What a format has read about one book. Zero or less is as good as missing, except in counts. */
 export interface Reading {
   isbn13: Isbn13;
