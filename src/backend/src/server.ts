@@ -70,7 +70,7 @@ export async function startServer(
     const url = localUrl({ host: startConfig.host, port });
     const config = { ...startConfig, port, publicUrl: startConfig.publicUrl ?? url };
     const context = { db: connection.db, clock, config, log };
-    const modules = await createModules(context, connection.dump);
+    const modules = await createModules(context, connection.backUp);
     closers.splice(1, 0, () => Promise.all(modules.all.map((module) => module.close?.())));
     if (config.demo) for (const module of modules.all) await module.seedDemo?.();
 

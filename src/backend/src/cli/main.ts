@@ -2,6 +2,7 @@ import { Command } from "commander";
 import dotenv from "dotenv";
 import { CommandError } from "../shared/errors";
 import { VERSION } from "../shared/version";
+import { addBackupCommands } from "./backup.command";
 import { addImportCommand } from "./import.command";
 import { addServeCommand } from "./serve.command";
 import { addShipmentCommand } from "./shipment.command";
@@ -21,6 +22,7 @@ addServeCommand(program);
 addImportCommand(program);
 addUserCommand(program);
 addShipmentCommand(program);
+addBackupCommands(program);
 
 try {
   await program.parseAsync();

@@ -17,7 +17,7 @@ import { createShipmentsModule } from "./shipments/shipments.module";
 import { createSystemModule } from "./system/system.module";
 
 /** Builds every area, each after those that it uses. The demo is seeded in this order too. */
-export async function createModules(context: Context, dump: Connection["dump"]) {
+export async function createModules(context: Context, backUp: Connection["backUp"]) {
   const market = createMarketModule(context);
   const buyback = createBuybackModule(context);
   const settings = createSettingsModule(context);
@@ -48,7 +48,7 @@ export async function createModules(context: Context, dump: Connection["dump"]) 
     ...areas,
     auth,
     createImportsModule(context, importers),
-    createSystemModule(context, dump),
+    createSystemModule(context, backUp),
   ];
   return { all, findCaller: auth.service.findCaller };
 }

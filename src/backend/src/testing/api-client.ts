@@ -24,7 +24,11 @@ export function apiClient(url: string, token?: string) {
         ...(body !== undefined && { "content-type": "application/json" }),
         ...headers,
       },
-      body: isRaw ? (body as BodyInit) : JSON.stringify(body),
+      body: isRaw
+        ? (body as string | Uint8Array<ArrayBuffer>)
+        : body === undefined
+          ? null
+          : JSON.stringify(body),
     });
     const text = await response.text();
     const isJson = text && response.headers.get("content-type")?.includes("json");

@@ -4,3 +4,4 @@ export * from "./server-process";
 export * from "./storage";
 export * from "./test-server";
 export * from "./sign-in-flow";
+export * from "./all-rows";

@@ -5,7 +5,7 @@ import { dirname, join } from "node:path";
 import { setTimeout } from "node:timers/promises";
 import pg from "pg";
 import { lockDirectory } from "../shared/database/directory-lock";
-import { databaseDirOf, startPglite } from "../shared/database/embedded";
+import { databaseDirOf, startPglite } from "../shared/database/pglite";
 import { CommandError } from "../shared/errors";
 import { PACKAGE_JSON } from "../shared/paths";
 

@@ -2,7 +2,7 @@ import { isDeepStrictEqual } from "node:util";
 import { outcomeOf, triggersOf, type Scan, type ScanRequest } from "@scanner/core";
 import type { ScansRepository } from "../../shared/database/repositories/scans.repository";
 import type { SettingsRepository } from "../../shared/database/repositories/settings.repository";
-import { ConflictError, NotFoundError } from "../../shared/errors";
+import { ConflictError, NotFoundError, SignedOutError } from "../../shared/errors";
 import type { Logger } from "../../shared/log";
 import type { BuybackService } from "../buyback/buyback.service";
 import type { MarketService } from "../market/market.service";
@@ -18,8 +18,8 @@ type Facts = Pick<Scan, "id" | "userId" | "isbn13" | "scannedAt" | "source" | "t
 
 const isOpen = (scan: Scan): boolean => scan.state === "failed" || scan.quoteFailed;
 
-/** A book that we hold no prices for may still be one that we buy. */
-const needsQuote = ({ verdict }: Scan): boolean => verdict === "reject" || verdict === null;
+/** Any book that the scout may leave behind is one that we may buy, with or without prices. */
+const needsQuote = ({ verdict }: Scan): boolean => verdict !== "buy";
 
 export function createScansService(
   repository: ScansRepository,
@@ -69,9 +69,16 @@ export function createScansService(
     });
   }
 
+  /** An id that the insert passed over has a row, unless the account has just been deleted. */
+  async function findKnown(userId: string, ids: string[]) {
+    const rows = await repository.find(userId, ids);
+    if (rows.length < ids.length) throw new SignedOutError();
+    return rows;
+  }
+
   /** The stored scans, after another try at those that lack a verdict or a quote. */
   async function recall(userId: string, ids: string[]): Promise<Scan[]> {
-    let rows = await repository.find(userId, ids);
+    let rows = await findKnown(userId, ids);
     const open = rows.flatMap(({ scan }) => (scan && isOpen(scan) ? scan : []));
     if (open.length > 0) {
       const judged = await judgeAll(open.filter((scan) => scan.state === "failed"));
@@ -82,7 +89,7 @@ export function createScansService(
           await repository.replace(scan, before.change);
         }
       }
-      rows = await repository.find(userId, ids);
+      rows = await findKnown(userId, ids);
     }
     return rows.flatMap((row) => row.scan ?? []);
   }

@@ -1,5 +1,3 @@
-import { Readable } from "node:stream";
-import { pipeline } from "node:stream/promises";
 import { api } from "@scanner/core";
 import { Router } from "express";
 import type { Context } from "../../shared/context";
@@ -11,7 +9,7 @@ import { VERSION } from "../../shared/version";
 import { openApiDocument } from "./openapi";
 
 /** The server about itself: its health, its API's description and its backup. */
-export function createSystemModule({ db, config }: Context, dump: Connection["dump"]): Module {
+export function createSystemModule({ db, config }: Context, backUp: Connection["backUp"]): Module {
   let document: object | undefined;
   return {
     endpoints: [
@@ -24,9 +22,8 @@ export function createSystemModule({ db, config }: Context, dump: Connection["du
       response.json((document ??= openApiDocument(VERSION)));
     }),
     operator: Router().get("/backup", async (_request, response) => {
-      if (!dump) throw new ConflictError("This server uses PostgreSQL. Back it up with pg_dump.");
-      const file = await dump();
-      await pipeline(Readable.from(file.stream()), response.type("application/gzip"));
+      if (!backUp) throw new ConflictError("This server uses PostgreSQL. Back it up with pg_dump.");
+      await backUp(response.type("application/gzip"));
     }),
   };
 }

@@ -1,3 +1,4 @@
+import type { Writable } from "node:stream";
 import { sql } from "drizzle-orm";
 import type { PgDatabase, PgQueryResultHKT } from "drizzle-orm/pg-core";
 
@@ -17,8 +18,8 @@ export type Transaction = Parameters<Parameters<Database["transaction"]>[0]>[0];
 /** An open database, with its migrations applied. */
 export interface Connection {
   db: Database;
-  /** The whole database as a gzipped tar file. Only the embedded one offers it. */
-  dump?(): Promise<Blob>;
+  /** Only the embedded database offers it. */
+  backUp?(output: Writable): Promise<void>;
   close(): Promise<void>;
 }
 
