@@ -1,4 +1,5 @@
-import { playSound, prepareSounds, type SoundName } from "@/device/sound";
+import { playSound, prepareSounds } from "@/device/sound";
+import type { SoundName } from "@/device/soundFiles";
 import { vibrate } from "@/device/vibration";
 import { useSettings } from "@/stores/settings";
 import type { LocalScan } from "./scans";

@@ -6,7 +6,9 @@ export const scanSize = {
   bannerFooter: 32,
   viewfinderHeight: 160,
   /** Covers the controls and the tab bar. */
-  lockBar: 134,
+  lockBar: 128,
+  /** Screens lower than this have room for one earlier scan in scanner mode. */
+  tinyHeight: 620,
   /** The hardware scanner's field, which nobody sees. */
   hiddenField: 1,
 } as const;

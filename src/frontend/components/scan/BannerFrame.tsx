@@ -21,6 +21,8 @@ interface BannerFrameProps {
 /** What the banner is in any size: one target, in the verdict's colour, over a line of fine print. */
 export function BannerFrame({ banner, style, main, children }: BannerFrameProps) {
   const { content, news, onPress } = banner;
+  // Parts it from a book cover of the same colour.
+  const halo = { boxShadow: `0 0 0 ${stroke.thick}px ${useTheme().colors.screen}` };
   return (
     <View aria-live={LIVE} aria-busy={news === ""} style={style}>
       <Touchable
@@ -31,9 +33,9 @@ export function BannerFrame({ banner, style, main, children }: BannerFrameProps)
         style={styles.fill}
         onPress={onPress}
       >
-        <VerdictSurface tone={content.tone} style={styles.fill}>
+        <VerdictSurface tone={content.tone} style={[styles.fill, halo]}>
           <View style={styles.body}>{children}</View>
-          <Footer {...content} />
+          {content.facts !== undefined && <Footer {...content} />}
         </VerdictSurface>
       </Touchable>
     </View>
@@ -46,7 +48,7 @@ function Footer({ tone, caution, facts, labels }: BannerContent) {
   const ink = caution ? {} : { on: tone };
   const surface = {
     backgroundColor: caution ? colors.camera : undefined,
-    borderTopColor: facts ? tones[tone].onFill : colors.clear,
+    borderTopColor: tones[tone].onFill,
   };
   return (
     <Inline gap="xs" style={[styles.footer, surface]}>
@@ -76,6 +78,7 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   body: {
     flex: 1,
+    justifyContent: "center",
     paddingTop: size.stripe,
     paddingBottom: space.xs,
     paddingHorizontal: space.md,

@@ -44,7 +44,7 @@ export function BookCostField() {
       testID="book-cost"
       unit="dollars"
       label="Book cost"
-      help="What a book costs here. It comes off the profit."
+      help="What you pay here. It comes off the profit."
       value={text}
       error={readCost(text).error?.issues[0]?.message}
       onChangeText={type}

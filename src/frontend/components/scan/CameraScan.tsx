@@ -23,6 +23,7 @@ export function CameraScan({ compact }: { compact: boolean }) {
     return (
       <ScanLayout reader="none">
         <NoCamera
+          compact={compact}
           cause={failed ? "failed" : "denied"}
           onRetry={failed ? () => setFailed(false) : askAgain}
         />
@@ -30,7 +31,7 @@ export function CameraScan({ compact }: { compact: boolean }) {
           <ScanNote />
         </View>
         <OfferSlot />
-        <VerdictBanner compact={compact} invitation="Type its ISBN or use a scanner" />
+        <VerdictBanner compact={compact} invitation="Type its ISBN, or use a scanner" />
       </ScanLayout>
     );
   }

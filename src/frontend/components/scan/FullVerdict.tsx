@@ -1,6 +1,6 @@
 import { StyleSheet, View } from "react-native";
 import { FitText, Icon, Inline, Stack, Text } from "@/components/ui";
-import { size } from "@/theme";
+import { size, space } from "@/theme";
 import { BANNER_TEXT_SCALE } from "@/theme/scan";
 import { BannerFrame } from "./BannerFrame";
 import { ScanNote } from "./ScanNote";
@@ -10,7 +10,8 @@ import { useBanner } from "./useBanner";
 export function FullVerdict({ compact }: { compact: boolean }) {
   const banner = useBanner("Pull your scanner's trigger");
   const { word, icon, tone, profit, title, reason } = banner.content;
-  const line = { on: tone, align: "center", maxScale: BANNER_TEXT_SCALE } as const;
+  const align = compact ? "left" : "center";
+  const line = { on: tone, align, maxScale: BANNER_TEXT_SCALE } as const;
   return (
     <BannerFrame banner={banner} style={styles.fill}>
       <Stack grow gap={compact ? "xxs" : "sm"} justify="center">
@@ -21,7 +22,7 @@ export function FullVerdict({ compact }: { compact: boolean }) {
         )}
         <Inline gap="xs">
           {compact && <Icon name={icon} size="xxl" on={tone} />}
-          <FitText testID="banner-word" variant="giant" align="center" on={tone}>
+          <FitText testID="banner-word" variant="giant" align={align} on={tone}>
             {word}
           </FitText>
         </Inline>
@@ -51,6 +52,6 @@ export function FullVerdict({ compact }: { compact: boolean }) {
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  note: { height: size.pill, alignItems: "center" },
+  note: { height: size.pill + space.xs, alignItems: "center" },
   icon: { alignItems: "center" },
 });

@@ -54,7 +54,7 @@ function GoBackBookRow({ id, title, profit, scannedAt }: GoBackBook) {
         style={styles.book}
         title={title}
         truncate={2}
-        subtitle={`${formatProfit(profit)} · scanned ${time}`}
+        subtitle={`${formatProfit(profit)} · ${time}`}
         onPress={() => {
           closeScanSheet();
           navigation.navigate("Detail", { scanId: id });

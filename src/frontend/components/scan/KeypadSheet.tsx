@@ -1,5 +1,6 @@
 import { readIsbn } from "@scanner/core";
 import { useRef, useState } from "react";
+import { StyleSheet } from "react-native";
 import { Button, Sheet, TextField } from "@/components/ui";
 import { readClipboard } from "@/device/clipboard";
 import { takeHardwareText, takeReading } from "@/services/scanning";
@@ -59,14 +60,15 @@ export function KeypadSheet() {
       onClose={closeScanSheet}
       actions={
         <>
+          <Button testID="key-paste" variant="secondary" label="Paste" onPress={paste} />
           <Button
             testID="key-enter"
             variant="cream"
+            style={styles.enter}
             main
             label="Enter"
             onPress={() => enter(text)}
           />
-          <Button testID="key-paste" variant="secondary" label="Paste" onPress={paste} />
         </>
       }
     >
@@ -100,3 +102,5 @@ export function KeypadSheet() {
     </Sheet>
   );
 }
+
+const styles = StyleSheet.create({ enter: { flexGrow: 12 } });

@@ -76,7 +76,7 @@ function GoBackRow() {
       testID="open-go-back"
       icon="return-down-back"
       title="Go back for these"
-      subtitle={count === 0 ? "BUYs that come in late collect here" : undefined}
+      subtitle={count === 0 ? "Late BUYs collect here" : undefined}
       trailing={count > 0 ? <Badge tone="buy" label={countOf(count, "book")} /> : undefined}
       onPress={() => setScanSession({ sheet: "goBack" })}
     />

@@ -4,14 +4,16 @@ import { openSystemSettings } from "@/device/systemSettings";
 import { useIsDemo } from "@/hooks/useIsDemo";
 import { setScanSession } from "@/stores/scanSession";
 import { radius, size, space, stroke, themedStyles } from "@/theme";
+import { BANNER_TEXT_SCALE } from "@/theme/scan";
 import { SampleBooks } from "./SampleBooks";
 
 interface NoCameraProps {
   cause: "denied" | "failed";
+  compact: boolean;
   onRetry: () => void;
 }
 
-export function NoCamera({ cause, onRetry }: NoCameraProps) {
+export function NoCamera({ cause, compact, onRetry }: NoCameraProps) {
   const styles = useStyles();
   const isDemo = useIsDemo();
   const openSettings = cause === "denied" ? openSystemSettings : null;
@@ -21,20 +23,17 @@ export function NoCamera({ cause, onRetry }: NoCameraProps) {
       testID="no-camera"
       keyboardShouldPersistTaps="handled"
       indicatorStyle="white"
-      contentContainerStyle={styles.content}
+      contentContainerStyle={[styles.content, !compact && styles.roomy]}
     >
-      <Inline gap="md">
-        <Icon name="videocam-off-outline" size="xl" tone="muted" />
-        <Stack grow gap="xxs">
-          <Text variant="heading" role="heading">
-            {cause === "denied" ? "The camera is off" : "The camera didn't start"}
-          </Text>
-          <Text variant="caption" tone="muted">
-            {cause === "denied" ? `Allow it in ${where}, or` : "Try again, or"} type the ISBN. A
-            Bluetooth or USB scanner works too.
-          </Text>
-        </Stack>
-      </Inline>
+      <Stack gap="xs" align="center">
+        {!compact && <Icon name="videocam-off-outline" size="xxl" tone="muted" />}
+        <Text variant="heading" role="heading" align="center" maxScale={BANNER_TEXT_SCALE}>
+          {cause === "denied" ? "The camera is off" : "The camera didn't start"}
+        </Text>
+        <Text variant="caption" tone="muted" align="center" maxScale={BANNER_TEXT_SCALE}>
+          {cause === "denied" ? `Allow it in ${where}.` : "Another app may be using it."}
+        </Text>
+      </Stack>
       <Inline wrap handed align="stretch">
         <Touchable
           testID="manual-entry"
@@ -62,7 +61,8 @@ export function NoCamera({ cause, onRetry }: NoCameraProps) {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  content: { gap: space.md, paddingTop: space.sm },
+  content: { gap: space.md },
+  roomy: { gap: space.xl, paddingTop: space.xxl },
   field: {
     flexGrow: 1,
     minHeight: size.control,

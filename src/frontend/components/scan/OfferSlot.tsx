@@ -1,9 +1,13 @@
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
+import type { LocalScan } from "@/services/scans";
 import { useScanInHand } from "./useBanner";
+
+/** A BORDERLINE's offer waits on Detail, where the scout weighs it against reselling. */
+export const offerBesideBanner = (scan: LocalScan | null) =>
+  scan?.verdict === "borderline" ? null : (scan?.offer ?? null);
 
 export function OfferSlot() {
   const scan = useScanInHand();
-  return scan?.offer ? (
-    <AddOfferButton offer={scan.offer} title={scan.book?.title ?? null} />
-  ) : null;
+  const offer = offerBesideBanner(scan);
+  return offer && <AddOfferButton offer={offer} title={scan?.book?.title ?? null} />;
 }

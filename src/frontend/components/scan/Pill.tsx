@@ -13,7 +13,7 @@ export function Pill({ label, icon, tone, testID }: PillProps) {
   return (
     <Inline gap="xs" testID={testID} style={useStyles().pill}>
       {icon && <Icon name={icon} size="sm" tone={tone} />}
-      <Text variant="label" maxScale={1} tone={tone}>
+      <Text variant="label" truncate={1} maxScale={1} tone={tone}>
         {label}
       </Text>
     </Inline>
@@ -23,6 +23,7 @@ export function Pill({ label, icon, tone, testID }: PillProps) {
 const useStyles = themedStyles(({ colors, borderWidth }) => ({
   pill: {
     minHeight: size.pill,
+    maxWidth: "100%",
     flexShrink: 1,
     paddingHorizontal: space.md,
     borderRadius: radius.pill,

@@ -7,21 +7,21 @@ import { useRecentScans } from "@/hooks/useScans";
 import type { LocalScan } from "@/services/scans";
 import { radius, size, space, themedStyles, useTheme } from "@/theme";
 import { BANNER_TEXT_SCALE } from "@/theme/scan";
-import { OfferSlot } from "./OfferSlot";
+import { offerBesideBanner, OfferSlot } from "./OfferSlot";
 import { useScanInHand } from "./useBanner";
 
-/** The scans before the one in hand, in a fixed height. A cash offer takes the oldest one's place. */
+/** The scans before the one in hand, in a steady height. A cash offer takes the oldest one's place. */
 export function RecentScans({ rows }: { rows: number }) {
   const styles = useStyles();
   const inHand = useScanInHand();
   const earlier = useRecentScans(rows + 1)
     .filter(({ id }) => id !== inHand?.id)
-    .slice(0, inHand?.offer ? rows - 1 : rows);
+    .slice(0, offerBesideBanner(inHand) ? rows - 1 : rows);
   return (
     <Stack
       testID="recent-scans"
       gap="sm"
-      style={{ height: rows * (size.control + space.sm) - space.sm }}
+      style={{ minHeight: rows * (size.control + space.sm) - space.sm }}
     >
       <OfferSlot />
       {earlier.map((scan) => (

@@ -20,7 +20,7 @@ export function ScanNote() {
   }
   if (scan.provisional) return note("cloud-offline-outline", "Offline verdict, on saved prices");
   if (inHand.earlierAt) {
-    return note("repeat", `Already scanned today, ${format(inHand.earlierAt, "h:mm a")}`);
+    return note("repeat", `Already scanned today at ${format(inHand.earlierAt, "h:mm")}`);
   }
   return null;
 }

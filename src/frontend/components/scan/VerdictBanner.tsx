@@ -7,7 +7,7 @@ import { BannerFrame, FRAME_HEIGHT } from "./BannerFrame";
 import { useBanner } from "./useBanner";
 
 /** A longer reason is set smaller, on up to two lines. */
-const ONE_LINE_REASON = 34;
+const ONE_LINE_REASON = 36;
 /** A word and a profit any longer would squeeze the word below the size of the profit. */
 const ROOMY_HEADLINE = 13;
 
@@ -20,12 +20,13 @@ interface VerdictBannerProps {
 /** Its height depends on the screen and the text size, and never on what it says. */
 export function VerdictBanner({ invitation, compact }: VerdictBannerProps) {
   const banner = useBanner(invitation);
-  const { tone, title, reason, profit } = banner.content;
+  const { tone, title, reason, profit, facts } = banner.content;
   const titleVariant = compact ? "heading" : "item";
   const titleLine = useTextStyle(titleVariant, BANNER_TEXT_SCALE).lineHeight;
   const reasonLine = useTextStyle("label", BANNER_TEXT_SCALE).lineHeight;
   const profitLine = useTextStyle("profit", 1).lineHeight;
   const headline = compact ? scanSize.compactHeadline : scanSize.headline + profitLine;
+  const hasProfitLine = !compact && profit !== undefined;
   const isLargeText = useSystemTextScale() > 1;
   const isShort = reason.length <= ONE_LINE_REASON && !isLargeText;
 
@@ -36,7 +37,7 @@ export function VerdictBanner({ invitation, compact }: VerdictBannerProps) {
       style={{ height: FRAME_HEIGHT + headline + titleLine + 2 * reasonLine }}
     >
       <Headline {...banner.content} compact={compact} />
-      {!compact && profit !== undefined && (
+      {hasProfitLine && (
         <Inline justify="space-between">
           <Text testID="banner-profit" variant="profit" maxScale={1} on={tone}>
             {profit}
@@ -44,16 +45,20 @@ export function VerdictBanner({ invitation, compact }: VerdictBannerProps) {
           <Icon name="chevron-forward" on={tone} />
         </Inline>
       )}
-      <View style={styles.words}>
-        <Text
-          testID="banner-title"
-          variant={titleVariant}
-          maxScale={BANNER_TEXT_SCALE}
-          truncate={1}
-          on={tone}
-        >
-          {title}
-        </Text>
+      <View style={facts !== undefined && styles.words}>
+        <Inline gap="xs">
+          <Text
+            grow
+            testID="banner-title"
+            variant={titleVariant}
+            maxScale={BANNER_TEXT_SCALE}
+            truncate={1}
+            on={tone}
+          >
+            {title}
+          </Text>
+          {banner.onPress && !hasProfitLine && <Icon name="chevron-forward" size="md" on={tone} />}
+        </Inline>
         <Text
           testID="banner-reason"
           variant={isShort ? "strong" : "label"}

@@ -40,11 +40,11 @@ export const readyContent = (reason: string): BannerContent => ({
   reason,
 });
 
-export const refusalContent = ({ message, hint }: IsbnRefusal): BannerContent => ({
-  word: "Not read",
+export const refusalContent = ({ cause, message, hint }: IsbnRefusal): BannerContent => ({
+  word: message,
   icon: "ban",
   tone: "slate",
-  title: message,
+  title: cause === "invalid" ? "Try it again" : "Look for another barcode",
   reason: hint,
 });
 

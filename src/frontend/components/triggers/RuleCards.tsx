@@ -11,7 +11,7 @@ export function BuyRulesCard({ control }: { control: TriggersControl }) {
         testID="min-profit"
         unit="dollars"
         label="Min profit"
-        help="A BUY makes at least this after all costs."
+        help="A BUY makes at least this, after costs."
       />
       <TriggerField
         control={control}
@@ -27,7 +27,7 @@ export function BuyRulesCard({ control }: { control: TriggersControl }) {
         testID="max-drop"
         unit="percent"
         label="Max price drop"
-        help="Reject a price further under its 90-day average."
+        help="How far under its 90-day average a price may be."
       />
       <TriggerField
         control={control}
@@ -35,7 +35,7 @@ export function BuyRulesCard({ control }: { control: TriggersControl }) {
         testID="borderline-band"
         unit="percent"
         label="Borderline band"
-        help="A profit this close to the minimum is BORDERLINE."
+        help="This close to your minimum is BORDERLINE."
       />
     </Card>
   );

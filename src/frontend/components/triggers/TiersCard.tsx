@@ -2,7 +2,7 @@ import { MAX_TIERS, TYPICAL_TIERS } from "@scanner/core";
 import { useFieldArray } from "react-hook-form";
 import { StyleSheet } from "react-native";
 import { Button, ButtonRow, Card, Divider, Inline, Stack, Text } from "@/components/ui";
-import { size } from "@/theme";
+import { size, useSystemTextScale } from "@/theme";
 import { TriggerField } from "./TriggerField";
 import {
   nextTier,
@@ -57,23 +57,11 @@ interface TierRowProps {
 }
 
 function TierRow({ control, index, onDelete }: TierRowProps) {
-  const name = `Tier ${index + 1}`;
-  const field = { control, style: styles.field };
+  const style = { flexGrow: 1, flexBasis: size.column * useSystemTextScale() };
+  const field = { control, style };
   return (
-    <Stack gap="sm" role="group" aria-label={name} testID={`tier-${index}`}>
+    <Stack gap="sm" role="group" aria-label={`Tier ${index + 1}`} testID={`tier-${index}`}>
       <Divider />
-      <Inline justify="space-between" handed>
-        <Text variant="strong">{name}</Text>
-        <Button
-          compact
-          iconOnly
-          testID={`tier-${index}-delete`}
-          variant="secondary"
-          icon="trash-outline"
-          label={`Delete tier ${index + 1}`}
-          onPress={onDelete}
-        />
-      </Inline>
       <Inline wrap align="flex-start">
         <TriggerField
           {...field}
@@ -89,18 +77,27 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
           unit="whole"
           label="To rank"
         />
+      </Inline>
+      <Inline handed align="flex-end">
         <TriggerField
-          {...field}
+          control={control}
+          style={styles.minimum}
           name={`tiers.${index}.minProfit`}
           testID={`tier-${index}-min`}
           unit="dollars"
-          label="Tier min profit"
+          label={`Tier ${index + 1} min profit`}
+        />
+        <Button
+          iconOnly
+          testID={`tier-${index}-delete`}
+          variant="secondary"
+          icon="trash-outline"
+          label={`Delete tier ${index + 1}`}
+          onPress={onDelete}
         />
       </Inline>
     </Stack>
   );
 }
 
-const styles = StyleSheet.create({
-  field: { flexGrow: 1, flexBasis: size.wideColumn },
-});
+const styles = StyleSheet.create({ minimum: { flex: 1 } });
