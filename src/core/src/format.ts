@@ -36,7 +36,7 @@ export function formatRankShort(rank: number): string {
 /** `5 min`, `7 h`, `3 days`, `16 months`; always rounded down. */
 export function formatAge(ageMs: number): string {
   const hours = Math.max(ageMs, 0) / HOUR_MS;
-  if (hours < 1) return `${Math.floor(hours * 60)} min`;
+  if (hours < 1) return `${Math.floor(hours * 60) || "under 1"} min`;
   if (hours < 48) return `${Math.floor(hours)} h`;
   const days = Math.floor(hours / 24);
   return days < 90 ? `${days} days` : `${Math.floor(days / 30.44)} months`;

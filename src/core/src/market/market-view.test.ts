@@ -106,6 +106,7 @@ test("the trend compares today with each average that is known", () => {
     ],
     today: 2450,
     dropLimit: 1355,
+    word: "Steady lately",
     sentence: "Steady lately, though today's price is 22% under its 365-day average.",
   });
   assert.match(trend({ avg90: 1000 }).sentence, /^Up: .* 145% over its 90-day average/);
@@ -118,7 +119,7 @@ test("rank drops become a pace of sales", () => {
   const pace = (days, count) => salesPace(snapshotWith({ rankDrops: { days, count } }));
   assert.deepEqual(
     [pace(365, 146), pace(180, 2), pace(90, 0)],
-    ["Sells about 12 a month", "Sells about 4 a year", "No sale seen in 90 days"],
+    ["12 a month", "4 a year", "Not lately"],
   );
   assert.equal(salesPace(snapshotWith({})), null);
 });

@@ -1,6 +1,6 @@
 import type { MarketSnapshot } from "../api/market";
 import type { Triggers } from "../api/settings";
-import { countOf } from "../format";
+
 import type { Cents } from "../money";
 import { dropPercent, lowestWithin, salePrice } from "../verdict/profit";
 import { percentBeside } from "../wording/figures";
@@ -19,32 +19,48 @@ export interface PriceTrend {
   today: Cents | null;
   /** The lowest price that the scout's drop limit allows. */
   dropLimit: Cents | null;
+  /** `Steady`, `Down 22%`; null when there is nothing to compare. */
+  word: string | null;
   sentence: string;
 }
 
 /** Changes smaller than this many percent count as steady. */
 const STEADY_PCT = 10;
 
-function sentenceFor(snapshot: MarketSnapshot, today: Cents | null, limit: number): string {
+function describe(
+  snapshot: MarketSnapshot,
+  today: Cents | null,
+  limit: number,
+): Pick<PriceTrend, "word" | "sentence"> {
   const averages = averagesOf(snapshot);
   const [nearest] = averages;
-  if (!nearest)
-    return "This data has no averages, so there is no telling whether the price will hold.";
-  if (today === null)
-    return "No used copy is on offer today; the averages show what copies have asked.";
+  if (!nearest || today === null) {
+    const sentence = nearest
+      ? "No used copy is on offer today; the averages show what copies have asked."
+      : "This data has no averages, so there is no telling whether the price will hold.";
+    return { word: null, sentence };
+  }
 
   const drops = averages.map(({ days, price }) => ({ days, drop: dropPercent(today, price) }));
   const moved = drops.find(({ drop }) => Math.abs(drop) >= STEADY_PCT);
   if (!moved) {
     const scope = drops.length > 1 ? "every average" : `its ${nearest.days}-day average`;
-    return `Steady: today's price is within ${STEADY_PCT}% of ${scope}.`;
+    return {
+      word: "Steady",
+      sentence: `Steady: today's price is within ${STEADY_PCT}% of ${scope}.`,
+    };
   }
-  const side = moved.drop > 0 ? "under" : "over";
-  const against = `${percentBeside(Math.abs(moved.drop), limit)} ${side} its ${moved.days}-day average`;
-  if (moved.days !== nearest.days) return `Steady lately, though today's price is ${against}.`;
+  const change = percentBeside(Math.abs(moved.drop), limit);
+  const against = `${change} ${moved.drop > 0 ? "under" : "over"} its ${moved.days}-day average`;
+  if (moved.days !== nearest.days) {
+    return {
+      word: "Steady lately",
+      sentence: `Steady lately, though today's price is ${against}.`,
+    };
+  }
   return moved.drop > 0
-    ? `Down: today's price is ${against}.`
-    : `Up: today's price is ${against}, and may not hold.`;
+    ? { word: `Down ${change}`, sentence: `Down: today's price is ${against}.` }
+    : { word: `Up ${change}`, sentence: `Up: today's price is ${against}, and may not hold.` };
 }
 
 export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceTrend {
@@ -61,14 +77,14 @@ export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceT
     periods: [periodOf(365, snapshot.avg365), periodOf(180, snapshot.avg180), periodOf(90, avg90)],
     today,
     dropLimit: avg90 === null ? null : lowestWithin(avg90, triggers.maxDropPct),
-    sentence: sentenceFor(snapshot, today, triggers.maxDropPct),
+    ...describe(snapshot, today, triggers.maxDropPct),
   };
 }
 
-/** How often it sells, from its rank drops: `Sells about 12 a month`. Null when unknown. */
+/** Roughly how often it sells, from its rank drops: `12 a month`, `3 a year`. */
 export function salesPace({ rankDrops }: MarketSnapshot): string | null {
   if (!rankDrops || rankDrops.days === 0) return null;
-  if (rankDrops.count === 0) return `No sale seen in ${countOf(rankDrops.days, "day")}`;
+  if (rankDrops.count === 0) return "Not lately";
   const yearly = Math.max(Math.round((rankDrops.count * 365) / rankDrops.days), 1);
-  return `Sells about ${yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`}`;
+  return yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`;
 }

@@ -1,11 +1,11 @@
 import type { MarketSnapshot } from "../api/market";
 import type { Triggers } from "../api/settings";
 import type { Caution } from "../api/trace";
-import { countOf, formatCount, formatMoney, formatPercent, formatProfit } from "../format";
+import { countOf, formatCount, formatMoney, formatPercent } from "../format";
 import { averagesOf, lowestPrice } from "../market/snapshot";
 import { averageRankIsOverCeiling } from "../verdict/cautions";
 import { dropPercent, profitAt, salePrice } from "../verdict/profit";
-import { percentBeside } from "./figures";
+import { makeOrLose, percentBeside } from "./figures";
 
 const LABELS: Record<Caution, string> = {
   "no-rank": "No sales rank",
@@ -26,7 +26,7 @@ export function explainCaution(
 ): string {
   const price = salePrice(snapshot) ?? 0;
   const { days, price: average } = averagesOf(snapshot)[0] ?? { days: 0, price };
-  const makes = (at: number) => `you would make ${formatProfit(profitAt(at, triggers))}`;
+  const makes = (at: number) => `you would ${makeOrLose(profitAt(at, triggers))}`;
 
   switch (caution) {
     case "no-rank":

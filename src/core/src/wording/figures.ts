@@ -1,4 +1,9 @@
-import { formatCount, formatPercent, formatRankShort } from "../format";
+import { formatCount, formatMoney, formatPercent, formatRankShort } from "../format";
+import type { Cents } from "../money";
+
+/** For sentences, where a line could break after a minus sign and turn a loss into a gain. */
+export const makeOrLose = (profit: Cents): string =>
+  `${profit < 0 ? "lose" : "make"} ${formatMoney(Math.abs(profit))}`;
 
 /** A percentage with as few decimals as keep it on the same side of `limit` as it really is. */
 export function percentBeside(value: number, limit: number): string {

@@ -33,7 +33,7 @@ export function reasonLine({ trace, snapshot, triggers }: Explainable): string {
     case "borderline-band":
       return `Borderline band: ${formatMoney(minimum - actual)} under ${formatMoney(minimum)}`;
     case "below-minimum":
-      return `Below minimum: ${formatMoney(minimum - actual)} under ${formatMoney(minimum)}`;
+      return `Below min: ${formatMoney(actual)} misses your ${formatMoney(minimum)}`;
   }
 }
 

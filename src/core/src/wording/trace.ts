@@ -3,7 +3,7 @@ import { formatCount, formatMoney, formatPercent } from "../format";
 import { known } from "../market/snapshot";
 import { VERDICT_OF_RULE } from "../verdict/judge";
 import { formatRankRange, tierFor } from "../verdict/tiers";
-import { percentBeside } from "./figures";
+import { makeOrLose, percentBeside } from "./figures";
 import type { Explainable } from "./reason";
 
 export interface ExplainedStep {
@@ -72,11 +72,11 @@ function textOf(step: TraceStep, scan: Explainable): string {
         : `Not under ${average}. ${limit}`;
     }
     case "min-profit":
-      return `Profit ${formatMoney(actual)}. Your minimum is ${formatMoney(threshold)}${whichMinimum(scan)}.`;
+      return `You ${makeOrLose(actual)}. Your minimum is ${formatMoney(threshold)}${whichMinimum(scan)}.`;
     case "borderline-band":
-      return `Your ${formatPercent(triggers.borderlineBandPct)} band reaches down to ${formatMoney(threshold)}. Profit ${formatMoney(actual)} is ${step.fired ? "inside" : "under"} it.`;
+      return `Your ${formatPercent(triggers.borderlineBandPct)} band reaches down to ${formatMoney(threshold)}, and this book is ${step.fired ? "inside" : "under"} it.`;
     case "below-minimum":
-      return `Profit ${formatMoney(actual)} is ${formatMoney(threshold - actual)} short of the ${formatMoney(threshold)} that a borderline needs.`;
+      return `You ${makeOrLose(actual)}, which is ${formatMoney(threshold - actual)} short of even a borderline.`;
   }
 }
 

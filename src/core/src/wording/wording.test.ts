@@ -21,7 +21,7 @@ for (const [market, edits, line] of [
   [{ buyBox: 1506 }, {}, "Min profit: $5.00 meets your $5.00"],
   [{ buyBox: 1450, salesRank: 9 }, { tiers }, "Tier min: $4.52 beats your $2.00"],
   [{ buyBox: 1450 }, {}, "Borderline band: $0.48 under $5.00"],
-  [{ buyBox: 681 }, {}, "Below minimum: $7.01 under $5.00"],
+  [{ buyBox: 681 }, {}, "Below min: −$2.01 misses your $5.00"],
 ]) {
   test(`the banner says "${line}"`, () => assert.equal(reasonLine(scanOf(market, edits)), line));
 }

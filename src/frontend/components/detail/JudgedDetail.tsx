@@ -1,5 +1,5 @@
 import { salePrice, type Cents, type JudgedScan } from "@scanner/core";
-import { useRef, useState } from "react";
+import { useLayoutEffect, useRef, useState } from "react";
 import type { ScrollView } from "react-native";
 import { MarketView } from "@/components/market/MarketView";
 import { PriceStepper } from "@/components/market/PriceStepper";
@@ -21,10 +21,9 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
   const inMarket = view === "market";
   const price = triedPrice ?? salePrice(market.snapshot);
 
-  const show = (name: ViewName) => {
-    setView(name);
+  useLayoutEffect(() => {
     scroller.current?.scrollTo({ y: 0, animated: false });
-  };
+  }, [view]);
 
   return (
     <Screen
@@ -48,7 +47,7 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
           testID={`detail-${name}`}
           label={VIEWS[name]}
           selected={view === name}
-          onPress={() => show(name)}
+          onPress={() => setView(name)}
         />
       ))}
     >

@@ -33,6 +33,9 @@ export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
         <>
           <AveragesChart trend={trend} dropLimit={formatPercent(triggers.maxDropPct)} />
           <Stack gap="sm">
+            <Text variant="caption" tone="muted" align="right">
+              your profit at each
+            </Text>
             {[...trend.periods].reverse().map(({ days, average, change }) => (
               <Fragment key={days}>
                 <Divider />

@@ -6,9 +6,13 @@ import {
   formatRankShort,
   known,
   lowestPrice,
+  priceName,
+  priceTrend,
+  salePrice,
   salesPace,
   snapshotAgeMs,
   type MarketSnapshot,
+  type Triggers,
 } from "@scanner/core";
 import { Button, Inline, Stack, Text, Tile, TileRow } from "@/components/ui";
 import type { MarketRefresh } from "@/hooks/useMarketRefresh";
@@ -20,42 +24,55 @@ const SOURCES: Record<MarketSnapshot["source"], string> = {
   file: "From an imported file",
 };
 
-export function MarketSummary({ market }: { market: MarketRefresh }) {
+interface MarketSummaryProps {
+  market: MarketRefresh;
+  triggers: Triggers;
+}
+
+/** The five-second answer: at what price, against whom, and how fast it sells. */
+export function MarketSummary({ market, triggers }: MarketSummaryProps) {
   const { snapshot } = market;
-  const { avgRank90, rankDrops } = snapshot;
+  const { avgRank90, rankDrops, usedOfferCount, fbaCount } = snapshot;
   const rank = known(snapshot.salesRank);
-  const buyBox = known(snapshot.buyBox);
+  const price = salePrice(snapshot);
   const lowest = lowestPrice(snapshot.usedOffers);
-  const pace = salesPace(snapshot);
   const age = formatAge(snapshotAgeMs(snapshot, useNow()));
+  const trend = priceTrend(snapshot, triggers).word;
   return (
     <Stack gap="sm" testID="market-summary">
       <TileRow>
         <Tile
-          label="Sales rank"
-          value={rank === null ? "None" : formatCount(rank)}
-          hint={avgRank90 ? `90-day avg ${formatRankShort(avgRank90)}` : undefined}
+          label={price === null ? "Used price" : priceName(snapshot)}
+          value={price === null ? "None" : formatMoney(price)}
+          hint={hintOf(known(snapshot.buyBox) === null && "No buy box", trend)}
         />
         <Tile
-          label="Used buy box"
-          value={buyBox === null ? "None" : formatMoney(buyBox)}
-          hint={lowest === null ? undefined : `lowest ${formatMoney(lowest)}`}
+          label="Used offers"
+          value={usedOfferCount === null ? "Unknown" : formatCount(usedOfferCount)}
+          hint={hintOf(
+            lowest !== null && `From ${formatMoney(lowest)}`,
+            fbaCount !== null && lowest !== null && `${formatCount(fbaCount)} FBA`,
+          )}
+        />
+      </TileRow>
+      <TileRow>
+        <Tile
+          label="Sales rank"
+          value={rank === null ? "None" : formatCount(rank)}
+          hint={hintOf(avgRank90 !== null && `90-day avg ${formatRankShort(avgRank90)}`)}
+        />
+        <Tile
+          label="Sells"
+          value={salesPace(snapshot) ?? "Unknown"}
+          hint={hintOf(
+            rankDrops && `${countOf(rankDrops.count, "drop")} in ${rankDrops.days} days`,
+          )}
         />
       </TileRow>
       <Inline handed>
-        <Stack gap="xxs" grow>
-          {pace !== null && rankDrops && (
-            <Text variant="label">
-              {pace}
-              <Text variant="caption" tone="muted">
-                {` · ${countOf(rankDrops.count, "rank drop")} in ${rankDrops.days} days`}
-              </Text>
-            </Text>
-          )}
-          <Text variant="caption" tone="muted">
-            {SOURCES[snapshot.source]}, {age} old
-          </Text>
-        </Stack>
+        <Text variant="caption" tone="muted" grow>
+          {SOURCES[snapshot.source]}, {age} old
+        </Text>
         <Button
           compact
           iconOnly
@@ -70,3 +87,6 @@ export function MarketSummary({ market }: { market: MarketRefresh }) {
     </Stack>
   );
 }
+
+const hintOf = (...parts: (string | false | null)[]) =>
+  parts.filter(Boolean).join(" · ") || undefined;

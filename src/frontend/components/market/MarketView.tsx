@@ -31,7 +31,7 @@ export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps)
           action={{ label: "Check again", onPress: checkAgain }}
         />
       )}
-      <MarketSummary market={market} />
+      <MarketSummary market={market} triggers={triggers} />
       <LadderCard side="used" snapshot={snapshot} pricing={{ triggers, price, onTryPrice }} />
       <FulfilmentCard snapshot={snapshot} />
       <AveragesCard snapshot={snapshot} triggers={triggers} />

@@ -6,7 +6,7 @@ import {
   type Triggers,
 } from "@scanner/core";
 import { View } from "react-native";
-import { Badge, Icon, Inline, Text, Touchable } from "@/components/ui";
+import { Icon, Inline, Text, Touchable } from "@/components/ui";
 import { radius, size, space, themedStyles, useTheme } from "@/theme";
 import { FulfilmentBadge } from "./FulfilmentBadge";
 import { ProfitAtPrice } from "./ProfitAtPrice";
@@ -28,27 +28,35 @@ interface RungRowProps {
 
 export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
   const styles = useStyles();
+
   const tried = rung.price === pricing?.price;
   const content = (
     <>
-      <Inline wrap justify="space-between">
-        <Inline wrap>
-          <Text variant="heading" tabular>
-            {formatMoney(rung.price)}
-          </Text>
-          {rung.fulfilment && <FulfilmentBadge fulfilment={rung.fulfilment} />}
-          {rung.isBuyBox && <Badge label="Buy box" tone="cream" />}
-        </Inline>
+      <Inline wrap gap="xs" justify="flex-end">
+        <Text variant="heading" tabular style={styles.price}>
+          {formatMoney(rung.price)}
+        </Text>
+        {rung.fulfilment && <FulfilmentBadge fulfilment={rung.fulfilment} />}
+        <View style={styles.note}>
+          {rung.isBuyBox && <Text variant="label">Buy box</Text>}
+          {rung.byMarketplace && <Text variant="label">Marketplace’s own</Text>}
+          {rung.copies > 1 && <Text variant="label">{rung.copies} copies</Text>}
+          {rung.condition !== null && (
+            <Text variant="caption" tone="muted">
+              {rung.condition}
+            </Text>
+          )}
+          {rung.price > scale && (
+            <Text variant="caption" tone="muted">
+              Off the scale
+            </Text>
+          )}
+        </View>
         {pricing && (
           <ProfitAtPrice snapshot={snapshot} triggers={pricing.triggers} price={rung.price} />
         )}
       </Inline>
-      <Inline wrap>
-        <Text variant="caption" tone="muted" style={styles.note}>
-          {noteOf(rung)}
-        </Text>
-        <PriceBar rung={rung} scale={scale} />
-      </Inline>
+      <PriceBar rung={rung} scale={scale} />
     </>
   );
   return (
@@ -74,26 +82,11 @@ export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
   );
 }
 
-function noteOf({ condition, copies, byMarketplace }: Rung): string {
-  const what = byMarketplace ? "Marketplace's own" : (condition ?? "Condition unknown");
-  const grade = byMarketplace && condition && condition !== "New" ? `, ${condition}` : "";
-  return `${what}${grade}${copies > 1 ? ` × ${copies}` : ""}`;
-}
-
 function PriceBar({ rung, scale }: Pick<RungRowProps, "rung" | "scale">) {
   const styles = useStyles();
   const backgroundColor = useTheme().tones[rung.fulfilment ?? "slate"].text;
   const width = `${Math.min(rung.price / scale, 1) * 100}%` as const;
-  return (
-    <Inline gap="xs" style={styles.track}>
-      <View style={[styles.bar, { width, backgroundColor }]} />
-      {rung.price > scale && (
-        <Text variant="caption" tone="muted" tabular maxScale={1}>
-          off the scale
-        </Text>
-      )}
-    </Inline>
-  );
+  return <View style={[styles.bar, { width, backgroundColor }]} />;
 }
 
 function Gap({ amount }: { amount: Cents }) {
@@ -117,11 +110,18 @@ const useStyles = themedStyles(({ colors, borderWidth }) => {
     borderColor: colors.border,
   };
   return {
-    row: { ...band, minHeight: size.control, gap: space.xxs, paddingVertical: space.sm },
+    row: {
+      ...band,
+      minHeight: size.control,
+      justifyContent: "center",
+      gap: space.xs,
+      paddingVertical: space.sm,
+    },
     tried: { backgroundColor: colors.inset },
     gap: { ...band, paddingVertical: space.xs, backgroundColor: colors.bar },
-    note: { flexGrow: 1 },
-    track: { width: "52%" },
-    bar: { flexShrink: 1, minWidth: size.bar, height: size.bar, borderRadius: radius.bar },
+    price: { marginRight: space.xxs },
+    note: { flexGrow: 1, maxWidth: "100%", paddingLeft: space.xxs },
+
+    bar: { minWidth: size.bar, height: size.thinBar, borderRadius: radius.bar },
   };
 });
