@@ -1,5 +1,5 @@
 import { expect, test, type Phone } from "./support";
-import { ADDRESS, fillAddress, GATSBY, putInCart } from "./support/selling";
+import { addCopy, ADDRESS, fillAddress, GATSBY } from "./support/selling";
 
 const shown = ({ page }: Phone, testId: string) =>
   page.getByTestId(testId).filter({ visible: true }).last();
@@ -31,7 +31,7 @@ test("a reject goes from the banner to an opened label, in one shipment", async 
   await fillAddress(phone, ADDRESS);
   await shown(phone, "confirm-shipment").dblclick();
   await expect(shown(phone, "shipment-screen")).toContainText("Sample: not valid postage");
-  expect(await phone.call("GET", "/shipments")).toMatchObject([
+  expect((await phone.user.get("/shipments")).data).toMatchObject([
     { total: 1.2, returnAddress: ADDRESS },
   ]);
 
@@ -52,8 +52,8 @@ test("an add made offline reaches a second device, and both ship it once", async
   openPhone,
 }) => {
   const first = await openPhone();
-  const second = await openPhone({ user: first.user! });
-  await putInCart(first, GATSBY);
+  const second = await openPhone({ user: first.user });
+  await addCopy(first.user, GATSBY);
   await first.scanForVerdict(GATSBY);
   await first.context.setOffline(true);
   await first.tap("add-offer");

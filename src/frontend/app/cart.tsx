@@ -18,7 +18,7 @@ import { messageOf } from "@/services/http";
 const HEADING = { title: "Sell cart", subtitle: "One box, free shipping", icon: "cart" } as const;
 const EMPTY = {
   title: "Your cart is empty",
-  message: "When we'll buy a book that you reject, one tap adds it here.",
+  message: "We buy many of the books that you reject. One tap adds an offer here.",
 };
 
 export function CartScreen() {

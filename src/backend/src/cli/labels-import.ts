@@ -1,11 +1,9 @@
-import { createReadStream } from "node:fs";
 import { readFile, stat } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { dirname, resolve } from "node:path";
 import { Readable } from "node:stream";
 import type { Command } from "commander";
 import {
-  cells,
   FileError,
   ImportFile,
   ImportReport,
@@ -23,6 +21,7 @@ import {
 } from "../modules/shipments/label-file";
 import { CommandError } from "../shared/errors";
 import { printImportEvents } from "./import-printer";
+import { openUpload } from "./import.command";
 import { operatorClientFor, type OperatorRequest } from "./operator-client";
 
 const trackingCell: Cell<string> = {
@@ -33,9 +32,12 @@ const trackingCell: Cell<string> = {
   },
 };
 
+/** Not tidied as text is, since two spaces in a file's name matter. */
+const pathCell: Cell<string> = { read: (written) => written };
+
 const COLUMNS = {
   tracking: { headers: ["tracking_number", "tracking"], cell: trackingCell, required: true },
-  file: { headers: ["file", "file name", "pdf"], cell: cells.text, required: true },
+  file: { headers: ["file", "file name", "pdf"], cell: pathCell, required: true },
 } as const satisfies Columns;
 
 /** A label's PDF on this machine, as the body of a request. */
@@ -67,7 +69,7 @@ export async function importLabels(listPath: string, options: { dryRun?: true },
 
   let file: ImportFile | undefined;
   try {
-    file = await ImportFile.spool(createReadStream(listPath), tmpdir());
+    file = await ImportFile.spool(await openUpload(listPath), tmpdir());
     const table = readTable({ file, options: {}, report }, COLUMNS, (row) => ({
       tracking: row.need("tracking"),
       path: resolve(dirname(listPath), row.need("file")),

@@ -1,13 +1,10 @@
 import { formatMoney, type BuybackOffer } from "@scanner/core";
-import { useEffect, useState } from "react";
 import type { StyleProp, ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
 import { addToCart } from "@/services/cart";
 import { useHasExpired } from "./useHasExpired";
-
-/** Long enough for a thumb that was on its way to the last book, or that bounced. */
-const IGNORE_TAPS_MS = 500;
+import { useRest } from "./useRest";
 
 interface AddOfferButtonProps {
   offer: BuybackOffer;
@@ -26,12 +23,7 @@ export function AddOfferButton(props: AddOfferButtonProps) {
 function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
   const expired = useHasExpired(offer);
-  const [resting, setResting] = useState(place === "banner");
-  useEffect(() => {
-    if (!resting) return;
-    const timer = setTimeout(() => setResting(false), IGNORE_TAPS_MS);
-    return () => clearTimeout(timer);
-  }, [resting]);
+  const [resting, rest] = useRest(place === "banner");
 
   const copies = lines.filter(({ isbn13 }) => isbn13 === offer.isbn13);
   const full = copies.length >= offer.maxCopies;
@@ -39,7 +31,7 @@ function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOf
   const inCart = `${copies.length} in cart${unsent ? ", waiting for signal" : ""}`;
 
   function add() {
-    setResting(true);
+    rest();
     if (addToCart(offer, title)) onAdded?.();
   }
 

@@ -1,53 +1,77 @@
 import type { Address } from "@scanner/core";
-import { Controller, type UseFormReturn } from "react-hook-form";
-import type { TextInputProps } from "react-native";
-import { Card, TextField } from "@/components/ui";
+import { useController, type UseFormReturn } from "react-hook-form";
+import { StyleSheet, type StyleProp, type TextInputProps, type ViewStyle } from "react-native";
+import { Card, Inline, TextField } from "@/components/ui";
+import { size } from "@/theme";
 
 interface AddressFieldsProps {
   form: UseFormReturn<Address>;
 }
 
-const FIELDS: (Omit<TextInputProps, "style"> & { name: keyof Address; label: string })[] = [
-  { name: "name", label: "Full name", autoComplete: "name", autoCapitalize: "words" },
-  {
-    name: "street",
-    label: "Street address",
-    autoComplete: "street-address",
-    autoCapitalize: "words",
-  },
-  { name: "city", label: "City", textContentType: "addressCity", autoCapitalize: "words" },
-  { name: "state", label: "State", textContentType: "addressState", autoCapitalize: "characters" },
-  { name: "zip", label: "ZIP code", autoComplete: "postal-code", inputMode: "numeric" },
-];
-
 export function AddressFields({ form }: AddressFieldsProps) {
   return (
     <Card title="Return address" icon="home-outline">
-      {FIELDS.map(({ name, ...input }, index) => {
-        const next = FIELDS[index + 1]?.name;
-        return (
-          <Controller
-            key={name}
-            control={form.control}
-            name={name}
-            render={({ field, fieldState }) => (
-              <TextField
-                {...input}
-                ref={field.ref}
-                testID={`address-${name}`}
-                value={field.value}
-                error={fieldState.error?.message}
-                autoCorrect={false}
-                enterKeyHint={next ? "next" : "done"}
-                submitBehavior={next ? "submit" : "blurAndSubmit"}
-                onChangeText={field.onChange}
-                onBlur={field.onBlur}
-                onSubmitEditing={() => next && form.setFocus(next)}
-              />
-            )}
-          />
-        );
-      })}
+      <Field form={form} name="name" next="street" label="Full name" autoComplete="name" />
+      <Field
+        form={form}
+        name="street"
+        next="city"
+        label="Street address"
+        autoComplete="street-address"
+      />
+      <Field form={form} name="city" next="state" label="City" textContentType="addressCity" />
+      <Inline wrap gap="md" align="flex-start">
+        <Field
+          form={form}
+          name="state"
+          next="zip"
+          label="State"
+          textContentType="addressState"
+          autoCapitalize="characters"
+          style={styles.half}
+        />
+        <Field
+          form={form}
+          name="zip"
+          label="ZIP code"
+          autoComplete="postal-code"
+          inputMode="numeric"
+          style={styles.half}
+        />
+      </Inline>
     </Card>
   );
 }
+
+interface FieldProps extends AddressFieldsProps, Omit<TextInputProps, "style"> {
+  name: keyof Address;
+  /** Where Enter moves the focus. */
+  next?: keyof Address;
+  label: string;
+  style?: StyleProp<ViewStyle>;
+}
+
+function Field({ form, name, next, ...input }: FieldProps) {
+  const {
+    field: { ref, value, onChange, onBlur },
+    fieldState,
+  } = useController({ control: form.control, name });
+  return (
+    <TextField
+      ref={ref}
+      testID={`address-${name}`}
+      value={value}
+      error={fieldState.error?.message}
+      autoCapitalize="words"
+      autoCorrect={false}
+      enterKeyHint={next ? "next" : "done"}
+      submitBehavior={next ? "submit" : "blurAndSubmit"}
+      onChangeText={onChange}
+      onBlur={onBlur}
+      onSubmitEditing={() => next && form.setFocus(next)}
+      {...input}
+    />
+  );
+}
+
+const styles = StyleSheet.create({ half: { flexGrow: 1, flexBasis: size.wideColumn } });

@@ -3,10 +3,11 @@ import { FlashList } from "@shopify/flash-list";
 import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { Stack, Text } from "@/components/ui";
-import type { CartLine } from "@/services/cart";
+import { removeFromCart, type CartLine } from "@/services/cart";
 import { space } from "@/theme";
 import { CartRow } from "./CartRow";
 import { ShipmentRow } from "./ShipmentRow";
+import { useRest } from "./useRest";
 
 interface CartListProps {
   header: ReactNode;
@@ -21,36 +22,42 @@ type Entry =
 
 /** The cart's books, and under them the shipments. */
 export function CartList({ header, lines, shipments }: CartListProps) {
+  // After a removal the next row slides under the thumb.
+  const [resting, rest] = useRest(false);
   const entries: Entry[] = [
     ...lines.map((line): Entry => ({ kind: "line", key: line.id, line })),
     ...(shipments.length > 0 ? [{ kind: "heading", key: "shipments" } as const] : []),
     ...shipments.map((shipment): Entry => ({ kind: "shipment", key: shipment.id, shipment })),
   ];
+
+  function remove(id: string) {
+    rest();
+    removeFromCart(id);
+  }
+
+  function draw(entry: Entry) {
+    if (entry.kind === "shipment") return <ShipmentRow shipment={entry.shipment} />;
+    if (entry.kind === "line") {
+      return <CartRow line={entry.line} resting={resting} onRemove={() => remove(entry.key)} />;
+    }
+    return (
+      <Text variant="heading" role="heading" aria-level={2} style={styles.heading}>
+        Shipments
+      </Text>
+    );
+  }
+
   return (
     <FlashList
       data={entries}
       keyExtractor={({ key }) => key}
       getItemType={({ kind }) => kind}
-      renderItem={({ item }) => (
-        <View style={styles.entry}>
-          <EntryView entry={item} />
-        </View>
-      )}
+      renderItem={({ item }) => <View style={styles.entry}>{draw(item)}</View>}
       ListHeaderComponent={<Stack style={styles.entry}>{header}</Stack>}
       maintainVisibleContentPosition={{ disabled: true }}
       keyboardShouldPersistTaps="handled"
       indicatorStyle="white"
     />
-  );
-}
-
-function EntryView({ entry }: { entry: Entry }) {
-  if (entry.kind === "line") return <CartRow line={entry.line} />;
-  if (entry.kind === "shipment") return <ShipmentRow shipment={entry.shipment} />;
-  return (
-    <Text variant="heading" role="heading" aria-level={2} style={styles.heading}>
-      Shipments
-    </Text>
   );
 }
 

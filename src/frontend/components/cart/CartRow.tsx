@@ -1,9 +1,15 @@
 import { bookLabel, formatMoney } from "@scanner/core";
 import { Button, Row } from "@/components/ui";
-import { removeFromCart, type CartLine } from "@/services/cart";
+import type { CartLine } from "@/services/cart";
 import { expiryLine } from "./wording";
 
-export function CartRow({ line }: { line: CartLine }) {
+interface CartRowProps {
+  line: CartLine;
+  resting: boolean;
+  onRemove: () => void;
+}
+
+export function CartRow({ line, resting, onRemove }: CartRowProps) {
   const title = bookLabel(line);
   return (
     <Row
@@ -21,7 +27,8 @@ export function CartRow({ line }: { line: CartLine }) {
           variant="danger"
           icon="trash-outline"
           label={`Remove ${title}`}
-          onPress={() => removeFromCart(line.id)}
+          disabled={resting}
+          onPress={onRemove}
         />
       }
     />

@@ -1,15 +1,11 @@
-import { randomUUID } from "node:crypto";
 import { AWKWARD, type Phone } from "../../support";
-import { ADDRESS, fillAddress, GATSBY, putInCart } from "../../support/selling";
+import { addCopy, ADDRESS, fillAddress, GATSBY, ship } from "../../support/selling";
 import type { Scene } from "../scene";
 
 const fillCart = (phone: Phone) =>
-  Promise.all([AWKWARD.reject, GATSBY].map((isbn) => putInCart(phone, isbn)));
+  Promise.all([AWKWARD.reject, GATSBY].map((isbn) => addCopy(phone.user, isbn)));
 
-async function makeShipment(phone: Phone) {
-  const itemIds = await fillCart(phone);
-  await phone.call("POST", "/shipments", { id: randomUUID(), itemIds, returnAddress: ADDRESS });
-}
+const makeShipment = async (phone: Phone) => ship(phone.user, await fillCart(phone));
 
 async function openCart(phone: Phone, ready: string) {
   await phone.openTab("cart");
@@ -18,7 +14,7 @@ async function openCart(phone: Phone, ready: string) {
 
 export const scenes: Scene[] = [
   {
-    name: "Cart, empty",
+    name: "selling: cart, empty",
     screen: "Cart",
     async open(phone) {
       await phone.openTab("cart");
@@ -26,7 +22,7 @@ export const scenes: Scene[] = [
     },
   },
   {
-    name: "Cart, with books and a shipment",
+    name: "selling: cart, with books and a shipment",
     screen: "Cart",
     async open(phone) {
       await makeShipment(phone);
@@ -36,11 +32,11 @@ export const scenes: Scene[] = [
     },
   },
   {
-    name: "Cart, with expired offers",
+    name: "selling: cart, with expired offers",
     screen: "Cart",
     async open(phone) {
       await fillCart(phone);
-      const { items } = await phone.call<{ items: unknown[] }>("GET", "/cart");
+      const { items } = (await phone.user.get("/cart")).data;
       const data = { items: [], total: 0, expired: items };
       await phone.page.route("**/cart", (route) => route.fulfill({ json: { data } }));
       await openCart(phone, "expired-offers");
@@ -48,7 +44,7 @@ export const scenes: Scene[] = [
     },
   },
   {
-    name: "Ship, with a bad address",
+    name: "selling: ship, with a bad address",
     screen: "Ship",
     async open(phone) {
       await fillCart(phone);
@@ -60,7 +56,7 @@ export const scenes: Scene[] = [
     },
   },
   {
-    name: "Shipment",
+    name: "selling: shipment",
     screen: "Shipment",
     async open(phone) {
       await makeShipment(phone);

@@ -9,7 +9,7 @@ export const LABEL_TOO_LARGE = "A label can't be over 5 MB";
 /** Carriers print the number in groups, and spreadsheets guard it with `'` or `="…"`. */
 export const trackingNumberSchema = z
   .string("A tracking number is needed")
-  .overwrite((written) => written.replace(/\s|^'|^="|"$/g, ""))
+  .overwrite((written) => written.replace(/\p{Zs}|^'|^="|"$/gu, ""))
   .refine((number) => !/^\d([.,]\d+)?E\+\d+$/i.test(number), {
     error: "A spreadsheet shortened the tracking number. Format the column as text",
     abort: true,

@@ -21,6 +21,8 @@ export function labelPages(shipments: ShipmentsService): Router {
         intro: "A label's link works for a few minutes. Open the label from the app again.",
       });
     }
+    // The pages' policy forbids embedded objects, which is how browsers show a PDF.
+    response.removeHeader("Content-Security-Policy");
     response
       .type("pdf")
       .set("Cache-Control", "no-store")
