@@ -84,10 +84,19 @@ export function ladderScale(snapshot: MarketSnapshot): Cents {
   return Math.max(...prices.filter((price) => price <= typical * OUTLIER_MULTIPLE), 1);
 }
 
+/** How many used offers there are in all, listed or not. */
+export function usedOfferTotal({
+  usedOfferCount,
+  fbaCount,
+  fbmCount,
+}: MarketSnapshot): number | null {
+  return usedOfferCount ?? (fbaCount === null || fbmCount === null ? null : fbaCount + fbmCount);
+}
+
 /** What a ladder leaves out, or null when it is whole. */
 export function ladderCaveat(snapshot: MarketSnapshot, side: LadderSide): string | null {
   const listed = offersOn(snapshot, side).length;
-  const total = side === "used" ? snapshot.usedOfferCount : null;
+  const total = side === "used" ? usedOfferTotal(snapshot) : null;
   const inAll = total === null ? "" : `; ${countOf(total, "used offer")} in all`;
   const more = total !== null && total > listed;
 

@@ -68,6 +68,7 @@ test("a partial ladder says what it leaves out", () => {
   const caveat = (values) =>
     ladderCaveat(snapshotWith({ usedOffers: [fbm(900)], ...values }), "used");
   assert.equal(caveat({ usedOfferCount: 1 }), null);
+  assert.equal(caveat({ fbaCount: 2, fbmCount: 3 }), "The cheapest 1; 5 used offers in all");
   assert.equal(caveat({ usedOfferCount: 140 }), "The cheapest 1; 140 used offers in all");
   assert.equal(
     caveat({ ladder: "per-condition", usedOfferCount: 14 }),

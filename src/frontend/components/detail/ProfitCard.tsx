@@ -21,13 +21,13 @@ export function ProfitCard({ scan }: { scan: JudgedScan }) {
       ) : (
         <Stack gap="xs">
           {profitLines(snapshot, triggers).map(({ label, amount }) => (
-            <Inline key={label} accessible justify="space-between">
+            <Inline key={label} accessible wrap justify="space-between">
               <Text tone="muted">{label}</Text>
               <Text tabular>{formatMoney(amount)}</Text>
             </Inline>
           ))}
           <Divider />
-          <Inline accessible justify="space-between">
+          <Inline accessible wrap justify="space-between">
             <Text variant="heading">Profit</Text>
             <Text variant="heading" tabular>
               {formatProfit(profit)}

@@ -7,6 +7,7 @@ import {
   type Triggers,
 } from "@scanner/core";
 import { Fragment } from "react";
+import { StyleSheet } from "react-native";
 import { Card, Divider, Inline, Stack, Text } from "@/components/ui";
 import { AveragesChart } from "./AveragesChart";
 import { ProfitAtPrice } from "./ProfitAtPrice";
@@ -40,7 +41,7 @@ export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
               <Fragment key={days}>
                 <Divider />
                 <Inline accessible wrap justify="space-between" testID={`average-${days}`}>
-                  <Stack gap="xxs">
+                  <Stack gap="xxs" style={styles.contained}>
                     <Text variant="strong">
                       {days} days: {average === null ? "unknown" : formatMoney(average)}
                     </Text>
@@ -62,3 +63,5 @@ export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
     </Card>
   );
 }
+
+const styles = StyleSheet.create({ contained: { maxWidth: "100%" } });

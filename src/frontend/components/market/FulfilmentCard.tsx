@@ -56,12 +56,13 @@ export function FulfilmentCard({ snapshot }: { snapshot: MarketSnapshot }) {
 }
 
 function SideLine({ name, side }: { name: Fulfilment; side: FulfilmentSide }) {
+  const styles = useStyles();
   const count = side.count === null ? "Count unknown" : countOf(side.count, "offer");
   return (
     <Inline accessible wrap justify="space-between">
-      <Inline>
+      <Inline wrap style={styles.contained}>
         <FulfilmentBadge fulfilment={name} />
-        <View style={{ flexShrink: 1 }}>
+        <View style={styles.contained}>
           <Text variant="strong">{side.share === null ? count : `${count}, ${side.share}%`}</Text>
           <Text variant="caption" tone="muted">
             {WHO[name]} ships
@@ -84,4 +85,5 @@ const useStyles = themedStyles(({ tones }) => ({
   },
   fba: { borderColor: tones.fba.border, backgroundColor: tones.fba.fill },
   fbm: { borderColor: tones.fbm.border },
+  contained: { maxWidth: "100%" },
 }));

@@ -11,6 +11,7 @@ import {
   salePrice,
   salesPace,
   snapshotAgeMs,
+  usedOfferTotal,
   type MarketSnapshot,
   type Triggers,
 } from "@scanner/core";
@@ -32,10 +33,12 @@ interface MarketSummaryProps {
 /** The five-second answer: at what price, against whom, and how fast it sells. */
 export function MarketSummary({ market, triggers }: MarketSummaryProps) {
   const { snapshot } = market;
-  const { avgRank90, rankDrops, usedOfferCount, fbaCount } = snapshot;
+  const { avgRank90, rankDrops, usedOffers, fbaCount } = snapshot;
   const rank = known(snapshot.salesRank);
   const price = salePrice(snapshot);
-  const lowest = lowestPrice(snapshot.usedOffers);
+  const lowest = lowestPrice(usedOffers);
+  const total = usedOfferTotal(snapshot);
+  const listed = usedOffers.length > 0 ? `${usedOffers.length} or more` : "None listed";
   const age = formatAge(snapshotAgeMs(snapshot, useNow()));
   const trend = priceTrend(snapshot, triggers).word;
   return (
@@ -48,7 +51,7 @@ export function MarketSummary({ market, triggers }: MarketSummaryProps) {
         />
         <Tile
           label="Used offers"
-          value={usedOfferCount === null ? "Unknown" : formatCount(usedOfferCount)}
+          value={total === null ? listed : formatCount(total)}
           hint={hintOf(
             lowest !== null && `From ${formatMoney(lowest)}`,
             fbaCount !== null && lowest !== null && `${formatCount(fbaCount)} FBA`,
