@@ -19,6 +19,7 @@ function columnsFor(options: Options) {
     const name = options[option];
     return name === undefined ? { headers: usual } : { headers: [name], required: true as const };
   };
+  const oneDate = (options.issuedColumn ?? options.dateColumn) ? {} : { required: "date" };
   return {
     id: {
       ...named("idColumn", "permit #", "permit number", "id"),
@@ -42,11 +43,11 @@ function columnsFor(options: Options) {
       required: true,
     },
     issued: {
-      required: "day",
+      ...oneDate,
       ...named("issuedColumn", "date issued", "issue date"),
       cell: saleCells.date,
     },
-    first: { required: "day", ...named("dateColumn", "sale date"), cell: saleCells.date },
+    first: { ...oneDate, ...named("dateColumn", "sale date"), cell: saleCells.date },
     last: { ...named("endDateColumn", "sale end date"), cell: saleCells.date },
   } as const;
 }
