@@ -1,6 +1,15 @@
 import { type Ref, useId, useState } from "react";
 import { type StyleProp, TextInput, type TextInputProps, type ViewStyle } from "react-native";
-import { radius, size, space, stroke, themedStyles, useTextStyle, useTheme } from "@/theme";
+import {
+  radius,
+  size,
+  space,
+  stroke,
+  type TextVariant,
+  themedStyles,
+  useTextStyle,
+  useTheme,
+} from "@/theme";
 import { Icon } from "./Icon";
 import { Inline, Stack } from "./layout";
 import { Text } from "./Text";
@@ -12,6 +21,8 @@ export interface TextFieldProps extends Omit<TextInputProps, "style"> {
   error?: string;
   prefix?: string;
   suffix?: string;
+  /** The type of the text that is entered. */
+  variant?: TextVariant;
   style?: StyleProp<ViewStyle>;
   ref?: Ref<TextInput>;
 }
@@ -22,6 +33,7 @@ export function TextField({
   error,
   prefix,
   suffix,
+  variant = "body",
   style,
   onFocus,
   onBlur,
@@ -29,7 +41,7 @@ export function TextField({
 }: TextFieldProps) {
   const styles = useStyles();
   const { colors } = useTheme();
-  const font = useTextStyle("body");
+  const font = useTextStyle(variant);
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const note = error ?? help;

@@ -1,6 +1,6 @@
-import type { ReactNode } from "react";
-import { View } from "react-native";
-import { radius, size, space, themedStyles, type Tone } from "@/theme";
+import { Children, createContext, type ReactNode, use } from "react";
+import { type DimensionValue, View } from "react-native";
+import { radius, space, themedStyles, type Tone } from "@/theme";
 import { Inline } from "./layout";
 import { Text } from "./Text";
 
@@ -12,10 +12,12 @@ interface TileProps {
   testID?: string;
 }
 
+const TileShare = createContext<DimensionValue>(0);
+
 /** One figure with its name, sunk into a card. */
 export function Tile({ label, value, hint, tone, testID }: TileProps) {
   return (
-    <View accessible testID={testID} style={useStyles().tile}>
+    <View accessible testID={testID} style={[useStyles().tile, { minWidth: use(TileShare) }]}>
       <Text variant="caption" tone="muted">
         {label}
       </Text>
@@ -31,18 +33,22 @@ export function Tile({ label, value, hint, tone, testID }: TileProps) {
   );
 }
 
+/** Tiles of equal width, two or three to a line. One whose figure needs more takes it, and wraps. */
 export function TileRow({ children }: { children: ReactNode }) {
+  // An even share, less the gaps.
+  const share = Children.toArray(children).length % 3 === 0 ? "30%" : "47%";
   return (
-    <Inline wrap align="stretch">
-      {children}
-    </Inline>
+    <TileShare value={share}>
+      <Inline wrap align="stretch">
+        {children}
+      </Inline>
+    </TileShare>
   );
 }
 
 const useStyles = themedStyles(({ colors, borderWidth }) => ({
   tile: {
     flexGrow: 1,
-    minWidth: size.narrowColumn,
     maxWidth: "100%",
     paddingHorizontal: space.md,
     paddingVertical: space.sm,

@@ -1,0 +1,54 @@
+import type { Page } from "@playwright/test";
+
+export interface View {
+  name: string;
+  width: number;
+  height: number;
+  sunlight?: boolean;
+  textScale?: number;
+}
+
+/** The last two are in sunlight mode because its heavier type is the wider. */
+export const VIEWS: View[] = [
+  { name: "dark 390", width: 390, height: 844 },
+  { name: "dark 360", width: 360, height: 640 },
+  { name: "sunlight 390", width: 390, height: 844, sunlight: true },
+  { name: "sunlight 360", width: 360, height: 640, sunlight: true },
+  { name: "sunlight 320", width: 320, height: 568, sunlight: true },
+  { name: "200% text 360", width: 360, height: 640, sunlight: true, textScale: 2 },
+];
+
+const BROWSER_FONT_SIZE = 16;
+
+/** Changes the size, theme and text size of an open page, keeping its state. */
+export async function showView(page: Page, view: View): Promise<void> {
+  const { width, height, sunlight = false, textScale = 1 } = view;
+  // The browser's own font size setting, which the app follows as it does a phone's.
+  const devtools = await page.context().newCDPSession(page);
+  await devtools.send("Page.setFontSizes", {
+    fontSizes: { standard: BROWSER_FONT_SIZE * textScale },
+  });
+  await page.setViewportSize({ width, height });
+  await page.evaluate((sunlight) => {
+    localStorage.setItem("display", JSON.stringify({ state: { sunlight }, version: 0 }));
+    dispatchEvent(new StorageEvent("storage", { key: "display" }));
+    dispatchEvent(new Event("resize"));
+  }, sunlight);
+  await settle(page);
+}
+
+/** Waits until nothing in the page has changed for a few frames. */
+export async function settle(page: Page): Promise<void> {
+  await page.evaluate(async () => {
+    const QUIET_FRAMES = 6;
+    const MOST_FRAMES = 120;
+    await document.fonts.ready;
+    let quiet = 0;
+    const observer = new MutationObserver(() => (quiet = 0));
+    observer.observe(document.body, { subtree: true, childList: true, attributes: true });
+    for (let frame = 0; quiet < QUIET_FRAMES && frame < MOST_FRAMES; frame++, quiet++) {
+      await new Promise(requestAnimationFrame);
+    }
+    observer.disconnect();
+  });
+}
