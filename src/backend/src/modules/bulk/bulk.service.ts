@@ -1,0 +1,35 @@
+import { createHash } from "node:crypto";
+import { readIsbnList, type BulkCheck, type BulkRequest, type Isbn13 } from "@scanner/core";
+import type { Context } from "../../shared/context";
+import { ValidationError } from "../../shared/errors";
+import type { ScansService } from "../scans/scans.service";
+
+export interface BulkService {
+  check(userId: string, request: BulkRequest): Promise<BulkCheck>;
+}
+
+/** A version 5 UUID. The same check always names the same scans, so a retry makes no new ones. */
+function scanIdFor(bulkId: string, isbn13: Isbn13): string {
+  const namespace = Buffer.from(bulkId.replaceAll("-", ""), "hex");
+  const bytes = createHash("sha1").update(namespace).update(isbn13).digest().subarray(0, 16);
+  bytes.writeUInt8((bytes.readUInt8(6) & 0x0f) | 0x50, 6);
+  bytes.writeUInt8((bytes.readUInt8(8) & 0x3f) | 0x80, 8);
+  return bytes.toString("hex").replace(/(.{8})(.{4})(.{4})(.{4})/, "$1-$2-$3-$4-");
+}
+
+export function createBulkService({ clock }: Context, scans: ScansService): BulkService {
+  return {
+    async check(userId, { id, text, triggers }) {
+      const list = readIsbnList(text);
+      if (!list.ok) {
+        throw new ValidationError(list.message, [{ field: "text", message: list.message }]);
+      }
+      const shared = { scannedAt: clock().toISOString(), source: "bulk", triggers } as const;
+      const results = await scans.recordMany(
+        userId,
+        list.isbns.map((isbn13) => ({ ...shared, isbn13, id: scanIdFor(id, isbn13) })),
+      );
+      return { results, invalid: list.invalid, padded: list.padded };
+    },
+  };
+}
