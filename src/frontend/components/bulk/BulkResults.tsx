@@ -1,0 +1,164 @@
+import { countOf, PAID_TOOLS, type BulkCheck, type Scan } from "@scanner/core";
+import { FlashList } from "@shopify/flash-list";
+import { useSyncExternalStore } from "react";
+import { StyleSheet } from "react-native";
+import { AddOfferButton } from "@/components/cart/AddOfferButton";
+import { ScanRow } from "@/components/history/ScanRow";
+import {
+  Button,
+  Chip,
+  ChipRow,
+  Notice,
+  Row,
+  Screen,
+  ScreenHeading,
+  Stack,
+  Text,
+} from "@/components/ui";
+import { STATUS_LOOKS, statusOf } from "@/components/verdict";
+import { useAppNavigation } from "@/hooks/routes";
+import { useScan } from "@/hooks/useScans";
+import { clearBulk } from "@/services/bulk";
+import { isScanDeleted, onScanChange } from "@/services/scans";
+import { useBulk, type BulkOrder } from "@/stores/bulk";
+import { space } from "@/theme";
+import { inOrder } from "./order";
+
+type InvalidEntry = BulkCheck["invalid"][number];
+type Item = Scan | InvalidEntry | "invalid-heading";
+
+const ORDERS: [BulkOrder, string][] = [
+  ["verdict", "Verdict"],
+  ["profit", "Profit"],
+  ["pasted", "As pasted"],
+];
+
+const kindOf = (item: Item) =>
+  typeof item === "string" ? item : "id" in item ? "scan" : "invalid";
+
+export function BulkResults({ check }: { check: BulkCheck }) {
+  const order = useBulk((state) => state.order);
+  const { results, invalid, padded } = check;
+  const items: Item[] = [
+    ...inOrder(results, order),
+    ...(invalid.length > 0 ? (["invalid-heading", ...invalid] as const) : []),
+  ];
+
+  function renderItem({ item }: { item: Item }) {
+    if (item === "invalid-heading") {
+      return (
+        <Text variant="heading" role="heading" aria-level={2} style={styles.item}>
+          Not checked
+        </Text>
+      );
+    }
+    if (!("id" in item)) return <InvalidRow entry={item} />;
+    const paddedFrom = padded.find(({ isbn13 }) => isbn13 === item.isbn13)?.input;
+    return <ResultRow result={item} paddedFrom={paddedFrom} />;
+  }
+
+  return (
+    <Screen
+      testID="bulk-results"
+      scroll={false}
+      summary={
+        <ChipRow label="Sort by">
+          {ORDERS.map(([value, label]) => (
+            <Chip
+              key={value}
+              testID={`bulk-sort-${value}`}
+              label={label}
+              selected={order === value}
+              onPress={() => useBulk.setState({ order: value })}
+            />
+          ))}
+        </ChipRow>
+      }
+      actions={
+        <>
+          <Button
+            testID="bulk-edit"
+            variant="secondary"
+            label="Edit the list"
+            icon="pencil"
+            iconOnly
+            onPress={() => useBulk.setState({ check: null })}
+          />
+          <Button testID="bulk-new" label="New list" onPress={clearBulk} />
+        </>
+      }
+    >
+      <FlashList
+        // A new order starts from its top.
+        key={order}
+        data={items}
+        getItemType={kindOf}
+        renderItem={renderItem}
+        ListHeaderComponent={<Summary check={check} />}
+        indicatorStyle="white"
+        tabIndex={0}
+      />
+    </Screen>
+  );
+}
+
+function Summary({ check: { results, invalid } }: { check: BulkCheck }) {
+  const tally = Object.entries(STATUS_LOOKS).flatMap(([status, { word }]) => {
+    const count = results.filter((scan) => statusOf(scan) === status).length;
+    return count > 0 ? `${count}\u00a0${word}` : [];
+  });
+  return (
+    <Stack style={styles.item}>
+      <ScreenHeading
+        title={PAID_TOOLS.bulk.name}
+        subtitle={tally.join(" · ") || "No books"}
+        icon="list"
+      />
+      {invalid.length > 0 && (
+        <Notice
+          kind="warning"
+          title={`${countOf(invalid.length, "entry", "entries")} not checked`}
+          message="See the end of the list."
+        />
+      )}
+    </Stack>
+  );
+}
+
+function ResultRow({ result, paddedFrom }: { result: Scan; paddedFrom: string | undefined }) {
+  const navigation = useAppNavigation();
+  const scan = useScan(result.id) ?? result;
+  const deleted = useSyncExternalStore(onScanChange, () => isScanDeleted(result.id));
+  if (deleted) return null;
+  return (
+    <Stack testID="bulk-result" gap="sm" style={styles.item}>
+      <ScanRow scan={scan} onPress={() => navigation.navigate("Detail", { scanId: scan.id })} />
+      {paddedFrom !== undefined && (
+        <Text variant="caption" tone="muted">
+          Pasted as {paddedFrom}, so leading zeros were added. Check the title.
+        </Text>
+      )}
+      {scan.offer && (
+        <AddOfferButton place="row" offer={scan.offer} title={scan.book?.title ?? null} />
+      )}
+    </Stack>
+  );
+}
+
+function InvalidRow({ entry: { input, message, hint } }: { entry: InvalidEntry }) {
+  return (
+    <Row
+      boxed
+      testID="bulk-invalid"
+      icon="alert-circle-outline"
+      title={input}
+      subtitle={`${message}. ${hint}.`}
+      style={styles.invalid}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  item: { paddingBottom: space.md },
+  invalid: { marginBottom: space.md },
+});
