@@ -54,7 +54,7 @@ describe("import sales", () => {
         notes: "$5 a bag",
       },
       { id: 1, source: "Another list", title: "Other", lat: 34.1 },
-      { id: 1, date: "2026-10-31", opens: "9:30", closes: "17:00", richness: "High" },
+      { id: "1.0", date: "2026-10-31", opens: "9:30", closes: "17:00", richness: "High" },
     ]);
     const [sale, other] = await salesAt();
     assert.equal(other.title, "Other");
@@ -81,6 +81,7 @@ describe("import sales", () => {
 
   test("a bad row is reported by line and the rest import", async () => {
     const bad: [object, RegExp][] = [
+      [{ id: "1.23457E+11" }, /shortened by a spreadsheet/],
       [{ lat: 118 }, /may be swapped/],
       [{ lat: 0, lng: 0 }, /no position/],
       [{ category: "rave" }, /isn't one of library/],

@@ -23,7 +23,7 @@ function columnsFor(options: Options) {
   return {
     id: {
       ...named("idColumn", "permit #", "permit number", "id"),
-      cell: cells.text,
+      cell: saleCells.id,
       required: true,
     },
     type: {

@@ -24,6 +24,16 @@ function oneOf<T>(meanings: [string, T][], choices: string): Cell<T> {
 const allMeaning = <T>(meaning: T, ...words: string[]) =>
   words.map((word): [string, T] => [word, meaning]);
 
+/** An id must read the same every time, or importing again would list its sale twice. */
+export const id: Cell<string> = {
+  read(written, context) {
+    if (/^\d[.,]\d+e\+\d+$/i.test(written)) {
+      throw new RowError("was shortened by a spreadsheet. Format the column as text");
+    }
+    return cells.text.read(written, context).replace(/^(\d+)[.,]00?$/, "$1");
+  },
+};
+
 export const category = oneOf<SaleCategory>(
   saleCategorySchema.options.flatMap((name) =>
     allMeaning(name, ...["", "sale", "auction", "store", "shop"].map((kind) => name + kind)),

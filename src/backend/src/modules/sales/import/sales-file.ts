@@ -6,7 +6,7 @@ import * as saleCells from "./sale-cells";
 import { realPosition } from "./store-listings";
 
 const COLUMNS = {
-  id: { headers: ["id", "sale id"], cell: cells.text, required: true },
+  id: { headers: ["id", "sale id"], cell: saleCells.id, required: true },
   category: { headers: ["category"], cell: saleCells.category, required: true },
   title: { headers: ["title"], cell: cells.text, required: true },
   address: { headers: ["address"], cell: cells.text, required: true },
