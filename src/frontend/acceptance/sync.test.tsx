@@ -51,7 +51,7 @@ test("a swipe deletes a scan, and Undo brings it back", async () => {
   const api = await renderApp({ prepare: (api) => api.record({ isbn13: BUY }) });
   await openTab("history");
   await expectRows("BUY");
-  await act(async () => screen.UNSAFE_getByType(Swipeable).props.onSwipeableOpen("left"));
+  await act(async () => screen.UNSAFE_getByType(Swipeable).props.onSwipeableWillOpen("left"));
   await expectRows();
   fireEvent.press(screen.getByText("Undo"));
   await expectRows("BUY");

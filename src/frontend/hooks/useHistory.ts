@@ -10,7 +10,7 @@ const REDRAW_MS = 150;
 
 export function useHistory(verdict: Verdict | undefined) {
   const local = useLocalScans();
-  const { data, error, isPending, isFetching, hasNextPage, fetchNextPage, refetch } =
+  const { data, error, isPending, isFetchingNextPage, hasNextPage, fetchNextPage, refetch } =
     useInfiniteQuery({
       queryKey: [...HISTORY_QUERY_KEY, verdict],
       queryFn: ({ pageParam, signal }) =>
@@ -29,7 +29,7 @@ export function useHistory(verdict: Verdict | undefined) {
     error,
     isLoading: isPending,
     canFetchMore,
-    fetchMore: () => void (canFetchMore && !isFetching && fetchNextPage()),
+    fetchMore: () => void (canFetchMore && !isFetchingNextPage && fetchNextPage()),
     reload: () => void refetch(),
   };
 }

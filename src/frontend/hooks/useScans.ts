@@ -4,7 +4,6 @@ import {
   newestScans,
   onScanChange,
   todayTally,
-  unsentScanCount,
   type LocalScan,
   type Tally,
 } from "@/services/scans";
@@ -19,10 +18,6 @@ export function useScan(id: string | null): LocalScan | null {
 /** Newest first, unsent ones included. Renders at every change to any scan. */
 export function useRecentScans(count: number): LocalScan[] {
   return useSyncExternalStore(onScanChange, () => newestScans(count));
-}
-
-export function useUnsentScanCount(): number {
-  return useSyncExternalStore(onScanChange, unsentScanCount);
 }
 
 /** Since local midnight, on all of the account's devices. */

@@ -40,7 +40,10 @@ export const openTab = (tab: "scan" | "sales" | "cart" | "history" | "account") 
 /** Types a code as a hardware scanner does, ending with Enter. */
 export async function scanCode(text: string) {
   const input = await screen.findByTestId("scanner-input", { includeHiddenElements: true });
-  await act(async () => fireEvent(input, "submitEditing", { nativeEvent: { text } }));
+  await act(async () => {
+    fireEvent.changeText(input, text);
+    fireEvent(input, "submitEditing", { nativeEvent: { text } });
+  });
 }
 
 async function launch() {

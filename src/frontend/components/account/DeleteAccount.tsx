@@ -37,8 +37,8 @@ export function DeleteAccount() {
           <Notice kind="error" title="Couldn't confirm the deletion" message={messageOf(error)} />
         )}
         <Text tone="muted">
-          A shipment we haven&apos;t paid yet keeps your contact details until we pay it. Paid
-          shipments are kept without them.
+          A shipment we haven&apos;t paid yet keeps your email and return address until we pay it.
+          Paid shipments are kept without them.
         </Text>
       </ConfirmSheet>
     </>

@@ -1,4 +1,5 @@
 import { scanLabel } from "@scanner/core";
+import { useRef } from "react";
 import { View } from "react-native";
 import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
 import { Button, Icon, Stack, Text } from "@/components/ui";
@@ -16,7 +17,12 @@ export function HistoryRow({ scan }: HistoryRowProps) {
   const navigation = useAppNavigation();
   const name = scanLabel(scan);
 
+  // In a browser a drag ends with a click, which must not open the scan.
+  const isSwiping = useRef(false);
+  const endSwipe = () => setTimeout(() => (isSwiping.current = false));
+
   function open() {
+    if (isSwiping.current) return;
     keepScan(scan);
     navigation.navigate("Detail", { scanId: scan.id });
   }
@@ -40,7 +46,12 @@ export function HistoryRow({ scan }: HistoryRowProps) {
       key={scan.id}
       rightThreshold={size.column}
       renderRightActions={() => <DeleteUnderlay />}
-      onSwipeableOpen={remove}
+      onSwipeableOpenStartDrag={() => (isSwiping.current = true)}
+      onSwipeableWillClose={endSwipe}
+      onSwipeableWillOpen={() => {
+        remove();
+        endSwipe();
+      }}
     >
       <ScanRow
         scan={scan}

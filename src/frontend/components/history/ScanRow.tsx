@@ -34,7 +34,7 @@ export function ScanRow({ scan, onPress, trailing }: ScanRowProps) {
             />
           )}
         </Inline>
-        <Text variant="strong" truncate={2}>
+        <Text variant="strong" {...(scan.book?.title ? { truncate: 2 } : { maxScale: 1.5 })}>
           {scanLabel(scan)}
         </Text>
         <Text variant="caption" tone="muted">

@@ -69,7 +69,7 @@ export const queuedScan = (request: UnsentRequest, userId: string): LocalScan =>
 export function judgedLike(scan: LocalScan, earlier: JudgedScan): LocalScan {
   const { verdict, profit, trace, cautions } = outcomeOf(earlier.snapshot, scan.triggers);
   const isOfferOpen = earlier.offer !== null && earlier.offer.expiresAt > scan.scannedAt;
-  const offer = verdict === "reject" && isOfferOpen ? earlier.offer : null;
+  const offer = verdict !== "buy" && isOfferOpen ? earlier.offer : null;
   return {
     ...scan,
     verdict,
@@ -80,7 +80,7 @@ export function judgedLike(scan: LocalScan, earlier: JudgedScan): LocalScan {
     snapshot: earlier.snapshot,
     offer,
     offerId: offer?.id ?? null,
-    quoteFailed: verdict === "reject" && offer === null,
+    quoteFailed: verdict !== "buy" && offer === null,
     provisional: true,
   };
 }

@@ -132,7 +132,9 @@ export class ScanLog {
   }
 
   private restore({ request, shown, failed }: StoredScan): void {
-    const queued = queuedScan(request, this.deps.userId);
+    // A scan that is being tried again keeps the answer that it has.
+    const known = this.get(request.id) ?? queuedScan(request, this.deps.userId);
+    const queued: LocalScan = { ...known, state: "queued", failure: null };
     if (shown) this.shown.set(request.id, shown);
     const judged = shown ? this.withProvisionalVerdict(queued) : queued;
     const scan: LocalScan = failed ? { ...judged, state: "failed", failure: "not-sent" } : judged;

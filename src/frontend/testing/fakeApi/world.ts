@@ -106,8 +106,7 @@ export class World {
 
     const { book = null, snapshot = null } = this.books.get(isbn13) ?? {};
     const outcome = outcomeOf(snapshot, triggers);
-    const isQuoted = outcome.verdict === "reject" || outcome.verdict === null;
-    const offer = (isQuoted && this.offers.get(isbn13)) || null;
+    const offer = (outcome.verdict !== "buy" && this.offers.get(isbn13)) || null;
     const scan: Scan = {
       ...{ id, userId: this.user.id, isbn13, scannedAt, source, triggers, book, snapshot },
       ...outcome,

@@ -1,0 +1,158 @@
+import { SAMPLE_BOOKS } from "@scanner/core/fixture";
+import { randomUUID } from "node:crypto";
+import { expect, test, type Phone } from "./support";
+import { BORDERLINE, BUY, historyRows, REJECT } from "./support/history";
+
+/** The account's scans, in the order that the server took them. */
+async function scansOnServer({ user }: Phone) {
+  const scans = [];
+  for (let since = "0", more = true; more;) {
+    const { data } = await user.get(`/scans?since=${since}`);
+    scans.push(...data.scans);
+    ({ cursor: since, more } = data);
+  }
+  return scans;
+}
+
+async function reload({ page }: Phone) {
+  await page.reload();
+  await expect(page.getByTestId("scanner-input")).toBeFocused();
+}
+
+async function openInstalled(openPhone: (options: object) => Promise<Phone>) {
+  const phone = await openPhone({ serviceWorkers: "allow", permissions: [] });
+  await phone.page.evaluate(() => navigator.serviceWorker.ready);
+  return phone;
+}
+
+test("acceptance 7: offline queue", async ({ openPhone }) => {
+  const phone = await openInstalled(openPhone);
+  await phone.context.setOffline(true);
+  await reload(phone);
+  for (const isbn13 of [BUY, BORDERLINE, REJECT]) await phone.scan(isbn13);
+  await phone.openTab("history");
+  await expect(historyRows(phone.page, /Queued/)).toHaveCount(3);
+
+  await phone.context.setOffline(false);
+  for (const word of [/BUY/, /BORDERLINE/, /REJECT/]) {
+    await expect(historyRows(phone.page, word)).toHaveCount(1);
+  }
+  await expect(historyRows(phone.page, /Queued/)).toHaveCount(0);
+});
+
+test("acceptance 12: cross-device sync", async ({ openPhone }) => {
+  const a = await openPhone({ permissions: [] });
+  await a.scanForVerdict(BUY);
+  await a.scanForVerdict(REJECT);
+  const b = await openPhone({ user: a.user, permissions: [] });
+  await Promise.all([a.openTab("history"), b.openTab("history")]);
+  await expect(historyRows(b.page)).toHaveCount(2);
+
+  await historyRows(a.page, /BUY/).getByTestId("scan-delete").click();
+  await expect(historyRows(b.page, /BUY/)).toHaveCount(0, { timeout: 10_000 });
+  await expect(historyRows(b.page, /REJECT/)).toHaveCount(1);
+});
+
+test("600 offline scans, a reload and lost answers end as 600 records in order", async ({
+  openPhone,
+}) => {
+  test.setTimeout(420_000);
+  const phone = await openInstalled(openPhone);
+  const { page, context } = phone;
+  const isbns = Array.from(
+    { length: 600 },
+    (_, n) => SAMPLE_BOOKS[n % SAMPLE_BOOKS.length]!.isbn13,
+  );
+
+  await context.setOffline(true);
+  for (const [index, isbn13] of isbns.entries()) {
+    if (index === 300) await reload(phone);
+    await page.keyboard.insertText(isbn13);
+    await page.keyboard.press("Enter");
+  }
+  await phone.openTab("history");
+  await expect(page.getByTestId("waiting-notice")).toContainText("600 scans waiting");
+
+  let [posts, lost] = [0, 0];
+  await context.route("**/scans", async (route) => {
+    if (++posts % 50 !== 0) return route.continue();
+    await route.fetch();
+    lost++;
+    await route.abort("connectionreset");
+  });
+  await context.setOffline(false);
+  await expect.poll(() => posts, { timeout: 180_000 }).toBeGreaterThan(310);
+  await reload(phone);
+  await expect
+    .poll(async () => (await scansOnServer(phone)).length, { timeout: 180_000, intervals: [2000] })
+    .toBe(600);
+
+  expect((await scansOnServer(phone)).map((scan) => scan.isbn13)).toEqual(isbns);
+  expect(lost).toBeGreaterThan(10);
+  await phone.openTab("history");
+  await expect(historyRows(page).first()).toBeVisible();
+  await expect(page.getByTestId("waiting-notice")).toHaveCount(0);
+});
+
+test("two tabs keep each other's offline scans", async ({ openPhone }) => {
+  const phone = await openInstalled(openPhone);
+  const tab = await phone.context.newPage();
+  await tab.goto("/");
+  await expect(tab.getByTestId("scanner-input")).toBeFocused();
+  await phone.context.setOffline(true);
+  await phone.scan(BUY);
+  await tab.keyboard.type(`${REJECT}\n`);
+  await expect(tab.getByTestId("verdict-banner")).toContainText(/queued/i);
+  await phone.scan(BORDERLINE);
+  await tab.close();
+
+  await reload(phone);
+  await phone.context.setOffline(false);
+  await expect
+    .poll(async () => (await scansOnServer(phone)).map((scan) => scan.isbn13))
+    .toEqual([BUY, REJECT, BORDERLINE]);
+});
+
+test("a swipe deletes a scan, and Undo brings it back", async ({ openPhone }) => {
+  const phone = await openPhone({ permissions: [] });
+  const { page } = phone;
+  await phone.scanForVerdict(BUY);
+  await phone.openTab("history");
+  const row = (await historyRows(page).boundingBox())!;
+  await page.mouse.move(row.x + 250, row.y + 40);
+  await page.mouse.down();
+  await page.mouse.move(row.x + 30, row.y + 40, { steps: 12 });
+  await page.mouse.up();
+
+  await page.getByRole("button", { name: "Undo" }).click();
+  await expect(historyRows(page, /BUY/)).toHaveCount(1);
+  await expect(page.getByTestId("detail-verdict")).toHaveCount(0);
+  expect(await scansOnServer(phone)).toHaveLength(1);
+});
+
+test("History pages back to the oldest scan, and recent ones open offline", async ({
+  openPhone,
+  server,
+}) => {
+  const user = await server.addUser();
+  for (let day = 260; day > 0; day--) {
+    const scannedAt = new Date(Date.now() - day * 86_400_000).toISOString();
+    const isbn13 = day === 260 ? BORDERLINE : BUY;
+    await user.post("/scans", { id: randomUUID(), isbn13, scannedAt, source: "manual" });
+  }
+  const phone = await openPhone({ user, permissions: [] });
+  const { page } = phone;
+  await phone.openTab("history");
+  await historyRows(page).first().hover();
+  await expect(async () => {
+    await page.mouse.wheel(0, 6000);
+    await expect(historyRows(page, /BORDERLINE/)).toBeInViewport({ timeout: 500 });
+  }).toPass({ intervals: [100], timeout: 60_000 });
+
+  await page.route(/\/(scans|history|market|me|settings)\b/, (route) => route.abort());
+  await reload(phone);
+  await phone.openTab("history");
+  await historyRows(page, /BUY/).first().getByTestId("scan-row-open").click();
+  await phone.tap("detail-market");
+  await expect(page.getByText(/Very good/).first()).toBeVisible();
+});
