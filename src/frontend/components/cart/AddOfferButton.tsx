@@ -1,10 +1,14 @@
 import { formatMoney, type BuybackOffer } from "@scanner/core";
-import type { StyleProp, ViewStyle } from "react-native";
+import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
 import { addToCart } from "@/services/cart";
+import { useSystemTextScale } from "@/theme";
 import { useHasExpired } from "./useHasExpired";
 import { useRest } from "./useRest";
+
+/** Past this text size the full wording would wrap over the viewfinder. */
+const TERSE_FROM_SCALE = 1.3;
 
 interface AddOfferButtonProps {
   offer: BuybackOffer;
@@ -23,40 +27,49 @@ export function AddOfferButton(props: AddOfferButtonProps) {
 function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
   const expired = useHasExpired(offer);
+  const terse = useSystemTextScale() >= TERSE_FROM_SCALE;
   const [resting, rest] = useRest(place === "banner");
 
   const copies = lines.filter(({ isbn13 }) => isbn13 === offer.isbn13);
+  const held = copies.length > 0;
   const full = copies.length >= offer.maxCopies;
   const unsent = waitingForSignal && copies.some(({ sent }) => !sent);
-  const inCart = `${copies.length} in cart${unsent ? ", waiting for signal" : ""}`;
+
+  function label(): string {
+    if (expired) return "Offer expired";
+    if (full) return "That's all we take";
+    const action = held ? "Add another" : "Add to cart";
+    if (place === "card") return action;
+    return `${terse ? "Add" : action} · ${formatMoney(offer.amount)}`;
+  }
+
+  function hint(): string | undefined {
+    if (held) return `${copies.length} in cart${unsent ? ", waiting for signal" : ""}`;
+    return place === "banner" && !terse ? "Free shipping" : undefined;
+  }
 
   function add() {
+    if (resting) return;
     rest();
     if (addToCart(offer, title)) onAdded?.();
   }
 
+  // A resting button keeps its look: this is the moment when the scout reads the amount.
   return (
-    <Button
-      testID="add-offer"
-      main={place === "banner"}
-      variant="cream"
-      compact={place === "row"}
-      icon={copies.length > 0 ? "checkmark-circle" : "cart"}
-      label={labelOf({ offer, place, expired, full, another: copies.length > 0 })}
-      hint={copies.length > 0 ? inCart : place === "banner" ? "Free shipping" : undefined}
-      disabled={resting || expired || full}
-      style={style}
-      onPress={add}
-    />
+    <View aria-disabled={resting || undefined} style={[resting && styles.resting, style]}>
+      <Button
+        testID="add-offer"
+        main={place === "banner"}
+        variant="cream"
+        compact={place === "row"}
+        icon={held ? "checkmark-circle" : "cart"}
+        label={label()}
+        hint={hint()}
+        disabled={expired || full}
+        onPress={add}
+      />
+    </View>
   );
 }
 
-function labelOf(
-  state: Pick<AddOfferButtonProps, "offer" | "place"> &
-    Record<"expired" | "full" | "another", boolean>,
-): string {
-  if (state.expired) return "Offer expired";
-  if (state.full) return "That's all we take";
-  const action = state.another ? "Add another" : "Add to cart";
-  return state.place === "card" ? action : `${action} · ${formatMoney(state.offer.amount)}`;
-}
+const styles = StyleSheet.create({ resting: { pointerEvents: "box-only" } });

@@ -14,6 +14,18 @@ async function openCart(phone: Phone, ready: string) {
 
 export const scenes: Scene[] = [
   {
+    name: "selling: an offer on Detail, added once",
+    screen: "Detail",
+    async open(phone) {
+      await phone.scanForVerdict(GATSBY);
+      await phone.tap("add-offer");
+      await phone.tap("verdict-banner");
+      const card = phone.page.getByTestId("offer-card");
+      await card.getByText("1 in cart").waitFor();
+      await card.scrollIntoViewIfNeeded();
+    },
+  },
+  {
     name: "selling: cart, empty",
     screen: "Cart",
     async open(phone) {
