@@ -1,3 +1,4 @@
+// npx tsx scripts/make-sounds.ts
 // Writes the app's signal sounds. They differ in rhythm, pitch and timbre, so that each can be told
 // from the rest through a phone's speaker in a noisy room.
 import { mkdirSync, writeFileSync } from "node:fs";
@@ -15,7 +16,12 @@ const BUZZ = { harmonics: [0.6, 1, 0.8, 0.6, 0.4, 0.25], decay: 7 };
 const TICK = { harmonics: [1, 0, 0.3], decay: 60 };
 const REED = { harmonics: [1, 0, 0.5, 0, 0.25], decay: 2 };
 
-const note = (voice, hertz, startMs, lengthMs) => ({ voice, hertz, startMs, lengthMs });
+const note = (voice: typeof BELL, hertz: number, startMs: number, lengthMs: number) => ({
+  voice,
+  hertz,
+  startMs,
+  lengthMs,
+});
 
 const SOUNDS = {
   // Three rising notes.
@@ -32,9 +38,9 @@ const SOUNDS = {
   problem: [note(REED, 622, 0, 80), note(REED, 523, 100, 80), note(REED, 440, 200, 130)],
 };
 
-const samplesIn = (milliseconds) => Math.round((milliseconds / 1000) * SAMPLE_RATE);
+const samplesIn = (milliseconds: number) => Math.round((milliseconds / 1000) * SAMPLE_RATE);
 
-function render(notes) {
+function render(notes: ReturnType<typeof note>[]) {
   const endMs = Math.max(...notes.map(({ startMs, lengthMs }) => startMs + lengthMs));
   const wave = new Float64Array(samplesIn(endMs) + 1);
   for (const { voice, hertz, startMs, lengthMs } of notes) {
@@ -45,7 +51,8 @@ function render(notes) {
         (sum, strength, n) => sum + strength * Math.sin(2 * Math.PI * hertz * (n + 1) * time),
         0,
       );
-      wave[samplesIn(startMs) + i] += tone * fade * Math.exp(-voice.decay * time);
+      const at = samplesIn(startMs) + i;
+      wave[at] = (wave[at] ?? 0) + tone * fade * Math.exp(-voice.decay * time);
     }
   }
   const loudest = Math.max(...wave.map(Math.abs));
@@ -53,7 +60,7 @@ function render(notes) {
 }
 
 /** 16-bit mono PCM. */
-function toWav(wave) {
+function toWav(wave: Float64Array) {
   const file = Buffer.alloc(44 + wave.length * 2);
   file.write("RIFF", 0);
   file.writeUInt32LE(file.length - 8, 4);
