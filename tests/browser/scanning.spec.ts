@@ -1,7 +1,8 @@
 import { setTimeout as sleep } from "node:timers/promises";
 import { withCheckDigit } from "@scanner/core";
 import fc from "fast-check";
-import { AWKWARD, expect, importText, test, type Phone } from "./support";
+import { AWKWARD, expect, test, type Phone } from "./support";
+import { importBooks } from "./support/market";
 
 const BUY = "9780306406157";
 const BORDERLINE = "9780374533557";
@@ -43,11 +44,7 @@ test("100 scans at 5 a second, answered out of order, are all kept and never go 
 }) => {
   const isbns = Array.from({ length: 100 }, (_, n) => withCheckDigit(`${979_820_000_000 + n}`));
   const rows = isbns.map((isbn, n) => `${isbn},Title ${isbn},${n % 2 ? 30 : 5},1000`);
-  await importText(
-    server.operator,
-    "market",
-    ["isbn,title,buy_box,sales_rank", ...rows].join("\n"),
-  );
+  await importBooks(server, rows);
   const phone = await openPhone();
   const delays = fc.sample(fc.noBias(fc.nat(900)), { seed: 4, numRuns: isbns.length });
   await phone.page.route("**/scans", async (route) => {

@@ -1,5 +1,6 @@
 import { withCheckDigit } from "@scanner/core";
-import { expect, importText, test, type Phone } from "./support";
+import { expect, test, type Phone } from "./support";
+import { importBooks } from "./support/market";
 import type { ServerHandle } from "./support/server";
 
 const NO_FEES = { feePct: 0, fixedFee: 0, shipCost: 0 };
@@ -7,7 +8,7 @@ const NO_FEES = { feePct: 0, fixedFee: 0, shipCost: 0 };
 /** A user with these settings, and a book of the test's own. */
 async function prepare(server: ServerHandle, check: number, market: string, settings: object) {
   const isbn = withCheckDigit(`9798100000${String(check).padStart(2, "0")}`);
-  await importText(server.operator, "market", `isbn,buy_box,sales_rank\n${isbn},${market}\n`);
+  await importBooks(server, [`${isbn},Check ${check},${market}`]);
   const user = await server.addUser({});
   await user.put("/settings", settings);
   return { isbn, user };

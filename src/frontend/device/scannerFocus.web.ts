@@ -1,4 +1,4 @@
-import type { TextInput } from "react-native";
+import type { ScannerTarget } from "./scannerFocus";
 
 export const FIELD_CLEARS_AT_ONCE: boolean = true;
 
@@ -8,9 +8,9 @@ const isTyping = () => document.activeElement?.matches("input, textarea") ?? fal
  * Sends a scan's first key, and so the rest and its Enter, to the scanner's field instead of the
  * button that has the focus. Tab, Enter and Space on their own still work a keyboard user's buttons.
  */
-export function keepScannerFocus(scannerField: () => TextInput | undefined): () => void {
+export function keepScannerFocus(scannerTarget: () => ScannerTarget | undefined): () => void {
   function focusIfFree() {
-    if (!isTyping()) scannerField()?.focus();
+    if (!isTyping()) scannerTarget()?.input.focus();
   }
   function onKeyDown({ key, ctrlKey, metaKey }: KeyboardEvent) {
     if (/^\S$/.test(key) && !ctrlKey && !metaKey) focusIfFree();

@@ -1,4 +1,3 @@
-/* eslint-disable @typescript-eslint/no-require-imports -- Metro bundles assets through require. */
 export const SOUND_FILES = {
   buy: require("../assets/sounds/buy.wav"),
   borderline: require("../assets/sounds/borderline.wav"),
@@ -7,7 +6,6 @@ export const SOUND_FILES = {
   queued: require("../assets/sounds/queued.wav"),
   problem: require("../assets/sounds/problem.wav"),
 } satisfies Record<string, number>;
-/* eslint-enable @typescript-eslint/no-require-imports */
 
 export type SoundName = keyof typeof SOUND_FILES;
 

@@ -21,8 +21,6 @@ interface BannerFrameProps {
 /** What the banner is in any size: one target, in the verdict's colour, over a line of fine print. */
 export function BannerFrame({ banner, style, main, children }: BannerFrameProps) {
   const { content, news, onPress } = banner;
-  // Parts it from a book cover of the same colour.
-  const halo = { boxShadow: `0 0 0 ${stroke.thick}px ${useTheme().colors.screen}` };
   return (
     <View aria-live={LIVE} aria-busy={news === ""} style={style}>
       <Touchable
@@ -33,7 +31,7 @@ export function BannerFrame({ banner, style, main, children }: BannerFrameProps)
         style={styles.fill}
         onPress={onPress}
       >
-        <VerdictSurface tone={content.tone} style={[styles.fill, halo]}>
+        <VerdictSurface tone={content.tone} style={styles.fill}>
           <View style={styles.body}>{children}</View>
           {content.facts !== undefined && <Footer {...content} />}
         </VerdictSurface>

@@ -6,6 +6,7 @@ import { useCameraScans } from "@/hooks/useCameraScans";
 import { useIsDemo } from "@/hooks/useIsDemo";
 import { useScanSession } from "@/stores/scanSession";
 import { size, space } from "@/theme";
+import { AwakeWhileScanning } from "./AwakeWhileScanning";
 import { Brackets } from "./Brackets";
 import { NoCamera } from "./NoCamera";
 import { OfferSlot } from "./OfferSlot";
@@ -21,7 +22,10 @@ export function CameraScan({ compact }: { compact: boolean }) {
 
   if (access === "denied" || failed) {
     return (
-      <ScanLayout reader="none">
+      <ScanLayout
+        reader="none"
+        banner={<VerdictBanner compact={compact} invitation="Type its ISBN, or use a scanner" />}
+      >
         <NoCamera
           compact={compact}
           cause={failed ? "failed" : "denied"}
@@ -31,7 +35,6 @@ export function CameraScan({ compact }: { compact: boolean }) {
           <ScanNote />
         </View>
         <OfferSlot />
-        <VerdictBanner compact={compact} invitation="Type its ISBN, or use a scanner" />
       </ScanLayout>
     );
   }
@@ -39,13 +42,13 @@ export function CameraScan({ compact }: { compact: boolean }) {
   return (
     <ScanLayout
       reader="camera"
+      banner={<VerdictBanner compact={compact} invitation="Point the camera at its barcode" />}
       backdrop={access === "granted" && <LiveCamera onFailure={() => setFailed(true)} />}
     >
       <View style={styles.aim}>
         <Brackets />
       </View>
       <AboveBanner />
-      <VerdictBanner compact={compact} invitation="Point the camera at its barcode" />
     </ScanLayout>
   );
 }
@@ -57,8 +60,12 @@ function LiveCamera({ onFailure }: { onFailure: () => void }) {
   const torch = useScanSession((session) => session.torch);
   const zoom = useScanSession((session) => session.zoom);
   const onCode = useCameraScans(inView && !isCovered);
+  if (!inView) return null;
   return (
-    inView && <BarcodeCamera torch={torch} zoom={zoom} onCode={onCode} onFailure={onFailure} />
+    <>
+      <AwakeWhileScanning />
+      <BarcodeCamera torch={torch} zoom={zoom} onCode={onCode} onFailure={onFailure} />
+    </>
   );
 }
 
@@ -80,7 +87,7 @@ function AboveBanner() {
 
 const styles = StyleSheet.create({
   aim: { flex: 1, justifyContent: "center" },
-  slot: { height: size.control + space.sm + size.pill },
-  rising: { position: "absolute", left: 0, right: 0, bottom: 0, gap: space.sm },
+  slot: { height: size.pill + space.sm + size.control + space.xs },
+  rising: { position: "absolute", left: 0, right: 0, bottom: space.xs, gap: space.sm },
   centered: { alignItems: "center" },
 });

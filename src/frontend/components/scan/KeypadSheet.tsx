@@ -76,6 +76,7 @@ export function KeypadSheet() {
         autoFocus
         testID="isbn-field"
         label="ISBN"
+        variant="title"
         placeholder="10 or 13 digits"
         value={text}
         error={error}

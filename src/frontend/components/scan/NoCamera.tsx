@@ -41,7 +41,9 @@ export function NoCamera({ cause, compact, onRetry }: NoCameraProps) {
           onPress={() => setScanSession({ sheet: "keypad" })}
         >
           <Icon name="keypad-outline" size="md" tone="muted" />
-          <Text tone="muted">Type an ISBN</Text>
+          <Text tone="muted" maxScale={BANNER_TEXT_SCALE}>
+            Type an ISBN
+          </Text>
         </Touchable>
         <Button
           testID={openSettings ? "open-settings" : "retry-camera"}
@@ -52,7 +54,9 @@ export function NoCamera({ cause, compact, onRetry }: NoCameraProps) {
       </Inline>
       {isDemo && (
         <Stack gap="xs">
-          <Text variant="label">Try a sample book</Text>
+          <Text variant="label" maxScale={BANNER_TEXT_SCALE}>
+            Try a sample book
+          </Text>
           <SampleBooks />
         </Stack>
       )}

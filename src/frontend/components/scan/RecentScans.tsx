@@ -14,9 +14,10 @@ import { useScanInHand } from "./useBanner";
 export function RecentScans({ rows }: { rows: number }) {
   const styles = useStyles();
   const inHand = useScanInHand();
+  const hasOffer = offerBesideBanner(inHand) !== null;
   const earlier = useRecentScans(rows + 1)
     .filter(({ id }) => id !== inHand?.id)
-    .slice(0, offerBesideBanner(inHand) ? rows - 1 : rows);
+    .slice(0, hasOffer ? rows - 1 : rows);
   return (
     <Stack
       testID="recent-scans"
@@ -27,7 +28,7 @@ export function RecentScans({ rows }: { rows: number }) {
       {earlier.map((scan) => (
         <RecentScan key={scan.id} scan={scan} />
       ))}
-      {earlier.length === 0 && (
+      {earlier.length === 0 && !hasOffer && (
         <View style={styles.empty}>
           <Text variant="caption" tone="muted" align="center" maxScale={BANNER_TEXT_SCALE}>
             Your last few scans show here

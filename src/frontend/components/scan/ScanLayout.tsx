@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Stack } from "@/components/ui";
-import { size, space, themedStyles } from "@/theme";
+import { radius, space, themedStyles } from "@/theme";
 import { ScanControls, type Reader } from "./ScanControls";
 import { TodayBar } from "./TodayBar";
 
@@ -10,22 +10,26 @@ interface ScanLayoutProps {
   reader: Reader;
   /** Fills the screen behind the rest. */
   backdrop?: ReactNode;
+  /** Sits on the controls. */
+  banner?: ReactNode;
   children: ReactNode;
 }
 
 /** The tally at the top for reading, and the controls at the bottom for the thumb. */
-export function ScanLayout({ reader, backdrop, children }: ScanLayoutProps) {
+export function ScanLayout({ reader, backdrop, banner, children }: ScanLayoutProps) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   return (
     <View testID="scan-screen" style={[styles.screen, reader === "camera" && styles.dark]}>
       {backdrop}
-      <View style={styles.floor} />
       {/* The status bar's own text would be lost on a bright picture. */}
       <View style={[styles.statusBar, { height: insets.top }]} />
       <Stack grow gap="sm" style={styles.content}>
         <TodayBar />
         {children}
+      </Stack>
+      <Stack gap="sm" style={styles.tray}>
+        {banner}
         <ScanControls reader={reader} />
       </Stack>
     </View>
@@ -35,15 +39,14 @@ export function ScanLayout({ reader, backdrop, children }: ScanLayoutProps) {
 const useStyles = themedStyles(({ colors }) => ({
   screen: { flex: 1, overflow: "hidden", backgroundColor: colors.screen },
   dark: { backgroundColor: colors.camera },
-  // Solid behind the controls and up into the banner, so no picture flickers between the buttons.
-  floor: {
-    position: "absolute",
-    left: 0,
-    right: 0,
-    bottom: 0,
-    height: size.control + 2 * space.sm + size.column,
+  // Solid, so that a book cover of the verdict's colour can't blend with the banner.
+  tray: {
+    paddingHorizontal: space.md,
+    paddingVertical: space.sm,
+    borderTopLeftRadius: radius.sheet + space.sm,
+    borderTopRightRadius: radius.sheet + space.sm,
     backgroundColor: colors.screen,
   },
   statusBar: { backgroundColor: colors.screen },
-  content: { paddingHorizontal: space.md, paddingVertical: space.sm },
+  content: { paddingHorizontal: space.md, paddingTop: space.sm },
 }));

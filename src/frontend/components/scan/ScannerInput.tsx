@@ -1,7 +1,7 @@
 import { createScannerField } from "@scanner/core";
 import { useEffect, useRef, useState } from "react";
 import { StyleSheet, TextInput } from "react-native";
-import { FIELD_CLEARS_AT_ONCE, keepScannerFocus } from "@/device/scannerFocus";
+import { FIELD_CLEARS_AT_ONCE, keepScannerFocus, type ScannerTarget } from "@/device/scannerFocus";
 import { takeHardwareText } from "@/services/scanning";
 import { typography } from "@/theme";
 import { scanSize } from "@/theme/scan";
@@ -10,19 +10,20 @@ import { scanSize } from "@/theme/scan";
 const STRAY_KEYS_MS = 4000;
 
 /** The app has one and so has every open sheet. The last to open takes the keys. */
-const mounted: TextInput[] = [];
+const mounted: ScannerTarget[] = [];
 
 /** The unseen field that a Bluetooth or USB scanner types into. Enter or Tab ends a scan. */
 export function ScannerInput({ testID }: { testID?: string }) {
   const input = useRef<TextInput>(null);
+  const hasFocus = useRef(false);
   const typed = useRef("");
   const strayTimer = useRef<ReturnType<typeof setTimeout>>(undefined);
   const [field] = useState(createScannerField);
 
   useEffect(() => {
-    const own = input.current;
-    if (!own) return;
-    mounted.at(-1)?.blur();
+    if (!input.current) return;
+    const own = { input: input.current, hasFocus: () => hasFocus.current };
+    mounted.at(-1)?.input.blur();
     mounted.push(own);
     const stop = keepScannerFocus(() => mounted.at(-1));
     return () => {
@@ -69,6 +70,8 @@ export function ScannerInput({ testID }: { testID?: string }) {
       submitBehavior="submit"
       // The browser build knows only this older name.
       blurOnSubmit={false}
+      onFocus={() => (hasFocus.current = true)}
+      onBlur={() => (hasFocus.current = false)}
       onChangeText={onChangeText}
       onSubmitEditing={({ nativeEvent }) => finish(nativeEvent.text)}
       // Tab is a key in a browser, and on a phone either a character or a loss of focus.

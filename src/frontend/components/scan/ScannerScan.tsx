@@ -2,6 +2,7 @@ import { useIsFocused } from "@react-navigation/native";
 import { useWindowDimensions } from "react-native";
 import { KeepAwake } from "@/device/keepAwake";
 import { useScanSession } from "@/stores/scanSession";
+import { useSystemTextScale } from "@/theme";
 import { scanSize } from "@/theme/scan";
 import { FullVerdict } from "./FullVerdict";
 import { RecentScans } from "./RecentScans";
@@ -11,7 +12,7 @@ import { TouchLock } from "./TouchLock";
 /** Scan with the camera off, for a Bluetooth or USB scanner. */
 export function ScannerScan({ compact }: { compact: boolean }) {
   const inView = useIsFocused();
-  const isTiny = useWindowDimensions().height < scanSize.tinyHeight;
+  const isTiny = useWindowDimensions().height / useSystemTextScale() < scanSize.tinyHeight;
   const locked = useScanSession((session) => session.locked);
   return (
     <ScanLayout reader="scanner">
