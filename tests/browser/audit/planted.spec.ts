@@ -44,7 +44,7 @@ const FAULTS = [
     "clipped",
     `<p style="width: 40px; overflow-wrap: anywhere">$12,345.67</p>`,
   ],
-  ["text on text", "clipped", `<p style="height: 0; margin: 0">One</p><div>Other</div>`],
+  ["text on text", "clipped", `<div style="position: absolute">One</div><div>Other</div>`],
   [
     "a column that scrolls sideways",
     "overflow",

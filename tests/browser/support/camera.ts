@@ -32,7 +32,6 @@ async function barcodeLayer(text: string) {
     text,
     scale: 2,
     height: 16,
-    includetext: true,
     paddingwidth: 14,
     paddingheight: 8,
     backgroundcolor: LABEL,

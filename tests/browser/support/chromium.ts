@@ -19,6 +19,8 @@ export function chromiumOptions(video?: string): LaunchOptions {
     args: [
       "--disable-gpu",
       "--disable-quic",
+      // Hinting would give text other widths than it has on a phone.
+      "--font-render-hinting=none",
       "--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost",
       "--use-fake-device-for-media-stream",
       ...(video ? [`--use-file-for-fake-video-capture=${video}`] : []),

@@ -56,11 +56,7 @@ function Tab({ name, selected, onPress }: TabProps) {
           <Icon name={ICONS[name].idle} tone="muted" />
         )}
       </View>
-      <Text
-        variant={selected ? "label" : "caption"}
-        tone={selected ? undefined : "muted"}
-        maxScale={1}
-      >
+      <Text variant="label" tone={selected ? undefined : "muted"} maxScale={1}>
         {name}
       </Text>
     </Touchable>
@@ -75,7 +71,8 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     borderTopColor: colors.border,
     backgroundColor: colors.bar,
   },
-  tab: { flex: 1, alignItems: "center" },
+  // Longer labels get more room, which "Account" needs on the narrowest phones.
+  tab: { flexGrow: 1, alignItems: "center" },
   disc: {
     width: size.disc,
     height: size.disc,

@@ -1,6 +1,6 @@
 import { BottomTabBarHeightContext } from "@react-navigation/bottom-tabs";
 import { useNavigation } from "@react-navigation/native";
-import { type ReactNode, use } from "react";
+import { Children, type ReactNode, use } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { size, space, themedStyles } from "@/theme";
@@ -24,7 +24,7 @@ export function Dock({ summary, children }: DockProps) {
   return (
     <View testID="dock" style={[styles.dock, { paddingBottom }]}>
       {summary}
-      <ButtonRow>{children}</ButtonRow>
+      {Children.toArray(children).length > 0 && <ButtonRow>{children}</ButtonRow>}
     </View>
   );
 }

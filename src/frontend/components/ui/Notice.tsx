@@ -1,5 +1,13 @@
 import type { NoticeContent, NoticeKind } from "@/services/notices";
-import { radius, size, space, themedStyles, type Tone, useTheme } from "@/theme";
+import {
+  radius,
+  size,
+  space,
+  themedStyles,
+  type Tone,
+  useSystemTextScale,
+  useTheme,
+} from "@/theme";
 import { Button } from "./Button";
 import { Icon, type IconName } from "./Icon";
 import { Inline, Stack } from "./layout";
@@ -19,6 +27,7 @@ const LOOKS: Record<NoticeKind, { tone: Tone; icon: IconName }> = {
 
 export function Notice({ title, message, kind = "info", icon, action, testID }: NoticeProps) {
   const styles = useStyles();
+  const wordsWidth = size.mediumPanel * useSystemTextScale();
   const look = LOOKS[kind];
   const { tint, border } = useTheme().tones[look.tone];
   return (
@@ -29,7 +38,7 @@ export function Notice({ title, message, kind = "info", icon, action, testID }: 
       role={kind === "error" ? "alert" : "status"}
       style={[styles.notice, { backgroundColor: tint, borderColor: border }]}
     >
-      <Inline align="flex-start" style={styles.words}>
+      <Inline align="flex-start" style={[styles.words, { flexBasis: wordsWidth }]}>
         <Icon name={icon ?? look.icon} tone={look.tone} />
         <Stack gap="xxs" grow>
           <Text variant="strong">{title}</Text>
@@ -47,5 +56,5 @@ export function Notice({ title, message, kind = "info", icon, action, testID }: 
 
 const useStyles = themedStyles(({ borderWidth }) => ({
   notice: { padding: space.md, borderRadius: radius.control, borderWidth },
-  words: { flexGrow: 1, flexShrink: 1, flexBasis: size.mediumPanel },
+  words: { flexGrow: 1, flexShrink: 1 },
 }));

@@ -13,6 +13,7 @@ export function NoticeHost() {
   const insets = useSafeAreaInsets();
   return (
     <Toast
+      type="notice"
       config={CONFIG}
       topOffset={insets.top + space.sm}
       bottomOffset={insets.bottom + ABOVE_BARS}

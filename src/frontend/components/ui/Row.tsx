@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { View } from "react-native";
-import { radius, size, space, themedStyles } from "@/theme";
+import { radius, size, space, themedStyles, useSystemTextScale } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Inline } from "./layout";
 import { Text } from "./Text";
@@ -37,12 +37,13 @@ export function Row({
   ...rest
 }: RowProps) {
   const styles = useStyles();
+  const wordsWidth = size.wideColumn * useSystemTextScale();
   const Container = rest.onPress ? Touchable : View;
   return (
     <Container style={[styles.row, boxed && styles.boxed, style]} {...rest}>
       {icon ? <Icon name={icon} tone="muted" /> : leading}
       <Inline grow wrap>
-        <View style={styles.words}>
+        <View style={[styles.words, { flexBasis: wordsWidth }]}>
           <Text variant="strong" truncate={truncate}>
             {title}
           </Text>
@@ -80,5 +81,5 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     borderColor: colors.border,
     backgroundColor: colors.card,
   },
-  words: { flexGrow: 1, flexShrink: 1, flexBasis: size.wideColumn, gap: space.xxs },
+  words: { flexGrow: 1, flexShrink: 1, gap: space.xxs },
 }));

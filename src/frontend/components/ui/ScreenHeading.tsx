@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { View } from "react-native";
-import { radius, size, space, themedStyles } from "@/theme";
+import { radius, size, space, themedStyles, typography } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Inline } from "./layout";
 import { Text } from "./Text";
@@ -27,7 +27,7 @@ export function ScreenHeading({ title, subtitle, icon, aside }: ScreenHeadingPro
           {title}
         </Text>
         {subtitle !== undefined && (
-          <Text variant="caption" tone="muted">
+          <Text variant="caption" tone="muted" maxScale={typography.title.maxScale}>
             {subtitle}
           </Text>
         )}

@@ -55,7 +55,7 @@ export function linesOf(node: Text, start = 0, end = node.data.trimEnd().length)
 }
 
 export function nameOf(element: Element): string {
-  const words = element.ariaLabel ?? element.textContent.replace(/\p{Co}/gu, "");
+  const words = element.ariaLabel ?? element.textContent.replace(/[\p{Co}\s]+/gu, " ");
   const testId = element.closest("[data-testid]")?.getAttribute("data-testid");
   return `"${words.trim().slice(0, 40)}"${testId ? ` in ${testId}` : ""}`;
 }

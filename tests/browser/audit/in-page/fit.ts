@@ -25,10 +25,11 @@ export function* checkFit(): Generator<Finding> {
   yield* checkOverlaps(texts);
 
   const columns = shownElements("*").filter((each) => scrolls(style(each).overflowY));
-  for (const column of [document.documentElement, document.body, ...columns]) {
+  for (const column of [document.body, ...columns]) {
     const excess = column.scrollWidth - column.clientWidth;
     if (excess > SLACK && !column.matches("textarea")) {
-      yield { rule: "overflow", detail: `${nameOf(column)} is ${excess} px too wide` };
+      const name = column === document.body ? "The page" : nameOf(column);
+      yield { rule: "overflow", detail: `${name} is ${excess} px too wide` };
     }
   }
 }
