@@ -110,7 +110,9 @@ test("a scanner works wherever the focus is, and presses no button", async ({ op
   await scanAndSee(BUY, "BUY", "Tab");
 
   await phone.tap("scan-more");
-  await page.getByTestId("book-cost").fill("");
+  await phone.tap("book-cost");
+  // The field selects its text on a timer.
+  await page.evaluate(() => new Promise((resolve) => setTimeout(resolve)));
   await page.keyboard.type("1.50");
   await scanAndSee(BORDERLINE, "REJECT");
   await expect.poll(async () => (await phone.user.get("/settings")).data.bookCost).toBe(1.5);

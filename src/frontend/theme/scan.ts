@@ -6,7 +6,7 @@ export const scanSize = {
   bannerFooter: 32,
   viewfinderHeight: 160,
   /** Covers the controls and the tab bar. */
-  lockBar: 128,
+  lockBar: 135,
   /** Screens lower than this have room for one earlier scan in scanner mode. */
   tinyHeight: 620,
   /** The hardware scanner's field, which nobody sees. */
