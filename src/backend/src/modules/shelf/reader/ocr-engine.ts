@@ -22,7 +22,8 @@ export interface OcrEngine {
 const MAX_THREADS = 4;
 
 export async function loadOcrEngine(): Promise<OcrEngine> {
-  // The runtime reads this as it loads, which is why it is imported only afterwards.
+  // Newer releases of the runtime report usage unless this is set before they load. The pinned one
+  // is the last without an install script, which in later ones downloads GPU libraries.
   process.env.ORT_DISABLE_TELEMETRY = "1";
   const runtime = await import("onnxruntime-node");
   const ort = runtime as unknown as OrtModule;
@@ -32,8 +33,6 @@ export async function loadOcrEngine(): Promise<OcrEngine> {
       enableCpuMemArena: false,
       enableMemPattern: false,
       intraOpNumThreads: Math.min(Math.ceil(availableParallelism() / 2), MAX_THREADS),
-      // Threads that spin while they wait take processor time from the API.
-      extra: { session: { intra_op: { allow_spinning: "0" } } },
     })) as unknown as OrtInferenceSession;
 
   const characters = (await readFile(models.dictionaryPath, "utf8")).trimEnd().split("\n");
