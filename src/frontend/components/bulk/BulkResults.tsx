@@ -1,9 +1,7 @@
 import { countOf, PAID_TOOLS, type BulkCheck, type Scan } from "@scanner/core";
-import { FlashList } from "@shopify/flash-list";
-import { useSyncExternalStore } from "react";
+import { FlashList, type FlashListRef } from "@shopify/flash-list";
+import { useRef } from "react";
 import { StyleSheet } from "react-native";
-import { AddOfferButton } from "@/components/cart/AddOfferButton";
-import { ScanRow } from "@/components/history/ScanRow";
 import {
   Button,
   Chip,
@@ -16,13 +14,11 @@ import {
   Text,
 } from "@/components/ui";
 import { STATUS_LOOKS, statusOf } from "@/components/verdict";
-import { useAppNavigation } from "@/hooks/routes";
-import { useScan } from "@/hooks/useScans";
 import { clearBulk } from "@/services/bulk";
-import { isScanDeleted, onScanChange } from "@/services/scans";
 import { useBulk, type BulkOrder } from "@/stores/bulk";
 import { space } from "@/theme";
 import { inOrder } from "./order";
+import { ResultRow } from "./ResultRow";
 
 type InvalidEntry = BulkCheck["invalid"][number];
 type Item = Scan | InvalidEntry | "invalid-heading";
@@ -38,7 +34,9 @@ const kindOf = (item: Item) =>
 
 export function BulkResults({ check }: { check: BulkCheck }) {
   const order = useBulk((state) => state.order);
+  const list = useRef<FlashListRef<Item>>(null);
   const { results, invalid, padded } = check;
+  const showInvalid = () => void list.current?.scrollToIndex({ index: results.length });
   const items: Item[] = [
     ...inOrder(results, order),
     ...(invalid.length > 0 ? (["invalid-heading", ...invalid] as const) : []),
@@ -91,10 +89,11 @@ export function BulkResults({ check }: { check: BulkCheck }) {
       <FlashList
         // A new order starts from its top.
         key={order}
+        ref={list}
         data={items}
         getItemType={kindOf}
         renderItem={renderItem}
-        ListHeaderComponent={<Summary check={check} />}
+        ListHeaderComponent={<Summary check={check} onShowInvalid={showInvalid} />}
         indicatorStyle="white"
         tabIndex={0}
       />
@@ -102,7 +101,8 @@ export function BulkResults({ check }: { check: BulkCheck }) {
   );
 }
 
-function Summary({ check: { results, invalid } }: { check: BulkCheck }) {
+function Summary({ check, onShowInvalid }: { check: BulkCheck; onShowInvalid: () => void }) {
+  const { results, invalid } = check;
   const tally = Object.entries(STATUS_LOOKS).flatMap(([status, { word }]) => {
     const count = results.filter((scan) => statusOf(scan) === status).length;
     return count > 0 ? `${count}\u00a0${word}` : [];
@@ -118,28 +118,8 @@ function Summary({ check: { results, invalid } }: { check: BulkCheck }) {
         <Notice
           kind="warning"
           title={`${countOf(invalid.length, "entry", "entries")} not checked`}
-          message="See the end of the list."
+          action={{ label: "Show", onPress: onShowInvalid }}
         />
-      )}
-    </Stack>
-  );
-}
-
-function ResultRow({ result, paddedFrom }: { result: Scan; paddedFrom: string | undefined }) {
-  const navigation = useAppNavigation();
-  const scan = useScan(result.id) ?? result;
-  const deleted = useSyncExternalStore(onScanChange, () => isScanDeleted(result.id));
-  if (deleted) return null;
-  return (
-    <Stack testID="bulk-result" gap="sm" style={styles.item}>
-      <ScanRow scan={scan} onPress={() => navigation.navigate("Detail", { scanId: scan.id })} />
-      {paddedFrom !== undefined && (
-        <Text variant="caption" tone="muted">
-          Pasted as {paddedFrom}, so leading zeros were added. Check the title.
-        </Text>
-      )}
-      {scan.offer && (
-        <AddOfferButton place="row" offer={scan.offer} title={scan.book?.title ?? null} />
       )}
     </Stack>
   );

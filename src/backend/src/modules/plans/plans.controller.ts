@@ -4,7 +4,14 @@ import { html, sendPage, type Page } from "../../shared/pages";
 
 const PLANS_PAGE: Page = {
   title: "Plans",
-  body: html`<div class="stack">
+  intro: html`<div class="stack">
+    <section>
+      <h2>How to upgrade</h2>
+      <p>
+        There's no checkout here. Ask whoever runs this service to upgrade you, and give them your
+        account's email. The paid tools then open in the app, with no need to sign in again.
+      </p>
+    </section>
     <section>
       <h2>Free</h2>
       <p>${PLAN_TERMS.free} No ads and no limit on scans.</p>
@@ -15,13 +22,6 @@ const PLANS_PAGE: Page = {
       <ul>
         ${Object.values(PAID_TOOLS).map(({ name, does }) => html`<li><b>${name}.</b> ${does}</li>`)}
       </ul>
-    </section>
-    <section>
-      <h2>How to upgrade</h2>
-      <p>
-        There's no checkout here. Ask whoever runs this service to upgrade you, and give them your
-        account's email. The paid tools then open in the app, with no need to sign in again.
-      </p>
     </section>
   </div>`,
 };

@@ -29,7 +29,7 @@ const MAX_SHADE = 60;
 const MAX_GAP_ALONG = 10;
 const MAX_WORD_GAP = 0.6;
 const MAX_LEADING = 0.15;
-const MAX_SPINE_LEADING = 0.35;
+const MAX_SPINE_LEADING = 0.8;
 const MIN_IN_LINE = 0.33;
 
 const slenderness = ({ quad }: TextLine) => lengthOf(quad) / heightOf(quad);
@@ -87,7 +87,8 @@ export function runsOn(a: SpineLine, b: SpineLine): boolean {
 
 function standApart(a: SpineLine, b: SpineLine): boolean {
   const bearing = bearingOf(a, b);
-  return bearing !== null && bearing.sideBySide && bearing.gapAcross > MAX_SPINE_LEADING;
+  if (!bearing?.sideBySide) return false;
+  return bearing.gapAcross > (bearing.sameGround ? MAX_SPINE_LEADING : MAX_LEADING);
 }
 
 /** Lines that follow one another or touch side by side. Two thin books may end up in one group. */

@@ -1,0 +1,69 @@
+import { dataLabels, formatProfit, reasonLine, scanLabel, type Scan } from "@scanner/core";
+import { useSyncExternalStore } from "react";
+import { StyleSheet } from "react-native";
+import { AddOfferButton } from "@/components/cart/AddOfferButton";
+import { Card, Inline, Text, Touchable } from "@/components/ui";
+import { statusOf, VerdictBadge } from "@/components/verdict";
+import { useAppNavigation } from "@/hooks/routes";
+import { useScan } from "@/hooks/useScans";
+import { isScanDeleted, onScanChange } from "@/services/scans";
+import { space } from "@/theme";
+
+interface ResultRowProps {
+  result: Scan;
+  /** What was pasted, when leading zeros had to be restored. */
+  paddedFrom: string | undefined;
+}
+
+export function ResultRow({ result, paddedFrom }: ResultRowProps) {
+  const navigation = useAppNavigation();
+  const scan = useScan(result.id) ?? result;
+  const deleted = useSyncExternalStore(onScanChange, () => isScanDeleted(result.id));
+  if (deleted) return null;
+  const title = scan.book?.title ?? null;
+
+  return (
+    <Card testID="bulk-result" gap="sm" style={styles.card}>
+      <Touchable
+        testID="bulk-open"
+        style={styles.summary}
+        onPress={() => navigation.navigate("Detail", { scanId: scan.id })}
+      >
+        <Inline wrap justify="space-between">
+          <VerdictBadge status={statusOf(scan)} />
+          {scan.profit !== null && (
+            <Text variant="strong" tabular>
+              {formatProfit(scan.profit)}
+            </Text>
+          )}
+        </Inline>
+        <Text variant="strong" truncate={2}>
+          {scanLabel(scan)}
+        </Text>
+        {scan.verdict !== null && <Text variant="caption">{reasonLine(scan)}</Text>}
+        {factsOf(scan) !== "" && (
+          <Text variant="caption" tone="muted">
+            {factsOf(scan)}
+          </Text>
+        )}
+        {paddedFrom !== undefined && (
+          <Text variant="caption" tone="borderline">
+            Pasted as {paddedFrom}, so leading zeros were added. Check the title.
+          </Text>
+        )}
+      </Touchable>
+      {scan.offer && <AddOfferButton place="row" offer={scan.offer} title={title} />}
+    </Card>
+  );
+}
+
+/** A book without a title is already labelled by its ISBN. */
+const factsOf = ({ book, isbn13, snapshot }: Scan): string =>
+  [...(book?.title ? [isbn13] : []), ...(snapshot ? dataLabels(snapshot, new Date()) : [])].join(
+    " · ",
+  );
+
+const styles = StyleSheet.create({
+  card: { padding: space.md, marginBottom: space.md },
+  summary: { gap: space.xs },
+});
