@@ -176,7 +176,7 @@ describe("Cart", () => {
     await restartApp();
     await openTab("cart");
     const [remove] = await screen.findAllByTestId("remove-item");
-    await act(async () => fireEvent.press(remove!));
+    fireEvent.press(remove!);
     expect(screen.getByTestId("remove-item")).toBeDisabled();
     expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
 
