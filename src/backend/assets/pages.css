@@ -1,5 +1,12 @@
 /* The server's own pages, in the app's colours and sizes. */
 
+@font-face {
+  font-family: Inter;
+  font-weight: 100 900;
+  font-display: swap;
+  src: url("inter.woff2") format("woff2");
+}
+
 :root {
   --screen: #0d1117;
   --card: #1c2333;

@@ -10,8 +10,7 @@ import { errorHandler } from "./shared/middlewares/error-handler";
 import { requestLog } from "./shared/middlewares/request-log";
 import { securityHeaders } from "./shared/middlewares/security-headers";
 import { webApp } from "./shared/middlewares/web-app";
-import { PAGE_ASSETS_PATH } from "./shared/pages";
-import { PAGE_ASSETS_DIR } from "./shared/paths";
+import { pageAssets } from "./shared/pages";
 
 /** A usual scan's answer is smaller, and would arrive no sooner for the work. */
 const COMPRESS_FROM = "4kb";
@@ -36,6 +35,6 @@ export function createApp(
     .use("/operator", requireOperator(operatorKey), jsonBody, operatorRoutes, notFound)
     .use(bodyDeadline, apiRouter(endpoints, findCaller, config))
     .use(all.flatMap((module) => module.pages ?? []))
-    .use(PAGE_ASSETS_PATH, express.static(PAGE_ASSETS_DIR))
+    .use(pageAssets())
     .use(webApp(config.webDir), notFound, errorHandler(log));
 }

@@ -1,4 +1,5 @@
-import type { Response } from "express";
+import express, { Router, type Response } from "express";
+import { PAGE_ASSETS_DIR, PAGE_FONT } from "./paths";
 
 /** Markup that is safe to send. Only `html` makes it. */
 class Html {
@@ -19,7 +20,15 @@ function render(part: Part): string {
 export const html = (strings: TemplateStringsArray, ...parts: Part[]): Html =>
   new Html(String.raw({ raw: strings }, ...parts.map(render)));
 
-export const PAGE_ASSETS_PATH = "/page-assets";
+const PAGE_ASSETS_PATH = "/page-assets";
+
+export const pageAssets = (): Router =>
+  Router()
+    .get(`${PAGE_ASSETS_PATH}/inter.woff2`, (_request, response) =>
+      // An installed package often lies under a folder such as .nvm.
+      response.sendFile(PAGE_FONT, { dotfiles: "allow", maxAge: "7d" }),
+    )
+    .use(PAGE_ASSETS_PATH, express.static(PAGE_ASSETS_DIR));
 
 export interface Page {
   title: string;

@@ -1,13 +1,22 @@
 import { join } from "node:path";
 import { fileURLToPath } from "node:url";
 
-/* The only module that knows where the package's own files lie, so a bundle has one thing to set. */
+/* The only module that knows where the package's own files lie, in a checkout and in the bundle. */
 
-const PACKAGE_ROOT = fileURLToPath(new URL("../../../..", import.meta.url));
+/** The package runs from dist/server, and ships the migrations and assets at their source paths. */
+const IS_BUNDLED = import.meta.url.endsWith(".js");
+const PACKAGE_ROOT = fileURLToPath(new URL(IS_BUNDLED ? "../.." : "../../../..", import.meta.url));
 
 export const PACKAGE_JSON = join(PACKAGE_ROOT, "package.json");
 export const MIGRATIONS_DIR = join(PACKAGE_ROOT, "src/backend/src/shared/database/migrations");
 export const PAGE_ASSETS_DIR = join(PACKAGE_ROOT, "src/backend/assets");
+export const PAGE_FONT = fileURLToPath(
+  import.meta.resolve("@fontsource-variable/inter/files/inter-latin-wght-normal.woff2"),
+);
 export const DEFAULT_WEB_DIR = join(PACKAGE_ROOT, "dist/web");
-/** Forked as a process of its own, so a bundle needs it as a second entry point. */
-export const SHELF_READER = join(PACKAGE_ROOT, "src/backend/src/modules/shelf/reader/main.ts");
+
+/** Forked as a process of its own, so it is the bundle's second entry point. */
+export const SHELF_READER = join(
+  PACKAGE_ROOT,
+  IS_BUNDLED ? "dist/server/shelf-reader.js" : "src/backend/src/modules/shelf/reader/main.ts",
+);

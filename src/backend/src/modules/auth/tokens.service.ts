@@ -10,8 +10,10 @@ export const createTokensService = (repository: AuthRepository, clock: Clock) =>
   /** One query and no cache, so an ended token or a changed plan counts at once in every process. */
   async findCaller(token: string): Promise<Caller | undefined> {
     const now = clock();
-    const holder = await repository.findHolder(hashSecret(token), now);
-    return holder && { ...holder, user: { ...holder.user, plan: planInForce(holder.user, now) } };
+    const holder = await repository.findHolder(hashSecret(token));
+    if (!holder || holder.expiresAt <= now) return undefined;
+    const { user, tokenId } = holder;
+    return { tokenId, user: { ...user, plan: planInForce(user, now) } };
   },
 
   /** The same kind of token as a sign-in gives. */

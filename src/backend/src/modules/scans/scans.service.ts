@@ -107,13 +107,10 @@ export function createScansService(
       throw error;
     });
     const scans = await quoteAll(userId, judged);
-    const inserted = await repository.insertNew(userId, scans);
-    const known = ids.filter((id) => !inserted.has(id));
-    const recalled = known.length > 0 ? await recall(userId, known) : [];
-
-    // Reversed, so that of two requests with one id the first, which was stored, is the answer.
-    const fresh = scans.filter((scan) => inserted.has(scan.id)).reverse();
-    const byId = new Map([...fresh, ...recalled].map((scan) => [scan.id, scan]));
+    const isNew = await Promise.all(scans.map(repository.insertNew));
+    const byId = new Map(scans.filter((_, index) => isNew[index]).map((scan) => [scan.id, scan]));
+    const known = ids.filter((id) => !byId.has(id));
+    for (const scan of known.length > 0 ? await recall(userId, known) : []) byId.set(scan.id, scan);
     return requests.flatMap((request) => byId.get(request.id) ?? []);
   }
 

@@ -1,7 +1,8 @@
 import { randomUUID } from "node:crypto";
-import { OAUTH, type User } from "@scanner/core";
+import { OAUTH } from "@scanner/core";
 import { drizzleAdapter } from "better-auth/adapters/drizzle";
-import { and, eq, gt, isNull, lte, sql } from "drizzle-orm";
+import { and, eq, isNull, lte, sql } from "drizzle-orm";
+import { batched } from "../batched";
 import type { Database } from "../database";
 import { credentials, secrets, sessions, signInTries, users, verifications } from "../schema/auth";
 import * as oauth from "../schema/oauth";
@@ -33,29 +34,23 @@ export async function deleteSignIns(db: Database, userId: string): Promise<void>
 }
 
 export function createAuthRepository(db: Database) {
-  const selectHolder = db
-    .select({ user: USER, tokenId: tokens.id })
+  const selectHolders = db
+    .select({ user: USER, tokenId: tokens.id, hash: tokens.token, expiresAt: tokens.expiresAt })
     .from(tokens)
     .innerJoin(users, eq(users.id, tokens.userId))
-    .where(
-      and(
-        eq(tokens.token, sql.placeholder("hash")),
-        gt(tokens.expiresAt, sql.placeholder("now")),
-        isNull(tokens.revoked),
-      ),
-    )
-    .prepare("token_holder");
+    .where(and(sql`${tokens.token} = any(${sql.placeholder("hashes")})`, isNull(tokens.revoked)))
+    .prepare("token_holders");
 
   return {
     adapter: drizzleAdapter(db, { provider: "pg", schema: MODELS }),
 
-    async findHolder(
-      hash: string,
-      now: Date,
-    ): Promise<{ user: User; tokenId: string } | undefined> {
-      const [row] = await selectHolder.execute({ hash, now: now.toISOString() });
-      return row && { user: readUser(row.user), tokenId: row.tokenId };
-    },
+    findHolder: batched(async (hashes: string[]) => {
+      const rows = await selectHolders.execute({ hashes });
+      const byHash = new Map(
+        rows.map(({ hash, ...row }) => [hash, { ...row, user: readUser(row.user) }]),
+      );
+      return hashes.map((hash) => byHash.get(hash));
+    }),
 
     async addToken(userId: string, hash: string, createdAt: Date, expiresAt: Date): Promise<void> {
       await db.insert(tokens).values({

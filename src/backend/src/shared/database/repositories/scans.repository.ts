@@ -1,5 +1,17 @@
 import type { Scan, Verdict } from "@scanner/core";
-import { and, asc, desc, eq, gt, inArray, isNotNull, sql, type Placeholder } from "drizzle-orm";
+import {
+  and,
+  asc,
+  desc,
+  eq,
+  gt,
+  inArray,
+  isNotNull,
+  sql,
+  type Placeholder,
+  type SQL,
+} from "drizzle-orm";
+import { batched } from "../batched";
 import type { Database } from "../database";
 import { users } from "../schema/auth";
 import { scans } from "../schema/scans";
@@ -33,28 +45,35 @@ const readRows = (
  * polls by number misses none. Numbers may have gaps.
  */
 export function createScansRepository(db: Database) {
-  const raiseCounter = (userId: string | Placeholder, by: number | Placeholder) =>
+  const raiseCounter = (whose: SQL, by: number | Placeholder = 1) =>
     db.$with("counter").as(
       db
         .update(users)
         .set({ changeCounter: sql`${users.changeCounter} + ${by}` })
-        .where(eq(users.id, userId))
+        .where(whose)
         .returning({ id: users.id, changeCounter: users.changeCounter }),
     );
 
+  // Locked in the order of their ids, so that two batches never wait for each other.
+  const lockedOwners = sql`${users.id} = any(array(
+    select id from ${users} where id = any(${param("userIds")}::text[]) order by id for no key update
+  ))`;
+
   const insert = db
-    .with(raiseCounter(param("userId"), param("count")))
+    .with(raiseCounter(lockedOwners, param("count")))
     .insert(scans)
     .select(
       sql`select counter.id, new.id, counter.change_counter - ${param("count")} + new.position,
             new.scanned_at, new.verdict, new.record::json
-          from counter, unnest(
-            ${param("ids")}::uuid[], ${param("times")}::timestamptz[],
-            ${param("verdicts")}::text[], ${param("records")}::text[]
-          ) with ordinality as new (id, scanned_at, verdict, record, position)`,
+          from unnest(
+            ${param("userIds")}::text[], ${param("ids")}::uuid[], ${param("times")}::timestamptz[],
+            ${param("verdicts")}::text[], string_to_array(${param("records")}, chr(10))
+          ) with ordinality as new (user_id, id, scanned_at, verdict, record, position)
+          join counter on counter.id = new.user_id
+          order by new.position`,
     )
     .onConflictDoNothing()
-    .returning({ id: scans.id })
+    .returning({ userId: scans.userId, id: scans.id })
     .prepare("insert_scans");
 
   const selectChanges = db
@@ -65,29 +84,32 @@ export function createScansRepository(db: Database) {
     .limit(param("limit"))
     .prepare("scan_changes");
 
-  const selectCounter = db
-    .select({ change: users.changeCounter })
+  const selectCounters = db
+    .select({ id: users.id, change: users.changeCounter })
     .from(users)
-    .where(eq(users.id, param("userId")))
-    .prepare("change_counter");
+    .where(sql`${users.id} = any(${param("userIds")})`)
+    .prepare("change_counters");
 
   return {
-    /** Stores the scans whose ids are new to this user, and returns those ids. */
-    async insertNew(userId: string, list: readonly Scan[]): Promise<Set<string>> {
+    /** Stores a scan if its id is new to its user, and says whether it was. */
+    insertNew: batched(async (list: Scan[]) => {
       const rows = await insert.execute({
-        userId,
         count: list.length,
+        userIds: list.map((scan) => scan.userId),
         ids: list.map((scan) => scan.id),
         times: list.map((scan) => scan.scannedAt),
         verdicts: list.map((scan) => scan.verdict),
-        records: list.map((scan) => JSON.stringify(toStoredScan(scan))),
+        // One a line: an array parameter would have every quote escaped.
+        records: list.map((scan) => JSON.stringify(toStoredScan(scan))).join("\n"),
       });
-      return new Set(rows.map((row) => row.id));
-    },
+      const unclaimed = new Set(rows.map(({ userId, id }) => userId + id));
+      // Of two with one id the first was stored, and takes the row.
+      return list.map(({ userId, id }) => unclaimed.delete(userId + id));
+    }),
 
     /** Stores a second try, unless the row was written or deleted after `change`. */
     async replace(scan: Scan, change: number): Promise<void> {
-      const counter = raiseCounter(scan.userId, 1);
+      const counter = raiseCounter(eq(users.id, scan.userId));
       await db
         .with(counter)
         .update(scans)
@@ -103,7 +125,7 @@ export function createScansRepository(db: Database) {
     /** Leaves a tombstone, also for an id that hasn't arrived. */
     async bury(userId: string, id: string): Promise<void> {
       await db
-        .with(raiseCounter(userId, 1))
+        .with(raiseCounter(eq(users.id, userId)))
         .insert(scans)
         .select(
           sql`select counter.id, ${id}::uuid, counter.change_counter, null, null, null from counter`,
@@ -124,10 +146,11 @@ export function createScansRepository(db: Database) {
       return readRows(userId, await selectChanges.execute({ userId, since, limit }));
     },
 
-    async lastChange(userId: string): Promise<number> {
-      const [row] = await selectCounter.execute({ userId });
-      return row?.change ?? 0;
-    },
+    lastChange: batched(async (userIds: string[]) => {
+      const rows = await selectCounters.execute({ userIds });
+      const changes = new Map(rows.map(({ id, change }) => [id, change]));
+      return userIds.map((id) => changes.get(id) ?? 0);
+    }),
 
     async newestFirst(
       userId: string,

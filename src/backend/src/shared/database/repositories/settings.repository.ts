@@ -1,20 +1,22 @@
 import { DEFAULT_SETTINGS, type Settings } from "@scanner/core";
-import { eq, sql } from "drizzle-orm";
+import { sql } from "drizzle-orm";
+import { batched } from "../batched";
 import type { Database } from "../database";
 import { settings } from "../schema/settings";
 
 export function createSettingsRepository(db: Database) {
   const select = db
-    .select({ saved: settings.saved })
+    .select()
     .from(settings)
-    .where(eq(settings.userId, sql.placeholder("userId")))
-    .prepare("settings_of_user");
+    .where(sql`${settings.userId} = any(${sql.placeholder("userIds")})`)
+    .prepare("settings_of_users");
 
   return {
-    async read(userId: string): Promise<Settings> {
-      const [row] = await select.execute({ userId });
-      return { ...DEFAULT_SETTINGS, ...row?.saved };
-    },
+    read: batched(async (userIds: string[]): Promise<Settings[]> => {
+      const rows = await select.execute({ userIds });
+      const saved = new Map(rows.map((row) => [row.userId, row.saved]));
+      return userIds.map((id) => ({ ...DEFAULT_SETTINGS, ...saved.get(id) }));
+    }),
 
     /** Merges in the database, so two devices that save different fields both keep theirs. */
     async save(userId: string, patch: Partial<Settings>): Promise<Settings> {
