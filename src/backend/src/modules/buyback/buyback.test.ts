@@ -81,6 +81,14 @@ describe("import buyback", () => {
     assert.deepEqual([amount, maxCopies], [1234.5, 2]);
   });
 
+  test("names a scanned book that has no other title, and never renames one that has", async () => {
+    const [unknown, known] = [await listBook(server, { title: "Emam" }), newIsbn()];
+    await importText(server.operator, "books", `isbn,title\n${known},Dracula\n`);
+    await importList(`isbn,amount,title\n${unknown},1,Emma\n${known},1,DRACULA PB\n`);
+    assert.equal((await scout.scan(unknown)).data.book.title, "Emma");
+    assert.equal((await scout.scan(known)).data.book.title, "Dracula");
+  });
+
   test("a dry run changes nothing", async () => {
     const isbn = newIsbn();
     const { counts } = await importList(`isbn,amount\n${isbn},2\n`, { dryRun: "true" });

@@ -2,6 +2,7 @@ import type { BuybackOffer, Cents, Isbn13 } from "@scanner/core";
 import { and, eq, gt, sql, type SQL } from "drizzle-orm";
 import type { Database } from "../database";
 import { buybackList, buybackOffers } from "../schema/buyback";
+import { books } from "../schema/market";
 
 /** A row of the buyback list. */
 export interface Demand {
@@ -20,8 +21,27 @@ const insertDemand = (rows: readonly Demand[], now: Date) => sql`
     isbn13 text, amount int, title text, author text, "expiresAt" timestamptz, "maxCopies" int)
   order by isbn13`;
 
+/**
+ * Lends the list's names to the books table, so that scans show them. A name from another source
+ * stays; one that came from the list follows it, so this must run before the list is changed.
+ */
+async function nameBooksFromList(db: Database, rows: readonly Demand[]): Promise<void> {
+  const named = rows.filter(({ title }) => title !== null);
+  if (named.length === 0) return;
+  await db.execute(sql`
+    insert into ${books} as book (isbn13, title, author)
+    select * from json_to_recordset(${JSON.stringify(named)}::text::json)
+      as given(isbn13 text, title text, author text)
+    order by isbn13
+    on conflict (isbn13) do update
+      set title = excluded.title, author = coalesce(book.author, excluded.author)
+      where book.title is null or (book.title <> excluded.title
+        and book.title = (select title from ${buybackList} where isbn13 = book.isbn13))`);
+}
+
 /** Each ISBN may occur once. A row without a title or an author keeps the stored one. */
 export async function upsertDemand(db: Database, rows: readonly Demand[], now: Date) {
+  await nameBooksFromList(db, rows);
   const given = sql`excluded.amount, coalesce(excluded.title, listed.title),
     coalesce(excluded.author, listed.author), excluded.expires_at, excluded.max_copies`;
   const result = await db.execute<{ added: number; updated: number }>(sql`
