@@ -35,8 +35,9 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
           message={explainCaution(caution, scan.snapshot, scan.triggers)}
         />
       ))}
-      <OfferCard scan={scan} />
+      {scan.offer && <OfferCard scan={scan} />}
       <TraceCard scan={scan} />
+      {!scan.offer && <OfferCard scan={scan} />}
       <ProfitCard scan={scan} />
       <ScanRecordCard scan={scan} />
     </>
