@@ -1,4 +1,5 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { focusManager } from "@tanstack/react-query";
 import { TOKEN_KEY } from "@/services/credentials";
 import * as scans from "@/services/scans";
 import { saveSettings } from "@/services/settings";
@@ -72,15 +73,19 @@ test("a slow answer doesn't undo a newer edit", async () => {
   expect(api.settings.bookCost).toBe(200);
 });
 
-test("an expired token leads to sign-in, and the queue is sent afterwards", async () => {
+test("an expired token leads to sign-in, after which the queue and sync carry on", async () => {
   const api = await renderApp();
   api.token = null;
+  focusManager.setFocused(false);
   await scanCode(BUY);
   await screen.findByText("Please sign in again");
   expect(phone.keychain.size).toBe(0);
 
   await signIn();
   await waitFor(() => expect(api.scans.size).toBe(1));
+  await step(1000);
+  const { id } = api.record({ isbn13: REJECT });
+  await waitFor(() => expect(scans.getScan(id)).not.toBeNull());
 });
 
 test("signing out warns of unsent scans, and keeps them for their owner alone", async () => {

@@ -35,10 +35,11 @@ export async function signIn(demoPlan?: Plan): Promise<void> {
 export async function signOut(): Promise<void> {
   const { user, token } = useSession.getState();
   if (!user || !token) return;
-  await endSession(token);
-  await userArea(user.id).clear();
+  const ended = endSession(token);
   // Offline, the token is only forgotten, and lapses by itself.
   call(api.deleteToken, {}, { token }).catch(() => {});
+  await ended;
+  await userArea(user.id).clear();
 }
 
 /** Erases the account on the server, and only then on the phone. */

@@ -27,8 +27,12 @@ export function startSync(refreshUser: () => Promise<void>): () => void {
   );
   queryClient.mount();
   const stops = [
-    () => appState.remove(),
     () => queryClient.unmount(),
+    () => {
+      appState.remove();
+      // Stopped in the background, it would otherwise never poll after the next sign-in.
+      focusManager.setFocused(undefined);
+    },
     watchConnection((connected) => {
       onlineManager.setOnline(connected);
       if (connected) pushScans();

@@ -1,7 +1,11 @@
 import { VERDICTS } from "@scanner/core";
+import { Image } from "expo-image";
 import { StyleSheet } from "react-native";
 import { Card, Icon, Inline, Stack, Text, type IconName } from "@/components/ui";
 import { VerdictBadge } from "@/components/verdict";
+import { size } from "@/theme";
+
+const MARK: number = require("../../assets/images/mark.png");
 
 const POINTS: { icon: IconName; text: string }[] = [
   { icon: "options-outline", text: "Your own profit rules, with the reason for every verdict." },
@@ -16,7 +20,7 @@ export function Welcome() {
   return (
     <Stack gap="xxl" justify="center" style={styles.welcome}>
       <Stack align="center">
-        <Icon name="barcode-outline" size="hero" tone="accent" />
+        <Image source={MARK} alt="" accessibilityLabel="" aria-hidden style={styles.mark} />
         <Text variant="title" align="center" role="heading" aria-level={1}>
           Book Resale Scanner
         </Text>
@@ -43,4 +47,5 @@ export function Welcome() {
 
 const styles = StyleSheet.create({
   welcome: { flexGrow: 1 },
+  mark: { width: size.smallPanel, height: size.smallPanel },
 });

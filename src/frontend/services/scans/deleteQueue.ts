@@ -3,7 +3,7 @@ import type { ScanLog } from "./scanLog";
 import type { ScanServer } from "./scanServer";
 
 /** With one poll after it, a delete still reaches other devices within 10 s. */
-export const UNDO_MS = 4500;
+export const UNDO_MS = 4000;
 
 /** Hides a deleted scan at once, and tells the server once the time to undo has passed. */
 export class DeleteQueue {
