@@ -2,15 +2,17 @@ import sharp, { type Sharp } from "sharp";
 
 const GAP = 16;
 
-/** Lays pictures side by side, with their tops in line. */
-export async function contactSheet(pictures: Buffer[]): Promise<Sharp> {
-  const sizes = await Promise.all(pictures.map((picture) => sharp(picture).metadata()));
-  const height = Math.max(...sizes.map((size) => size.height)) + 2 * GAP;
-  const leftOf = (index: number) =>
-    sizes.slice(0, index).reduce((left, size) => left + size.width + GAP, GAP);
-  return sharp({
-    create: { width: leftOf(pictures.length), height, channels: 3, background: "#3B3F47" },
-  })
-    .composite(pictures.map((input, index) => ({ input, left: leftOf(index), top: GAP })))
-    .png();
+/** Lays pictures out in rows, on a grey that sets dark screens off. */
+export async function contactSheet(pictures: Buffer[], columns = pictures.length): Promise<Sharp> {
+  const layers = [];
+  let [left, top, width, height] = [GAP, GAP, 0, 0];
+  for (const [index, input] of pictures.entries()) {
+    if (index > 0 && index % columns === 0) [left, top] = [GAP, height];
+    layers.push({ input, left, top });
+    const size = await sharp(input).metadata();
+    left += size.width + GAP;
+    width = Math.max(width, left);
+    height = Math.max(height, top + size.height + GAP);
+  }
+  return sharp({ create: { width, height, channels: 3, background: "#3B3F47" } }).composite(layers);
 }

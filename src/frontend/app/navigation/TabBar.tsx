@@ -72,7 +72,7 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     backgroundColor: colors.bar,
   },
   // Longer labels get more room, which "Account" needs on the narrowest phones.
-  tab: { flexGrow: 1, alignItems: "center" },
+  tab: { flexGrow: 1, minWidth: size.control, alignItems: "center" },
   disc: {
     width: size.disc,
     height: size.disc,

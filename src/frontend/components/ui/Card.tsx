@@ -20,7 +20,7 @@ export function Card({ title, icon, aside, gap = "md", children, style, ...rest 
       {title !== undefined && (
         <Inline wrap justify="space-between">
           <Inline style={styles.title}>
-            {icon && <Icon name={icon} size="md" tone="accent" />}
+            {icon && <Icon solid name={icon} size="md" tone="accent" />}
             <Text variant="heading" role="heading" aria-level={2}>
               {title}
             </Text>

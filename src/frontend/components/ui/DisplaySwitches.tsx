@@ -7,7 +7,7 @@ export function SunlightSwitch() {
       testID="sunlight-switch"
       icon="sunny-outline"
       label="Sunlight mode"
-      hint="Pure black and heavier type, for glare"
+      hint="Stronger contrast for glare"
       value={useDisplay((display) => display.sunlight)}
       onValueChange={(sunlight) => setDisplay({ sunlight })}
     />
@@ -20,7 +20,7 @@ export function LeftHandSwitch() {
       testID="left-hand-switch"
       icon="hand-left-outline"
       label="Left-hand layout"
-      hint="Mirrors the buttons along the bottom"
+      hint="Mirrors the bottom buttons"
       value={useDisplay((display) => display.leftHanded)}
       onValueChange={(leftHanded) => setDisplay({ leftHanded })}
     />

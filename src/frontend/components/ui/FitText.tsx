@@ -1,6 +1,6 @@
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { typography, useTextStyle } from "@/theme";
+import { typography, useTextStyle, widthInEms } from "@/theme";
 import { Text, type TextProps } from "./Text";
 
 interface FitTextProps extends Omit<TextProps, "children" | "truncate" | "grow"> {
@@ -24,19 +24,6 @@ export function FitText({ children, variant = "verdict", style, ...rest }: FitTe
       </Text>
     </View>
   );
-}
-
-/**
- * Upper bounds of Inter ExtraBold's advances. Measuring the text instead would take a second layout,
- * and a new word must be right in its first frame.
- */
-function widthInEms(text: string): number {
-  const advance = (character: string) => {
-    if (/[I .,:]/.test(character)) return 0.3;
-    if (/[MW%]/.test(character)) return 1.05;
-    return /[ACDGHNOQUVXY]/.test(character) ? 0.78 : 0.68;
-  };
-  return [...text].reduce((sum, character) => sum + advance(character), 0);
 }
 
 const styles = StyleSheet.create({

@@ -15,7 +15,7 @@ export interface RowProps extends Omit<TouchableProps, "children"> {
   value?: string;
   /** Replaces the chevron that a row with `onPress` ends in. */
   trailing?: ReactNode;
-  /** Lines of the title to show before an ellipsis. */
+  /** Lines of the title, and of the subtitle, to show before an ellipsis. */
   truncate?: number;
   /** Gives the row a card's fill and border, for lists that lie on the screen. */
   boxed?: boolean;
@@ -48,7 +48,7 @@ export function Row({
             {title}
           </Text>
           {subtitle !== undefined && (
-            <Text variant="caption" tone="muted">
+            <Text variant="caption" tone="muted" truncate={truncate}>
               {subtitle}
             </Text>
           )}

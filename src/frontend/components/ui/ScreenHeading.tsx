@@ -19,7 +19,7 @@ export function ScreenHeading({ title, subtitle, icon, aside }: ScreenHeadingPro
     <Inline gap="md" wrap style={styles.heading}>
       {icon && (
         <View style={styles.emblem}>
-          <Icon name={icon} size="md" tone="accent" />
+          <Icon solid name={icon} size="md" tone="accent" />
         </View>
       )}
       <View style={styles.words}>

@@ -1,6 +1,15 @@
 import { Children, createContext, type ReactNode, use } from "react";
 import { type DimensionValue, View } from "react-native";
-import { radius, space, themedStyles, type Tone } from "@/theme";
+import {
+  radius,
+  size,
+  space,
+  themedStyles,
+  type Tone,
+  useSystemTextScale,
+  useTextStyle,
+  widthInEms,
+} from "@/theme";
 import { Inline } from "./layout";
 import { Text } from "./Text";
 
@@ -12,12 +21,20 @@ interface TileProps {
   testID?: string;
 }
 
-const TileShare = createContext<DimensionValue>(0);
+const TileShare = createContext<DimensionValue>("auto");
 
-/** One figure with its name, sunk into a card. */
+/** One figure with its name. Its fill stands out on a card and on the screen alike. */
 export function Tile({ label, value, hint, tone, testID }: TileProps) {
+  const styles = useStyles();
+  const figureWidth = widthInEms(value) * useTextStyle("figure").fontSize;
+  const wordsWidth = size.narrowColumn * useSystemTextScale();
+  // Words wrap inside the tile's share of the line; a figure can't, so it sets the least width.
+  const widths = {
+    flexBasis: use(TileShare),
+    minWidth: Math.min(Math.max(figureWidth, wordsWidth) + 2 * space.md, size.largePanel),
+  };
   return (
-    <View accessible testID={testID} style={[useStyles().tile, { minWidth: use(TileShare) }]}>
+    <View accessible testID={testID} style={[styles.tile, widths]}>
       <Text variant="caption" tone="muted">
         {label}
       </Text>
@@ -55,6 +72,6 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     borderRadius: radius.tile,
     borderWidth,
     borderColor: colors.border,
-    backgroundColor: colors.inset,
+    backgroundColor: colors.bar,
   },
 }));

@@ -4,7 +4,7 @@ export const darkColors = {
   screen: palette.ink950,
   bar: palette.ink900,
   card: palette.ink800,
-  /** Fields, tiles and meter tracks, sunk into a card. */
+  /** Fields and meter tracks, sunk into a card. */
   inset: palette.ink950,
   disabled: palette.ink750,
   border: palette.ink700,
