@@ -6,7 +6,7 @@ import { PassThrough, Readable } from "node:stream";
 import { after, before, describe, it } from "node:test";
 import { setTimeout } from "node:timers/promises";
 import { withCheckDigit } from "@scanner/core";
-import { findMarket } from "../../shared/database/repositories/market.repository";
+import { prepareMarketReader } from "../../shared/database/repositories/market.repository";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
 import { MAX_FILE_BYTES } from "../imports";
 import { importText } from "../imports/testing/import-text";
@@ -22,7 +22,7 @@ after(() => server.close());
 let serial = 0;
 const newIsbn = () => withCheckDigit(`978${String(++serial).padStart(9, "0")}`);
 const csv = (...rows: string[]) => `isbn,title,as_of,sales_rank,buy_box\n${rows.join("\n")}\n`;
-const stored = async (isbn: string) => (await findMarket(server.db, [isbn])).get(isbn)!;
+const stored = async (isbn: string) => (await prepareMarketReader(server.db)([isbn])).get(isbn)!;
 
 /** Added, updated, unchanged, skipped. */
 async function counts(kind: string, content: string, options = {}) {
@@ -87,7 +87,7 @@ describe("import market", () => {
     const [added, updated, unchanged, skipped] = await counts("market", file);
     assert.deepEqual([added + unchanged, updated, skipped], [isbns.length, 0, 0]);
     assert.ok(unchanged > 0);
-    const entries = [...(await findMarket(server.db, isbns)).values()];
+    const entries = [...(await prepareMarketReader(server.db)(isbns)).values()];
     assert.ok(entries.every(({ book, snapshot }) => book?.title && snapshot?.buyBox === 2000));
   });
 

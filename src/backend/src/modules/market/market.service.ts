@@ -1,7 +1,7 @@
 import { isFresh, type Isbn13, type MarketSource } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import {
-  findMarket,
+  prepareMarketReader,
   saveMarket,
   type MarketEntry,
 } from "../../shared/database/repositories/market.repository";
@@ -26,6 +26,7 @@ export function createMarketService(
   { db, clock, log }: Pick<Context, "db" | "clock" | "log">,
   source: MarketSource | null,
 ): MarketService {
+  const findMarket = prepareMarketReader(db);
   /** Calls under way, by each of their ISBNs. One resolves to null if it fails. */
   const calls = new Map<Isbn13, Promise<Entries | null>>();
 
@@ -35,12 +36,12 @@ export function createMarketService(
   async function refresh(from: MarketSource, isbns: Isbn13[]): Promise<Entries | null> {
     try {
       // Another call may have stored these books and ended while the caller was reading.
-      const stored = await findMarket(db, isbns);
+      const stored = await findMarket(isbns);
       const due = isbns.filter((isbn) => isDue(stored.get(isbn)));
       const records = due.length > 0 ? await from.lookUp(due) : [];
       if (records.length === 0) return stored;
       await saveMarket(db, records);
-      return await findMarket(db, isbns);
+      return await findMarket(isbns);
     } catch (error) {
       log.warn({ err: error, books: isbns.length }, "market look-up failed");
       return null;
@@ -73,7 +74,7 @@ export function createMarketService(
 
   return {
     async lookUp(isbns) {
-      const entries = await findMarket(db, isbns);
+      const entries = await findMarket(isbns);
       const due = [...entries.keys()].filter((isbn) => isDue(entries.get(isbn)));
       if (!source || due.length === 0) return entries;
 
