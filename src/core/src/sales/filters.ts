@@ -1,6 +1,6 @@
 import type { NearbySale, SaleCategory } from "../api/sales";
 import { daysBetween, localTime, weekdayOf } from "./local-time";
-import { upcomingDays, type SaleDay, type Scheduled } from "./openings";
+import { datesAhead, saleDayOn, type SaleDay, type Scheduled } from "./openings";
 
 export const WIDEST_RADIUS_KM = 50;
 export const RADIUS_CHOICES_KM = [5, 10, 25, WIDEST_RADIUS_KM] as const;
@@ -36,9 +36,12 @@ function dayRange(dates: DateFilter, today: string): [number, number] {
 export function firstDayPassing(sale: Scheduled, dates: DateFilter, now: Date): SaleDay | null {
   const today = localTime(sale, now).date;
   const [first, last] = dayRange(dates, today);
-  const passes = ({ date }: SaleDay) =>
-    daysBetween(today, date) >= first && daysBetween(today, date) <= last;
-  return upcomingDays(sale, now).find(passes) ?? null;
+  for (const date of datesAhead(sale, today)) {
+    const ahead = daysBetween(today, date);
+    const day = ahead >= first && ahead <= last ? saleDayOn(sale, date) : null;
+    if (day && day.end > now) return day;
+  }
+  return null;
 }
 
 /** Keeps the order. */

@@ -39,19 +39,20 @@ export function saleDayOn(sale: Scheduled, date: string): SaleDay | null {
   return { date, start: first.start, end, spells };
 }
 
-/** Every listed date that isn't over, and for weekly hours the coming week's; in order. */
-export function upcomingDays(sale: Scheduled, now: Date): SaleDay[] {
-  const today = localTime(sale, now).date;
+/** The listed dates from `today` on, and for weekly hours the coming week's; in order. */
+export function datesAhead({ schedule }: Scheduled, today: string): string[] {
   // Eight days, so that a shop which opens once a week and has just closed still has a next day.
-  const week = hasWeeklyHours(sale.schedule)
+  const week = hasWeeklyHours(schedule)
     ? Array.from({ length: 8 }, (_, days) => shiftDate(today, days))
     : [];
-  return [...new Set([...week, ...listedDates(sale.schedule)])]
-    .filter((date) => date >= today)
-    .sort()
+  return [...new Set([...week, ...listedDates(schedule)])].filter((date) => date >= today).sort();
+}
+
+/** The days ahead on which the sale opens and hasn't yet closed. */
+export const upcomingDays = (sale: Scheduled, now: Date): SaleDay[] =>
+  datesAhead(sale, localTime(sale, now).date)
     .flatMap((date) => saleDayOn(sale, date) ?? [])
     .filter((day) => day.end > now);
-}
 
 /** First opening to last closing. Null for weekly hours, which have neither. */
 export function wholeSpan(sale: Scheduled): TimeSpan | null {

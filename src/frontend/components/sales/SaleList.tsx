@@ -3,8 +3,7 @@ import { FlashList } from "@shopify/flash-list";
 import { ScrollView, StyleSheet } from "react-native";
 import { LoadingState, ScreenHeading, Stack, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { useNow } from "@/hooks/useNow";
-import { usePlanStops, useSaleMatches } from "@/hooks/useSales";
+import { useNowWhileShown, usePlanStops, useSaleMatches } from "@/hooks/useSales";
 import type { Origin } from "@/services/saleOrigin";
 import { useSaleSearch } from "@/stores/saleSearch";
 import { space } from "@/theme";
@@ -17,7 +16,7 @@ import { StaleNotice } from "./StaleNotice";
 
 export function SaleList({ origin }: { origin: Origin }) {
   const navigation = useAppNavigation();
-  const now = useNow();
+  const now = useNowWhileShown();
   const filters = useSaleSearch((search) => search.filters);
   const { matches, anyNearby, cutShort, error, retry } = useSaleMatches(origin, now);
   const planned = new Set(usePlanStops().data?.map((stop) => stop.saleId));

@@ -37,6 +37,15 @@ export const scenes: Scene[] = [
     },
   },
   {
+    name: "sales: location off",
+    screen: "Sales",
+    phone: paid,
+    async open(phone) {
+      await phone.openTab("sales");
+      await phone.page.getByTestId("sample-city").waitFor();
+    },
+  },
+  {
     name: "sales: one sale",
     screen: "SaleDetail",
     phone: paid,

@@ -19,7 +19,7 @@ let lng = -170;
 
 before(async () => {
   now = new Date("2026-09-01T12:00Z");
-  server = await startTestServer({ clock: () => now, demo: true });
+  server = await startTestServer({ clock: () => now });
 });
 beforeEach(async () => {
   now = new Date("2026-09-01T12:00Z");
@@ -213,7 +213,11 @@ describe("GET /sales", () => {
     assert.doesNotMatch(server.logs(), /47\.612|Walla/);
   });
 
-  test("the demo has samples of every category around the city that it names", async () => {
+  test("only the demo has samples, of every category, around the city that it names", async (t) => {
+    assert.equal((await scout.get("/cities/sample")).data, null);
+    const demo = await startTestServer({ clock: () => now, demo: true });
+    t.after(() => demo.close());
+    scout = await demo.addUser({ plan: "paid" });
     const city = (await scout.get("/cities/sample")).data;
     const sales = await salesAt(`lat=${city.lat}&lng=${city.lng}&km=25`);
     assert.equal(new Set(sales.map((sale: any) => sale.category)).size, 6);
