@@ -65,10 +65,10 @@ async function detailPictures(phone: Phone): Promise<Buffer[]> {
 }
 
 async function dayPictures(phone: Phone): Promise<Buffer[]> {
-  const [offered] = SAMPLE_BOOKS.filter((book) => book.buyback !== null);
-  for (const book of [offered, ...SAMPLE_PICKS]) if (book) await phone.user.scan(book.isbn13);
+  const earlier = [...SAMPLE_BOOKS.slice(3, 5), ...SAMPLE_PICKS.slice(0, 2)];
+  for (const { isbn13 } of earlier) await phone.user.scan(isbn13);
   await phone.openTab("history");
-  await phone.page.getByTestId("scan-row").nth(SAMPLE_PICKS.length).waitFor();
+  await phone.page.getByTestId("scan-row").nth(earlier.length).waitFor();
   const history = await picture(phone, "scan-row");
   await phone.openTab("sales");
   await phone.tap("sample-city");

@@ -8,7 +8,7 @@ const HEIGHT = 854;
 const TABLE = "#2A2A2A";
 const LABEL = "D8D8D8";
 /** Where the viewfinder's middle is on a 390 × 844 screen, as a share of the height. */
-const AIM = 0.3;
+const AIM = 0.275;
 
 /** Writes a one-frame video for Chromium's fake camera: a dark table, with a barcode if given. */
 export async function writeCameraVideo(path: string, ean13?: string): Promise<string> {

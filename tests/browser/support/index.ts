@@ -23,7 +23,6 @@ interface Fixtures {
 }
 
 export const test = base.extend<Fixtures>({
-  // eslint-disable-next-line no-empty-pattern -- Playwright reads the pattern for dependencies.
   server: ({}, use) => use(sharedServer()),
 
   openPhone: async ({ browser, server }, use, testInfo) => {

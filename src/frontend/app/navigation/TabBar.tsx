@@ -56,7 +56,11 @@ function Tab({ name, selected, onPress }: TabProps) {
           <Icon name={ICONS[name].idle} tone="muted" />
         )}
       </View>
-      <Text variant="label" tone={selected ? undefined : "muted"} maxScale={1}>
+      <Text
+        variant={selected ? "label" : "caption"}
+        tone={selected ? undefined : "muted"}
+        maxScale={1}
+      >
         {name}
       </Text>
     </Touchable>
@@ -71,8 +75,7 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     borderTopColor: colors.border,
     backgroundColor: colors.bar,
   },
-  // Longer labels get more room, which "Account" needs on the narrowest phones.
-  tab: { flexGrow: 1, minWidth: size.control, alignItems: "center" },
+  tab: { flex: 1, alignItems: "center" },
   disc: {
     width: size.disc,
     height: size.disc,

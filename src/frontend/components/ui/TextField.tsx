@@ -58,7 +58,7 @@ export function TextField({
           allowFontScaling={false}
           keyboardAppearance="dark"
           placeholderTextColor={colors.muted}
-          selectionColor={colors.accent}
+          cursorColor={colors.accent}
           style={[styles.input, font, input.multiline && styles.area]}
           onFocus={(event) => {
             setFocused(true);
