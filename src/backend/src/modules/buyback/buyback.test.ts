@@ -2,7 +2,8 @@ import assert from "node:assert/strict";
 import { after, before, describe, test } from "node:test";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
 import { importText } from "../imports/testing/import-text";
-import { DAY_MS, listBook, newIsbn, quote, steppedClock } from "../shipments/testing/selling";
+import { add, DAY_MS, listBook, newIsbn, quote, steppedClock } from "../shipments/testing/selling";
+import { createBuybackService } from "./buyback.service";
 
 const clock = steppedClock();
 let server: TestServer;
@@ -47,6 +48,19 @@ describe("offers", () => {
     const expired = await listBook(server, { expires: inDays(0) });
     for (const isbn of [newIsbn(), withdrawn, expired])
       assert.equal(await quote(scout, isbn), null);
+  });
+
+  test("quotes asked together go to their own users, and an account that is gone spoils none", async () => {
+    const [isbn, other] = [await listBook(server), await server.addUser()];
+    const buyback = createBuybackService(server.context);
+    const [mine, gone, theirs] = await Promise.all(
+      [scout.id, "deleted", other.id].map(async (id) =>
+        (await buyback.quote(id, [newIsbn(), isbn])).get(isbn),
+      ),
+    );
+    assert.equal(gone, undefined);
+    assert.equal((await add(scout, mine!.id)).status, 200);
+    assert.equal((await add(other, theirs!.id)).status, 200);
   });
 
   test("every scan but a BUY is quoted in the answer that holds its verdict", async () => {

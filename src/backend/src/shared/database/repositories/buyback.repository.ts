@@ -1,6 +1,7 @@
 import type { BuybackOffer, Cents, Isbn13 } from "@scanner/core";
-import { and, eq, gt, sql, type SQL } from "drizzle-orm";
+import { and, eq, sql, type Placeholder, type SQL } from "drizzle-orm";
 import type { Database } from "../database";
+import { users } from "../schema/auth";
 import { buybackList, buybackOffers } from "../schema/buyback";
 import { books } from "../schema/market";
 
@@ -65,28 +66,49 @@ export async function addMissingDemand(db: Database, rows: readonly Demand[], no
 }
 
 /** The rows of the list that we would pay for at `now`. */
-export const inDemand = (now: Date): SQL =>
-  sql`(${gt(buybackList.amount, 0)} and (${buybackList.expiresAt} is null or ${gt(buybackList.expiresAt, now)}))`;
+export function inDemand(now: Date | Placeholder): SQL {
+  const { amount, expiresAt } = buybackList;
+  const instant = now instanceof Date ? now.toISOString() : now;
+  return sql`(${amount} > 0 and (${expiresAt} is null or ${expiresAt} > ${instant}))`;
+}
 
 function toOffer({ userId, expiresAt, ...offer }: typeof buybackOffers.$inferSelect): BuybackOffer {
   return { ...offer, expiresAt: expiresAt.toISOString() };
 }
 
-/** One statement, which writes nothing when none of the books is in demand. */
-export async function insertOffers(
-  db: Database,
-  quote: { userId: string; isbns: readonly Isbn13[]; now: Date; latestExpiry: Date },
-): Promise<BuybackOffer[]> {
-  const rows = await db
+export interface Ask {
+  userId: string;
+  isbn13: Isbn13;
+}
+
+/** Makes offers in one prepared statement, which writes nothing when no book is in demand. */
+export function prepareOfferInsert(db: Database) {
+  const param = sql.placeholder;
+  // The join leaves out an account deleted since it asked, which would fail everyone's quote.
+  const insert = db
     .insert(buybackOffers)
     .select(
-      sql`select gen_random_uuid(), ${quote.userId}, isbn13, amount, max_copies,
-            least(expires_at, ${quote.latestExpiry.toISOString()})
-          from ${buybackList}
-          where isbn13 = any(${sql.param(quote.isbns)}) and ${inDemand(quote.now)}`,
+      sql`select gen_random_uuid(), user_id, isbn13, amount, max_copies,
+            least(expires_at, ${param("latestExpiry")})
+          from unnest(${param("userIds")}::text[], ${param("isbns")}::text[]) as asked(user_id, isbn13)
+          join ${buybackList} using (isbn13)
+          join ${users} on ${users.id} = user_id
+          where ${inDemand(param("now"))}`,
     )
-    .returning();
-  return rows.map(toOffer);
+    .returning()
+    .prepare("insert_offers");
+
+  /** Answers in the order asked. */
+  return async (asks: readonly Ask[], now: Date, latestExpiry: Date) => {
+    const rows = await insert.execute({
+      userIds: asks.map(({ userId }) => userId),
+      isbns: asks.map(({ isbn13 }) => isbn13),
+      now: now.toISOString(),
+      latestExpiry: latestExpiry.toISOString(),
+    });
+    const offers = new Map(rows.map((row) => [row.isbn13 + row.userId, toOffer(row)]));
+    return asks.map(({ userId, isbn13 }) => offers.get(isbn13 + userId));
+  };
 }
 
 export async function findOffer(
