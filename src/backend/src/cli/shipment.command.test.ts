@@ -69,7 +69,7 @@ test("import labels loads the PDFs beside its list, and names the rows that it c
 
   const dry = await server.cli("import", "labels", list, "--dry-run");
   const real = await server.cli("import", "labels", list);
-  assert.equal(real.code, 0);
+  assert.equal(real.code, 0, real.stderr);
   for (const { stdout } of [dry, real]) {
     assert.match(stdout, /line 3: repeats .* line 2/);
     assert.match(stdout, /line 4: Can't read the label/);
