@@ -80,7 +80,7 @@ test("a shelf photo gives a pull list whose books are confirmed by barcode and s
 }) => {
   test.slow();
   const [wanted] = SHELVED;
-  const phone = await openPhone({ plan: "paid" });
+  const phone = await openPhone({ plan: "paid", barcode: wanted.isbn13 });
   const { page } = phone;
   await scanDrawnShelf(phone);
   await expect(page.getByTestId("shelf-summary")).toContainText(/Pull 2 books.*1 other spine/);
@@ -89,8 +89,6 @@ test("a shelf photo gives a pull list whose books are confirmed by barcode and s
   const card = page.getByTestId("pull-card").filter({ hasText: wanted.title });
   await expect(card).toContainText(wanted.isbn13);
   await card.getByTestId("confirm-edition").click();
-  await page.getByTestId("edition-sheet").waitFor();
-  await phone.scan(wanted.isbn13);
   await expect(card).toContainText("Edition confirmed");
 
   await card.getByTestId("add-offer").click();

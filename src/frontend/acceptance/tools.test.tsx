@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { serverUrl } from "@/services/http";
-import { openTab, phone, press, Refusal, renderApp, type FakeApi } from "@/testing";
+import { openTab, phone, press, Refusal, renderApp, scanCode, type FakeApi } from "@/testing";
 
 const BUY = "9780306406157";
 const REJECT = "9783540257561";
@@ -156,5 +156,13 @@ describe("shelf scan", () => {
     await screen.findByText(/reader stopped/);
     await act(async () => fireEvent.press(screen.getByText("Try again")));
     await screen.findByTestId("pull-card");
+  });
+
+  test("confirms an edition with a hardware scanner", async () => {
+    await openShelf();
+    await press("shelf-take");
+    await press("confirm-edition");
+    await scanCode(REJECT);
+    expect(await screen.findByTestId("edition-status")).toHaveTextContent(/Edition confirmed/);
   });
 });

@@ -12,7 +12,7 @@ export const PHOTO_READING_SIDE_PX = 2400;
 const fraction = z.number().min(0).max(1);
 
 export const shelfScanSchema = z.object({
-  /** Every spine whose text was seen, from left to right. */
+  /** Every spine whose text was seen, from left to right, or down a flat stack. */
   spines: z.array(
     z.object({
       /** Corners around the spine's text, as fractions of the upright photo's width and height. */

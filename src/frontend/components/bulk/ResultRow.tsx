@@ -1,4 +1,11 @@
-import { dataLabels, formatProfit, reasonLine, scanLabel, type Scan } from "@scanner/core";
+import {
+  dataLabels,
+  formatProfit,
+  isJudged,
+  reasonLine,
+  scanLabel,
+  type Scan,
+} from "@scanner/core";
 import { useSyncExternalStore } from "react";
 import { StyleSheet } from "react-native";
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
@@ -40,7 +47,7 @@ export function ResultRow({ result, paddedFrom }: ResultRowProps) {
         <Text variant="strong" truncate={2}>
           {scanLabel(scan)}
         </Text>
-        {scan.verdict !== null && <Text variant="caption">{reasonLine(scan)}</Text>}
+        {isJudged(scan) && <Text variant="caption">{reasonLine(scan)}</Text>}
         {factsOf(scan) !== "" && (
           <Text variant="caption" tone="muted">
             {factsOf(scan)}

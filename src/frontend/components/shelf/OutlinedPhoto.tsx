@@ -3,7 +3,7 @@ import { Image } from "expo-image";
 import { ScrollView, StyleSheet, useWindowDimensions, View } from "react-native";
 import Svg, { Circle, G, Polygon, Text as SvgText } from "react-native-svg";
 import type { Picture } from "@/device/photo";
-import { radius, size, stroke, useTextStyle, useTheme } from "@/theme";
+import { radius, size, space, stroke, useTextStyle, useTheme } from "@/theme";
 
 interface OutlinedPhotoProps {
   photo: Picture;
@@ -11,6 +11,8 @@ interface OutlinedPhotoProps {
 }
 
 const SCREEN_SHARE = 0.36;
+/** A camera's own landscape photo fits without scrolling. */
+const CAMERA_ASPECT = 4 / 3;
 const MARK_RADIUS = size.badge / 2 - stroke.medium;
 
 const within = (value: number, end: number) =>
@@ -19,7 +21,9 @@ const within = (value: number, end: number) =>
 /** Keeps its height and scrolls sideways: fitted to a phone's width, a shelf's spines are slivers. */
 export function OutlinedPhoto({ photo, result }: OutlinedPhotoProps) {
   const { colors } = useTheme();
-  const height = useWindowDimensions().height * SCREEN_SHARE;
+  const screen = useWindowDimensions();
+  const column = Math.min(screen.width, size.appColumn) - 2 * space.md;
+  const height = Math.min(screen.height * SCREEN_SHARE, column / CAMERA_ASPECT);
   const width = (height * photo.width) / photo.height;
 
   const spines = (result?.spines ?? []).map(({ outline, isbn13 }) => ({

@@ -1,9 +1,11 @@
 import { bookLabel, type ShelfMatch } from "@scanner/core";
+import { View } from "react-native";
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
 import { Badge, Button, Card, Inline, Stack, Text } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
 import { recordScan } from "@/services/scans";
 import { useShelf } from "@/stores/shelf";
+import { radius, size, themedStyles } from "@/theme";
 
 interface PullCardProps {
   match: ShelfMatch;
@@ -13,6 +15,7 @@ interface PullCardProps {
 }
 
 export function PullCard({ match, number, onConfirm }: PullCardProps) {
+  const styles = useStyles();
   const { book } = match;
   const edition = useShelf(({ editions }) => editions[book.isbn13]);
   const listedInCart = useCart().lines.some(({ isbn13 }) => isbn13 === book.isbn13);
@@ -22,7 +25,11 @@ export function PullCard({ match, number, onConfirm }: PullCardProps) {
   return (
     <Card testID="pull-card" gap="sm">
       <Inline align="flex-start" gap="md">
-        <Badge tone="accent" label={String(number)} />
+        <View style={styles.number}>
+          <Text variant="label" on="accent" maxScale={1}>
+            {number}
+          </Text>
+        </View>
         <Stack gap="xxs" grow>
           <Text variant="strong" truncate={3}>
             {bookLabel(book)}
@@ -74,3 +81,14 @@ export function PullCard({ match, number, onConfirm }: PullCardProps) {
     </Card>
   );
 }
+
+const useStyles = themedStyles(({ tones }) => ({
+  number: {
+    width: size.badge,
+    height: size.badge,
+    alignItems: "center",
+    justifyContent: "center",
+    borderRadius: radius.pill,
+    backgroundColor: tones.accent.fill,
+  },
+}));

@@ -104,7 +104,7 @@ describe("shelf scan", { timeout: 600_000 }, () => {
   it("reads a flat stack, and spines that read upwards", async () => {
     for (const angle of [270, 180]) {
       const answer = await send(await sharp(photo).rotate(angle).png().toBuffer(), "image/png");
-      assert.deepEqual(pulled(answer).sort(), [ENGINES.title, ORCHARD.title]);
+      assert.deepEqual(pulled(answer), [ENGINES.title, ORCHARD.title]);
     }
   });
 

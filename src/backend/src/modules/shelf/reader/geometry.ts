@@ -24,6 +24,12 @@ export function directionOf(quad: Quad): Point {
   return { x: x / lengthOf(quad), y: y / lengthOf(quad) };
 }
 
+/** Whether the text runs up or down the photo, as on a standing book. */
+export const stands = (quad: Quad): boolean => Math.abs(directionOf(quad).y) > Math.SQRT1_2;
+
+export const mostlyStand = (quads: Quad[]): boolean =>
+  quads.reduce((lead, quad) => lead + (stands(quad) ? 1 : -1) * lengthOf(quad), 0) >= 0;
+
 /** The same box, read a quarter turn further clockwise. */
 export const turned = ([a, b, c, d]: Quad): Quad => [b, c, d, a];
 

@@ -5,10 +5,12 @@ import {
   dot,
   heightOf,
   lengthOf,
+  mostlyStand,
   overlapOf,
   perpendicular,
   sizeOf,
   spanAlong,
+  stands,
   type Point,
 } from "./geometry";
 import { colourDistance } from "./ground-colour";
@@ -25,7 +27,10 @@ const PARALLEL = 0.978;
 /** How far light and shade move one cover's colour, in RGB steps. */
 const MAX_SHADE = 60;
 
-/* Gaps are in heights of the text. */
+/* Lengths and gaps are in heights of the text. */
+const LONG_LINE = 4;
+/** A line that runs across the other books must be this long to be a book of its own. */
+const LONG_CROSS_LINE = 7;
 const MAX_GAP_ALONG = 10;
 const MAX_WORD_GAP = 0.6;
 const MAX_LEADING = 0.15;
@@ -33,16 +38,12 @@ const MAX_SPINE_LEADING = 0.8;
 const MIN_IN_LINE = 0.33;
 
 const slenderness = ({ quad }: TextLine) => lengthOf(quad) / heightOf(quad);
-const stands = ({ quad }: TextLine) => Math.abs(directionOf(quad).y) > Math.SQRT1_2;
 
 /** A short word, or one printed across its spine, takes the axis of the nearest long line. */
 function withAxes(lines: TextLine[]): SpineLine[] {
-  const standingLead = lines.reduce(
-    (lead, line) => lead + (stands(line) ? 1 : -1) * lengthOf(line.quad),
-    0,
-  );
+  const standing = mostlyStand(lines.map(({ quad }) => quad));
   const guides = lines.filter(
-    (line) => slenderness(line) >= (stands(line) === standingLead > 0 ? 4 : 7),
+    (line) => slenderness(line) >= (stands(line.quad) === standing ? LONG_LINE : LONG_CROSS_LINE),
   );
   return lines.map((line) => {
     const away = (guide: TextLine) => distance(centreOf(guide.quad), centreOf(line.quad));

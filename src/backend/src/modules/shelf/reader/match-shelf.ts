@@ -1,6 +1,6 @@
 import type { Isbn13 } from "@scanner/core";
 import type { DemandIndex } from "./demand-index";
-import { centreOf, lengthOf, rectangleAround, type Point } from "./geometry";
+import { centreOf, lengthOf, mostlyStand, rectangleAround, type Point } from "./geometry";
 import { groupIntoSpines, type SpineLine } from "./group-spines";
 import type { TextLine } from "./read-lines";
 import { weighWork, type Evidence } from "./weigh-work";
@@ -60,7 +60,7 @@ function worksIn(lines: SpineLine[], demand: DemandIndex): Evidence[] {
   return [best, ...(rest.length > 1 ? worksIn(rest, demand) : [])];
 }
 
-/** The photo's spines from left to right, each with the work that it names. */
+/** The photo's spines from left to right, or down a flat stack, each with the work that it names. */
 export function matchShelf(
   lines: TextLine[],
   photo: { width: number; height: number },
@@ -79,7 +79,9 @@ export function matchShelf(
     }));
   };
 
-  return groupIntoSpines(lines.filter(isLegible))
+  const legible = lines.filter(isLegible);
+  const order = mostlyStand(legible.map(({ quad }) => quad)) ? "x" : "y";
+  return groupIntoSpines(legible)
     .flatMap((spine): ReadSpine[] => {
       const found = worksIn(spine, demand);
       if (found.length > 0) {
@@ -87,5 +89,5 @@ export function matchShelf(
       }
       return lettersIn(spine) > SHORT_TEXT ? [{ outline: outlineOf(spine), isbns: [] }] : [];
     })
-    .sort((a, b) => centreOf(a.outline).x - centreOf(b.outline).x);
+    .sort((a, b) => centreOf(a.outline)[order] - centreOf(b.outline)[order]);
 }

@@ -1,5 +1,13 @@
 import type { Image } from "paddleocr";
-import { directionOf, heightOf, lengthOf, turned, type Point, type Quad } from "./geometry";
+import {
+  directionOf,
+  heightOf,
+  lengthOf,
+  mostlyStand,
+  turned,
+  type Point,
+  type Quad,
+} from "./geometry";
 import { groundColour, type Colour } from "./ground-colour";
 import type { OcrEngine } from "./ocr-engine";
 
@@ -19,7 +27,6 @@ const OBLONG = 1.5;
 const MAX_LINES = 600;
 
 const areaOf = (quad: Quad) => lengthOf(quad) * heightOf(quad);
-const runsLevel = (quad: Quad) => Math.abs(directionOf(quad).x) > Math.SQRT1_2;
 const lengthwise = (quad: Quad) => (heightOf(quad) > lengthOf(quad) ? turned(quad) : quad);
 
 /** The model finds level text best, so the photo is turned until standing spines read level. */
@@ -31,10 +38,7 @@ async function findStandingText(engine: OcrEngine, photo: Image): Promise<Quad[]
 
 async function findText(engine: OcrEngine, photo: Image): Promise<Quad[]> {
   const quads = await findStandingText(engine, photo);
-  const levelLead = quads
-    .map(lengthwise)
-    .reduce((lead, quad) => lead + (runsLevel(quad) ? 1 : -1) * lengthOf(quad), 0);
-  return levelLead > 0 ? engine.findText(photo) : quads;
+  return mostlyStand(quads.map(lengthwise)) ? quads : engine.findText(photo);
 }
 
 /** The ways a box may read, likeliest first: English spines read downwards, or left to right. */

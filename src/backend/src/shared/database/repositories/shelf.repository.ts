@@ -1,5 +1,5 @@
 import type { Book, Isbn13 } from "@scanner/core";
-import { sql } from "drizzle-orm";
+import { sql, type SQL } from "drizzle-orm";
 import type { Database } from "../database";
 import { buybackList } from "../schema/buyback";
 import { books } from "../schema/market";
@@ -8,7 +8,8 @@ import { inDemand } from "./buyback.repository";
 /** Small enough that a scan waiting behind a page on the embedded database doesn't notice. */
 const PAGE_SIZE = 1000;
 
-const listedBooks = (listed: unknown) => sql`
+/** The lateral limit keeps the planner to one look-up a row, never a pass over the catalogue. */
+const listedBooks = (listed: SQL) => sql`
   select listed.isbn13, coalesce(listed.title, book.title) as title,
     coalesce(listed.author, book.author) as author, book.image_url as "imageUrl"
   from (${listed}) as listed
