@@ -1,12 +1,13 @@
 import { bookLabel, readIsbn, type ShelfMatch } from "@scanner/core";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
+import { Brackets } from "@/components/scan/Brackets";
 import { Button, Sheet, Text, TextField } from "@/components/ui";
 import { BarcodeCamera, useCameraAccess } from "@/device/camera";
 import { messageOf } from "@/services/http";
 import { isUnsent, onScanChange, type ScanChange } from "@/services/scans";
 import { confirmEdition } from "@/services/shelf";
-import { radius, size } from "@/theme";
+import { radius, size, space } from "@/theme";
 
 interface EditionSheetProps {
   match: ShelfMatch;
@@ -62,6 +63,7 @@ export function EditionSheet({ match, onClose }: EditionSheetProps) {
       {hasCamera && (
         <View style={styles.viewfinder}>
           <BarcodeCamera onCode={onCode} onFailure={() => setCameraFailed(true)} />
+          <Brackets />
         </View>
       )}
       <TextField
@@ -83,5 +85,12 @@ export function EditionSheet({ match, onClose }: EditionSheetProps) {
 }
 
 const styles = StyleSheet.create({
-  viewfinder: { height: size.panel, borderRadius: radius.tile, overflow: "hidden" },
+  viewfinder: {
+    alignItems: "center",
+    justifyContent: "center",
+    padding: space.md,
+    height: size.panel,
+    borderRadius: radius.tile,
+    overflow: "hidden",
+  },
 });
