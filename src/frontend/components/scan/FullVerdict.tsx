@@ -20,7 +20,7 @@ export function FullVerdict({ compact }: { compact: boolean }) {
             <Icon name={icon} size="hero" on={tone} />
           </View>
         )}
-        <Inline gap="xs">
+        <Inline>
           {compact && <Icon name={icon} size="xxl" on={tone} />}
           <FitText testID="banner-word" variant="giant" align={align} on={tone}>
             {word}

@@ -15,7 +15,7 @@ export function SampleBooks() {
           style={styles.book}
           onPress={() => takeReading({ ok: true, isbn13, padded: false }, "manual")}
         >
-          <Text variant="label" align="center" truncate={2} maxScale={1}>
+          <Text variant="label" truncate={2} maxScale={1}>
             {title}
           </Text>
         </Touchable>
@@ -29,7 +29,7 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     flex: 1,
     height: size.control,
     justifyContent: "center",
-    paddingHorizontal: space.xs,
+    paddingHorizontal: space.sm,
     borderRadius: radius.control,
     borderWidth,
     borderColor: colors.controlBorder,

@@ -76,7 +76,10 @@ export function VerdictBanner({ invitation, compact }: VerdictBannerProps) {
 function Headline({ word, icon, tone, profit, compact }: BannerContent & { compact: boolean }) {
   const isRoomy = word.length + (profit?.length ?? 0) <= ROOMY_HEADLINE;
   return (
-    <Inline gap="xs" style={compact ? styles.compactHeadline : styles.headline}>
+    <Inline
+      gap={compact && profit ? "xs" : "sm"}
+      style={compact ? styles.compactHeadline : styles.headline}
+    >
       <Icon name={icon} size={compact ? "xl" : "xxl"} on={tone} />
       <FitText testID="banner-word" on={tone}>
         {word}

@@ -1,7 +1,7 @@
 import { MAX_TIERS, TYPICAL_TIERS } from "@scanner/core";
-import { useFieldArray } from "react-hook-form";
+import { useFieldArray, useFormState } from "react-hook-form";
 import { StyleSheet } from "react-native";
-import { Button, ButtonRow, Card, Divider, Inline, Stack, Text } from "@/components/ui";
+import { Button, ButtonRow, Card, Divider, Inline, Notice, Stack, Text } from "@/components/ui";
 import { size, useSystemTextScale } from "@/theme";
 import { TriggerField } from "./TriggerField";
 import {
@@ -59,6 +59,8 @@ interface TierRowProps {
 function TierRow({ control, index, onDelete }: TierRowProps) {
   const style = { flexGrow: 1, flexBasis: size.column * useSystemTextScale() };
   const field = { control, style };
+  // The schema reports a faulty range on its first field, which is too narrow for the message.
+  const rangeError = useFormState({ control }).errors.tiers?.[index]?.rankFrom?.message;
   return (
     <Stack gap="sm" role="group" aria-label={`Tier ${index + 1}`} testID={`tier-${index}`}>
       <Divider />
@@ -69,6 +71,9 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
           testID={`tier-${index}-from`}
           unit="whole"
           label="From rank"
+          error={undefined}
+          aria-invalid={rangeError !== undefined}
+          accessibilityHint={rangeError}
         />
         <TriggerField
           {...field}
@@ -78,6 +83,7 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
           label="To rank"
         />
       </Inline>
+      {rangeError !== undefined && <Notice kind="error" title={rangeError} />}
       <Inline handed align="flex-end">
         <TriggerField
           control={control}
