@@ -56,12 +56,17 @@ export async function startCluster({ durable = true } = {}) {
 
   const port = await freePort();
   const options = `-h 127.0.0.1 -p ${port} -k '' -N 200${durable ? "" : " -F"}`;
-  run("pg_ctl", "start", "-w", "-l", "log", "-o", options);
+  const start = () => void run("pg_ctl", "start", "-w", "-l", "log", "-o", options);
+  /** `fast` is an orderly shutdown, and `immediate` is as good as a crash. */
+  const stop = (mode = "immediate") => void run("pg_ctl", "stop", "-m", mode);
+  start();
 
   return {
     url: `postgres://test:${password}@127.0.0.1:${port}/postgres`,
+    start,
+    stop,
     remove() {
-      run("pg_ctl", "stop", "-m", "immediate");
+      if (existsSync(join(directory, "data/postmaster.pid"))) stop();
       rmSync(directory, { recursive: true });
     },
   };

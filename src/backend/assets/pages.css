@@ -2,9 +2,16 @@
 
 @font-face {
   font-family: Inter;
-  font-weight: 100 900;
+  font-weight: 500;
   font-display: swap;
-  src: url("inter.woff2") format("woff2");
+  src: url("fonts/500Medium/Inter_500Medium.ttf");
+}
+
+@font-face {
+  font-family: Inter;
+  font-weight: 700;
+  font-display: swap;
+  src: url("fonts/700Bold/Inter_700Bold.ttf");
 }
 
 :root {
@@ -71,7 +78,7 @@ header {
 
 h1 {
   font-size: 2rem;
-  font-weight: 800;
+  font-weight: 700;
   line-height: 1.15;
   letter-spacing: -0.5px;
 }

@@ -49,6 +49,13 @@ export class TooLargeError extends AppError {
   }
 }
 
+export class BodyTooLargeError extends TooLargeError {
+  constructor(maxBytes: number) {
+    const size = maxBytes < 2 ** 20 ? `${maxBytes / 1024} KB` : `${maxBytes / 2 ** 20} MB`;
+    super(`The body can't be over ${size}`);
+  }
+}
+
 export class ValidationError extends AppError {
   constructor(message: string, fields?: FieldError[]) {
     super(422, "INVALID_INPUT", message, fields);

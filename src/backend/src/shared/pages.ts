@@ -1,5 +1,5 @@
 import express, { Router, type Response } from "express";
-import { PAGE_ASSETS_DIR, PAGE_FONT } from "./paths";
+import { FONTS_DIR, PAGE_ASSETS_DIR } from "./paths";
 
 /** Markup that is safe to send. Only `html` makes it. */
 class Html {
@@ -24,10 +24,7 @@ const PAGE_ASSETS_PATH = "/page-assets";
 
 export const pageAssets = (): Router =>
   Router()
-    .get(`${PAGE_ASSETS_PATH}/inter.woff2`, (_request, response) =>
-      // An installed package often lies under a folder such as .nvm.
-      response.sendFile(PAGE_FONT, { dotfiles: "allow", maxAge: "7d" }),
-    )
+    .use(`${PAGE_ASSETS_PATH}/fonts`, express.static(FONTS_DIR, { maxAge: "7d" }))
     .use(PAGE_ASSETS_PATH, express.static(PAGE_ASSETS_DIR));
 
 export interface Page {

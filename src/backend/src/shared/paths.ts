@@ -10,8 +10,8 @@ const PACKAGE_ROOT = fileURLToPath(new URL(IS_BUNDLED ? "../.." : "../../../..",
 export const PACKAGE_JSON = join(PACKAGE_ROOT, "package.json");
 export const MIGRATIONS_DIR = join(PACKAGE_ROOT, "src/backend/src/shared/database/migrations");
 export const PAGE_ASSETS_DIR = join(PACKAGE_ROOT, "src/backend/assets");
-export const PAGE_FONT = fileURLToPath(
-  import.meta.resolve("@fontsource-variable/inter/files/inter-latin-wght-normal.woff2"),
+export const FONTS_DIR = fileURLToPath(
+  new URL(".", import.meta.resolve("@expo-google-fonts/inter/package.json")),
 );
 export const DEFAULT_WEB_DIR = join(PACKAGE_ROOT, "dist/web");
 

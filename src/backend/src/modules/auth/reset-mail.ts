@@ -1,4 +1,3 @@
-import { createTransport } from "nodemailer";
 import type { Config } from "../../shared/config";
 
 export const RESET_LINK_HOURS = 24;
@@ -6,9 +5,9 @@ export const RESET_LINK_HOURS = 24;
 /** Sends through the operator's own mail server. Undefined when there is none. */
 export function createResetMailer({ smtpUrl, mailFrom, publicUrl }: Config) {
   if (!smtpUrl) return undefined;
-  const transport = createTransport(smtpUrl);
   return async (to: string, link: string): Promise<void> => {
-    await transport.sendMail({
+    const { createTransport } = await import("nodemailer");
+    await createTransport(smtpUrl).sendMail({
       from: mailFrom ?? `Book Resale Scanner <no-reply@${new URL(publicUrl).hostname}>`,
       to,
       subject: "Reset your Book Resale Scanner password",

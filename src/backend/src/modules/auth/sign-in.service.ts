@@ -103,6 +103,7 @@ export function createSignInService(
     },
 
     async resetPassword(token: string, newPassword: string): Promise<void> {
+      if (!/^[0-9a-f]+$/.test(token)) throw new NotFoundError(LINK_ENDED);
       await provider.api.resetPassword({ body: { token, newPassword } }).catch(inOurWords);
     },
   };

@@ -1,11 +1,12 @@
 import type { StartConfig } from "../config";
 import type { Logger } from "../log";
 import type { Connection } from "./database";
-import { openEmbedded } from "./embedded";
-import { openPostgres } from "./postgres";
 
-export const openDatabase = (
+/** Loads only the driver in use, to save its memory. */
+export const openDatabase = async (
   { databaseUrl, dataDir }: Pick<StartConfig, "databaseUrl" | "dataDir">,
   log: Logger,
 ): Promise<Connection> =>
-  databaseUrl ? openPostgres(databaseUrl, log) : openEmbedded(dataDir, log);
+  databaseUrl
+    ? (await import("./postgres")).openPostgres(databaseUrl, log)
+    : (await import("./embedded")).openEmbedded(dataDir, log);

@@ -2,9 +2,9 @@ import type { ErrorRequestHandler } from "express";
 import { isOutage, isOwnerGone } from "../database/failures";
 import {
   AppError,
+  BodyTooLargeError,
   RateLimitError,
   SignedOutError,
-  TooLargeError,
   UnavailableError,
   ValidationError,
 } from "../errors";
@@ -17,9 +17,6 @@ interface HttpError {
   limit?: number;
 }
 
-const sizeOf = (bytes: number) =>
-  bytes < 2 ** 20 ? `${bytes / 1024} KB` : `${bytes / 2 ** 20} MB`;
-
 /** The refusal that a caller gets for an error. One that isn't the caller's doing is logged. */
 export function refusalFor(error: unknown, log: Logger): AppError {
   if (error instanceof AppError) return error;
@@ -29,7 +26,7 @@ export function refusalFor(error: unknown, log: Logger): AppError {
     return new UnavailableError("The server can't reach its database. Try again in a moment.");
   }
   const { status = 500, type, limit }: HttpError = Object(error);
-  if (status === 413 && limit) return new TooLargeError(`The body can't be over ${sizeOf(limit)}`);
+  if (status === 413 && limit) return new BodyTooLargeError(limit);
   if (type === "entity.parse.failed") return new ValidationError("The body isn't a JSON object");
   if (status < 500 && error instanceof Error) return new ValidationError(error.message);
   log.error({ err: error }, "A request failed");
