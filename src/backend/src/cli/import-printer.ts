@@ -11,6 +11,13 @@ export function showProgress(text: string): void {
 
 export const formatShare = (share: number): string => `${Math.floor(share * 100)}%`;
 
+/** `import … | head` closes the pipe early, which is no reason to leave the import half done. */
+export function ignoreClosedPipe(): void {
+  process.stdout.on("error", (error: NodeJS.ErrnoException) => {
+    if (error.code !== "EPIPE") throw error;
+  });
+}
+
 /** Waits for a slow pipe, so that a million skipped rows never pile up in memory. */
 function print(line: string): Promise<unknown> {
   showProgress("");

@@ -5,7 +5,7 @@ import { Option, type Command } from "commander";
 import { MAX_FILE_BYTES, type ImportEvent } from "../modules/imports";
 import { FILE_TOO_LARGE } from "../modules/imports/import-file";
 import { CommandError } from "../shared/errors";
-import { formatShare, printImportEvents, showProgress } from "./import-printer";
+import { formatShare, ignoreClosedPipe, printImportEvents, showProgress } from "./import-printer";
 import { operatorClientFor } from "./operator-client";
 
 const CUT_OFF = "The connection ended before the import did. Run the same command again to finish.";
@@ -58,6 +58,7 @@ export function addImportKind(program: Command, kind: string, description: strin
   return group
     .command(kind)
     .description(description)
+    .hook("preAction", ignoreClosedPipe)
     .argument("<file>")
     .option("--dry-run", "report what would happen, and change nothing");
 }
