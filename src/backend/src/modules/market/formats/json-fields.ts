@@ -3,15 +3,13 @@ import { z } from "zod";
 import { describeField } from "../../../shared/errors";
 import { cells, RowError } from "../../imports";
 
-/** Null when absent or blank. */
-export const optionalText = (maxLength: number) =>
-  z
-    .string("Must be text")
-    .max(maxLength, `Use at most ${maxLength} characters`)
-    .nullish()
-    .transform((text) => (text && cells.tidyText(text)) || null);
+export const shortText = (maxLength: number) =>
+  z.string("Must be text").max(maxLength, `Use at most ${maxLength} characters`).nullish();
 
-export const bookText = optionalText(cells.MAX_TEXT_LENGTH);
+/** Null when absent or blank. */
+export const bookText = shortText(cells.MAX_TEXT_LENGTH).transform(
+  (text) => (text && cells.tidyText(text)) || null,
+);
 
 /** Skips the row, naming the first field at fault. */
 export function parseRow<Schema extends z.ZodType>(

@@ -8,8 +8,8 @@ import {
   type Offer,
 } from "@scanner/core";
 import { z } from "zod";
-import { quoted, readLoneMoment, RowError } from "../../imports";
-import { bookText, optionalText, parseRow } from "./json-fields";
+import { cells, quoted, readLoneMoment, RowError } from "../../imports";
+import { bookText, parseRow, shortText } from "./json-fields";
 import { CONDITIONS, type Reading } from "./record";
 
 const MAX_CONDITION_LENGTH = 60;
@@ -23,7 +23,7 @@ const offers = z
   .array(
     z.object({
       price: dollars,
-      condition: optionalText(MAX_CONDITION_LENGTH),
+      condition: shortText(MAX_CONDITION_LENGTH),
       fulfilment,
       fulfillment: fulfilment,
       byMarketplace: z.boolean("Must be true or false").nullish(),
@@ -87,7 +87,9 @@ const CONDITION_NAMES = new Map<string, string>(
 
 /** The app groups offers by condition, so `very_good` and `Used - Very Good` become `Very good`. */
 const conditionName = (written: string) =>
-  CONDITION_NAMES.get(written) ?? CONDITION_NAMES.get(simplify(written)) ?? written;
+  CONDITION_NAMES.get(written) ??
+  CONDITION_NAMES.get(simplify(written)) ??
+  (cells.tidyText(written) || null);
 
 const cents = (amount: number | null | undefined) => toCents(amount ?? 0);
 
@@ -96,7 +98,7 @@ function toOffers(list: z.output<typeof offers>): Offer[] {
     const side = (offer.fulfilment ?? offer.fulfillment)?.toLowerCase();
     return {
       price: toCents(offer.price),
-      condition: offer.condition && conditionName(offer.condition),
+      condition: offer.condition ? conditionName(offer.condition) : null,
       fulfilment: side === "fba" || side === "fbm" ? side : null,
       ...(offer.byMarketplace && { byMarketplace: true }),
     };
