@@ -13,7 +13,7 @@ import { Card, Inline, Text, Touchable } from "@/components/ui";
 import { statusOf, VerdictBadge } from "@/components/verdict";
 import { useAppNavigation } from "@/hooks/routes";
 import { useScan } from "@/hooks/useScans";
-import { isScanDeleted, onScanChange } from "@/services/scans";
+import { isScanDeleted, keepScan, onScanChange } from "@/services/scans";
 import { space } from "@/theme";
 
 interface ResultRowProps {
@@ -29,13 +29,14 @@ export function ResultRow({ result, paddedFrom }: ResultRowProps) {
   if (deleted) return null;
   const title = scan.book?.title ?? null;
 
+  function open() {
+    keepScan(scan);
+    navigation.navigate("Detail", { scanId: scan.id });
+  }
+
   return (
     <Card testID="bulk-result" gap="sm" style={styles.card}>
-      <Touchable
-        testID="bulk-open"
-        style={styles.summary}
-        onPress={() => navigation.navigate("Detail", { scanId: scan.id })}
-      >
+      <Touchable testID="bulk-open" style={styles.summary} onPress={open}>
         <Inline wrap justify="space-between">
           <VerdictBadge status={statusOf(scan)} />
           {scan.profit !== null && (
