@@ -1,4 +1,5 @@
 import { once } from "node:events";
+import { mkdirSync } from "node:fs";
 import { createServer, type RequestListener, type Server } from "node:http";
 import type { AddressInfo } from "node:net";
 import { createApp } from "./app";
@@ -61,6 +62,8 @@ export async function startServer(
   }
 
   try {
+    // Imports are spooled here on PostgreSQL too.
+    mkdirSync(startConfig.dataDir, { recursive: true, mode: 0o700 });
     const connection = await openDatabase(startConfig, log);
     closers.push(connection.close);
     const server = await listen(startConfig);
