@@ -89,6 +89,12 @@ describe("import sales", () => {
       [{ date: "Mon-Fri" }, /its own row/],
       [{ date: "2026-02-30" }, /isn't a day of the calendar/],
       [{ opens: "9:00", closes: "4:00" }, /like 16:00/],
+      [{ opens: "6:00", closes: "8:00" }, /8:00 could be AM or PM/],
+      [{ closes: "4:00" }, /4:00 could be AM or PM/],
+      [{ opens: "1:00" }, /1:00 could be AM or PM/],
+      [{ opens: "6:00", closes: "8:00 PM" }, /6:00 could be AM or PM/],
+      [{ lng: 118 }, /minus sign/],
+      [{ lat: -83, lng: 40 }, /swapped/],
       [{ url: "javascript:void(0)" }, /isn't a web address/],
       [{ id: "good", address: "2 Side St" }, /id of line 2, but another address/],
     ];
@@ -98,6 +104,20 @@ describe("import sales", () => {
       assert.ok(result.skips[index]!.startsWith(`line ${index + 3}: `));
       assert.match(result.skips[index]!, cause);
     });
+  });
+
+  test("a time without AM or PM is taken when its row leaves one reading", async () => {
+    const hours = [
+      ["6:00", "14:00"],
+      ["8:00", "11:00"],
+      ["8:00", "21:00"],
+      ["9:00", "5:00 PM"],
+      ["06:00", "08:00"],
+      ["0:00", "2:00"],
+      ["7:00", ""],
+    ];
+    const rows = hours.map(([opens, closes], id) => ({ id, opens, closes, category: "Yard sale" }));
+    assert.deepEqual((await importSales(rows)).skips, []);
   });
 
   test("importing again changes only what differs, and a dry run nothing", async () => {

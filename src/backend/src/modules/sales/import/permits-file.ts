@@ -4,7 +4,7 @@ import { cells, FileError, readTable, RowError, type ImportInput, type Row } fro
 import { saleIdOf } from "../sale-id";
 import { readTimeZone } from "../time-zones";
 import * as saleCells from "./sale-cells";
-import { realPosition } from "./store-listings";
+import { salePlace } from "./sale-place";
 
 type Options = ImportInput["options"];
 
@@ -105,8 +105,7 @@ export function readPermitsFile(input: ImportInput) {
       category: "garage",
       title: "Garage sale",
       address: place ? `${address}, ${place}` : address,
-      ...realPosition(row.need("lat"), row.need("lng")),
-      timeZone,
+      ...salePlace(row.need("lat"), row.need("lng"), timeZone),
       ...readDays(row, windowDays),
       richness: null,
       sourceName,

@@ -34,10 +34,15 @@ export const id: Cell<string> = {
   },
 };
 
+const CATEGORY_ENDINGS = ["", "sale", "book sale", "auction", "store", "shop"];
+
 export const category = oneOf<SaleCategory>(
-  saleCategorySchema.options.flatMap((name) =>
-    allMeaning(name, ...["", "sale", "auction", "store", "shop"].map((kind) => name + kind)),
-  ),
+  [
+    ...saleCategorySchema.options.flatMap((name) =>
+      allMeaning(name, ...CATEGORY_ENDINGS.map((ending) => name + ending)),
+    ),
+    ["yard sale", "garage"],
+  ],
   `one of ${saleCategorySchema.options.join(", ")}`,
 );
 

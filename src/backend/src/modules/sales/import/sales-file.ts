@@ -1,9 +1,9 @@
-import type { SaleHours } from "@scanner/core";
 import type { Listing } from "../../../shared/database/repositories/sales.repository";
-import { cells, readTable, RowError, type ImportInput, type Row } from "../../imports";
+import { cells, readTable, type ImportInput } from "../../imports";
 import { saleIdOf } from "../sale-id";
+import { openingHours, timeCell } from "./opening-hours";
 import * as saleCells from "./sale-cells";
-import { realPosition } from "./store-listings";
+import { salePlace } from "./sale-place";
 
 const COLUMNS = {
   id: { headers: ["id", "sale id"], cell: saleCells.id, required: true },
@@ -14,26 +14,14 @@ const COLUMNS = {
   lng: { headers: ["lng", "lon", "long", "longitude"], cell: saleCells.longitude, required: true },
   timeZone: { headers: ["time_zone", "tz"], cell: saleCells.timeZone, required: true },
   date: { headers: ["date", "day"], cell: saleCells.dateOrWeekday, required: true },
-  opens: { headers: ["opens", "open"], cell: cells.time },
-  closes: { headers: ["closes", "close"], cell: cells.time },
+  opens: { headers: ["opens", "open"], cell: timeCell },
+  closes: { headers: ["closes", "close"], cell: timeCell },
   bagSale: { headers: ["bag_sale"], cell: saleCells.yesOrNo },
   richness: { headers: ["richness"], cell: saleCells.richness },
   source: { headers: ["source", "source name"], cell: cells.text, required: true },
   url: { headers: ["url", "link"], cell: saleCells.webAddress },
   notes: { headers: ["notes", "note"], cell: cells.text },
 } as const;
-
-function readHours(row: Row<typeof COLUMNS>): SaleHours {
-  const opens = row.get("opens");
-  const written = row.get("closes");
-  const closes = written === "00:00" ? "24:00" : written;
-  if ((opens ?? "00:00") >= (closes ?? "24:00")) {
-    throw new RowError(
-      `opens at ${opens} and closes at ${closes ?? "24:00"}. Write afternoon times like 16:00 or 4 PM, and give hours after midnight a row of their own`,
-    );
-  }
-  return { day: row.need("date"), opens, closes, bagSale: row.get("bagSale") ?? false };
-}
 
 /** Each row as a listing of one opening day. */
 export const readSalesFile = (input: ImportInput) =>
@@ -42,9 +30,14 @@ export const readSalesFile = (input: ImportInput) =>
     category: row.need("category"),
     title: row.need("title"),
     address: row.need("address"),
-    ...realPosition(row.need("lat"), row.need("lng")),
-    timeZone: row.need("timeZone"),
-    schedule: [readHours(row)],
+    ...salePlace(row.need("lat"), row.need("lng"), row.need("timeZone")),
+    schedule: [
+      {
+        day: row.need("date"),
+        ...openingHours(row.get("opens"), row.get("closes")),
+        bagSale: row.get("bagSale") ?? false,
+      },
+    ],
     dateConfirmed: true,
     richness: row.get("richness"),
     sourceName: row.need("source"),

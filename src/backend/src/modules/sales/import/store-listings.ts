@@ -1,21 +1,14 @@
-import type { Position } from "@scanner/core";
 import {
   upsertListings,
   type Listing,
 } from "../../../shared/database/repositories/sales.repository";
-import { RowError, type ImportJob, type Lined } from "../../imports";
+import type { ImportJob, Lined } from "../../imports";
 import { withEnd } from "../sale-events";
 import { gatherListings, type Gathered } from "./gather-listings";
 import { Partitions } from "./partitions";
 
 const FILE_BYTES_PER_PARTITION = 2 * 1024 ** 2;
 const SALES_PER_BATCH = 250;
-
-/** Files write 0, 0 where a position is missing. */
-export function realPosition(lat: number, lng: number): Position {
-  if (lat === 0 && lng === 0) throw new RowError("has no position: its coordinates are 0, 0");
-  return { lat, lng };
-}
 
 async function storeBatch(job: ImportJob, batch: Gathered[]): Promise<void> {
   const listings = batch.map(({ listing }) => withEnd(listing));
