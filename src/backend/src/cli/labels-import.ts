@@ -1,3 +1,4 @@
+import { createHash } from "node:crypto";
 import { readFile, stat } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { dirname, resolve } from "node:path";
@@ -40,15 +41,19 @@ const COLUMNS = {
   file: { headers: ["file", "file name", "pdf"], cell: pathCell, required: true },
 } as const satisfies Columns;
 
-/** A label's PDF on this machine, as the body of a request. */
-export async function labelUpload(path: string): Promise<OperatorRequest> {
+export async function readLabel(path: string): Promise<Buffer> {
   const stats = await stat(path).catch((error: Error) => {
     throw new CommandError(`Can't read the label. ${error.message}`);
   });
   if (!stats.isFile()) throw new CommandError(`${quoted(path)} isn't a file`);
   if (stats.size > MAX_LABEL_BYTES) throw new CommandError(LABEL_TOO_LARGE);
-  return { body: Readable.from(await readFile(path)), contentType: "application/pdf" };
+  return readFile(path);
 }
+
+export const pdfUpload = (pdf: Buffer): OperatorRequest => ({
+  body: Readable.from(pdf),
+  contentType: "application/pdf",
+});
 
 /** The list is read here and not on the server, because it names files on this machine. */
 export async function importLabels(listPath: string, options: { dryRun?: true }, command: Command) {
@@ -59,12 +64,14 @@ export async function importLabels(listPath: string, options: { dryRun?: true },
   const firstLines = new Map<string, number>();
 
   async function load(line: number, tracking: string, path: string): Promise<PoolAnswer> {
-    const earlier = firstLines.get(tracking) ?? firstLines.get(path);
-    if (earlier) return { refusal: `repeats the tracking number or the file of line ${earlier}` };
-    const upload = await labelUpload(path).catch((error: Error) => error);
-    if (upload instanceof Error) return { refusal: upload.message };
-    firstLines.set(tracking, line).set(path, line);
-    return client.call("POST", "/labels", { ...upload, query: { tracking, dryRun: `${dryRun}` } });
+    const pdf = await readLabel(path).catch((error: Error) => error);
+    if (pdf instanceof Error) return { refusal: pdf.message };
+    const content = createHash("sha256").update(pdf).digest("base64");
+    const earlier = firstLines.get(tracking) ?? firstLines.get(content);
+    if (earlier) return { refusal: `repeats the tracking number or the PDF of line ${earlier}` };
+    firstLines.set(tracking, line).set(content, line);
+    const query = { tracking, dryRun: `${dryRun}` };
+    return client.call("POST", "/labels", { ...pdfUpload(pdf), query });
   }
 
   let file: ImportFile | undefined;

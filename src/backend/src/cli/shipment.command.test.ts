@@ -3,7 +3,7 @@ import { mkdir, mkdtemp, rm, writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { after, before, test } from "node:test";
-import { pdfOf, shipOne } from "../modules/shipments/testing/selling";
+import { loadLabel, pdfOf, shipOne } from "../modules/shipments/testing/selling";
 import { startTestServer, type TestServer } from "../testing";
 
 const GATSBY = "9780743273565";
@@ -57,13 +57,16 @@ test("the demo makes a sample label, and the operator replaces it, lists it and 
 
 test("import labels loads the PDFs beside its list, and names the rows that it can't", async () => {
   await save("pdfs/a.pdf", pdfOf("a"));
+  await save("pdfs/copy.pdf", pdfOf("a"));
+  await save("pdfs/b.pdf", pdfOf("b"));
   await save("pdfs/photo.pdf", "not a PDF");
   const rows = [
     "9400 1000 01,pdfs/a.pdf",
-    "T2,pdfs/a.pdf",
+    "T2,pdfs/copy.pdf",
     "T3,missing.pdf",
     "T4,pdfs/photo.pdf",
     "9.4001E+21,pdfs/a.pdf",
+    "9400111899223190000000,pdfs/b.pdf",
   ];
   const list = await save("labels.csv", `Tracking Number,File\r\n${rows.join("\r\n")}\r\n`);
 
@@ -75,8 +78,19 @@ test("import labels loads the PDFs beside its list, and names the rows that it c
     assert.match(stdout, /line 4: Can't read the label/);
     assert.match(stdout, /line 5: The label isn't a PDF/);
     assert.match(stdout, /line 6: .*spreadsheet shortened/);
-    assert.match(stdout, /1 added, 0 updated, 0 unchanged, 4 skipped/);
+    assert.match(stdout, /line 7: .*spreadsheet shortened/);
+    assert.match(stdout, /1 added, 0 updated, 0 unchanged, 5 skipped/);
   }
   const { trackingNumber, sampleLabel } = await shipOne(await server.addUser(), GATSBY);
   assert.deepEqual([trackingNumber, sampleLabel], ["9400100001", false]);
+});
+
+test("a dropped label goes to no shipment, even when it is imported again", async () => {
+  for (const tracking of ["USED1", "FRESH2"]) await loadLabel(server, tracking);
+  const { stdout, stderr, code } = await server.cli("shipment", "drop-label", "USED 1", "USED1");
+  assert.deepEqual([stdout, code], ["USED1 is out of the pool.\n", 1]);
+  assert.match(stderr, /USED1 isn't in the pool/);
+
+  await loadLabel(server, "USED1");
+  assert.equal((await shipOne(await server.addUser(), GATSBY)).trackingNumber, "FRESH2");
 });

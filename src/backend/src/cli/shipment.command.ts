@@ -10,7 +10,7 @@ import { Argument, Option, type Command } from "commander";
 import type { DeskPage, DeskShipment } from "../modules/shipments/desk.service";
 import { CommandError } from "../shared/errors";
 import { addImportKind } from "./import.command";
-import { importLabels, labelUpload } from "./labels-import";
+import { importLabels, pdfUpload, readLabel } from "./labels-import";
 import { operatorClientFor } from "./operator-client";
 
 const SHIPMENT_HELP = "its number, or its id";
@@ -79,9 +79,20 @@ async function attach(
   const labeled = await operatorClientFor(command).call<DeskShipment>(
     "POST",
     pathOf(shipment, "label"),
-    { ...(file && (await labelUpload(file))), query: { tracking, replace: replace && "true" } },
+    {
+      ...(file && pdfUpload(await readLabel(file))),
+      query: { tracking, replace: replace && "true" },
+    },
   );
   console.log(`Shipment ${labeled.number} has the label ${labeled.trackingNumber}.`);
+}
+
+async function dropLabels(trackingNumbers: string[], _options: object, command: Command) {
+  const client = operatorClientFor(command);
+  for (const tracking of trackingNumbers) {
+    const dropped = await client.call<string>("DELETE", "/labels", { query: { tracking } });
+    console.log(`${dropped} is out of the pool.`);
+  }
 }
 
 export function addShipmentCommand(program: Command): void {
@@ -111,4 +122,9 @@ export function addShipmentCommand(program: Command): void {
     .option("--tracking <number>", "the tracking number on that PDF")
     .option("--replace", "take the place of the label that it has")
     .action(attach);
+  shipment
+    .command("drop-label")
+    .description("take labels out of the pool for good")
+    .argument("<tracking...>", "their tracking numbers")
+    .action(dropLabels);
 }

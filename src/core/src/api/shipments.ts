@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { stateCodeOf } from "../selling/us-states";
 import { cartItemIds, cartItemSchema } from "./cart";
 import { count, idParams, instant, signedMoney, textLine, uuid } from "./fields";
 import type { Route } from "./route";
@@ -10,14 +11,6 @@ export type ShipmentStatus = (typeof SHIPMENT_STATUSES)[number];
 /** A `labelUrl` works for at least this long after it was answered, and at most twice as long. */
 export const LABEL_LINK_MS = 5 * 60_000;
 
-/** The states, the District of Columbia, the territories and the military post. */
-const STATE_CODES = new Set(
-  `AL AK AZ AR CA CO CT DE FL GA HI ID IL IN IA KS KY LA ME MD MA MI MN MS MO MT NE NV NH NJ NM
-   NY NC ND OH OK OR PA RI SC SD TN TX UT VT VA WA WV WI WY DC AS GU MP PR VI AA AE AP`.split(
-    /\s+/,
-  ),
-);
-
 export const addressSchema = z.object(
   {
     name: textLine(100),
@@ -25,9 +18,8 @@ export const addressSchema = z.object(
     city: textLine(60),
     state: z
       .string("Required")
-      .trim()
-      .toUpperCase()
-      .refine((code) => STATE_CODES.has(code), "Use a state code, like TX"),
+      .overwrite((written) => stateCodeOf(written) ?? written)
+      .refine(stateCodeOf, "Use a US state, like TX or Texas"),
     zip: z
       .string("Required")
       .trim()

@@ -58,5 +58,10 @@ export function deskRouter(desk: DeskService): Router {
     })
     .post("/labels", pdfBody, async (request, response) => {
       response.json({ data: await addToPool(request) });
+    })
+    .delete("/labels", async (request, response) => {
+      const { tracking } = parseInput(labelQuery, request.query);
+      await desk.dropFromPool(tracking);
+      response.json({ data: tracking });
     });
 }

@@ -57,6 +57,7 @@ export interface DeskService {
   /** Attaches `label`, or without one the next of the pool. */
   attach(reference: Reference, label: NewLabel | null, replace: boolean): Promise<DeskShipment>;
   addToPool(label: NewLabel, dryRun: boolean): Promise<"added" | "unchanged">;
+  dropFromPool(trackingNumber: string): Promise<void>;
 }
 
 function toDesk({ userId, linkKey, createdAt, ...row }: ShipmentRow): DeskShipment {
@@ -144,5 +145,13 @@ export function createDeskService({ db }: Context): DeskService {
       if (!dryRun) return store(db, label);
       return (await isStored(db, label)) ? "unchanged" : "added";
     },
+
+    dropFromPool: (trackingNumber) =>
+      db.transaction(async (tx) => {
+        if (!(await takeLabel(tx, trackingNumber))) {
+          throw new NotFoundError(`${trackingNumber} isn't in the pool.`);
+        }
+        await eraseLabelPdfs(tx, [trackingNumber]);
+      }),
   };
 }

@@ -6,11 +6,14 @@ import { ValidationError } from "../../shared/errors";
 export const MAX_LABEL_BYTES = 5 * 1024 ** 2;
 export const LABEL_TOO_LARGE = "A label can't be over 5 MB";
 
+/** Spreadsheets keep 15 digits of a number, and show the rest as an exponent or as zeros. */
+const SHORTENED = /^(\d([.,]\d+)?E\+\d+|\d{15}0{5,})$/i;
+
 /** Carriers print the number in groups, and spreadsheets guard it with `'` or `="…"`. */
 export const trackingNumberSchema = z
   .string("A tracking number is needed")
   .overwrite((written) => written.replace(/\p{Zs}|^'|^="|"$/gu, ""))
-  .refine((number) => !/^\d([.,]\d+)?E\+\d+$/i.test(number), {
+  .refine((number) => !SHORTENED.test(number), {
     error: "A spreadsheet shortened the tracking number. Format the column as text",
     abort: true,
   })

@@ -63,6 +63,16 @@ describe("shipping", () => {
     assert.deepEqual((await scout.get("/shipments")).data, [data]);
   });
 
+  test("a state's name is kept as its code", async () => {
+    const scout = await server.addUser();
+    const codes = { Texas: "TX", " new  york": "NY", "D.C.": "DC", "West Virginia": "WV" };
+    for (const [state, code] of Object.entries(codes)) {
+      const returnAddress = { ...ADDRESS, state };
+      const { data } = await ship(scout, [await addCopy(scout, isbn)], { returnAddress });
+      assert.equal(data?.returnAddress.state, code);
+    }
+  });
+
   test("a double tap and a later retry make one shipment", async () => {
     const scout = await server.addUser();
     const [itemIds, id] = [[await addCopy(scout, isbn)], randomUUID()];
