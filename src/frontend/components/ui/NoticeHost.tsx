@@ -1,20 +1,23 @@
 import { StyleSheet, View } from "react-native";
+import { useReducedMotion } from "react-native-reanimated";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import Toast, { type ToastConfig, type ToastConfigParams } from "react-native-toast-message";
 import type { NoticeContent } from "@/services/notices";
-import { size, space } from "@/theme";
+import { motion, size, space } from "@/theme";
 import { Notice } from "./Notice";
 
-/** Clears a tab bar with a docked bar on top of it. */
-const ABOVE_BARS = size.panel;
+/** Clears the tab bar, and a docked bar with filters on top of it. */
+const ABOVE_BARS = size.mediumPanel + space.sm;
 
 /** Where `notify` shows its notices. A sheet has its own, since it covers the app's. */
 export function NoticeHost() {
   const insets = useSafeAreaInsets();
+  const duration = useReducedMotion() ? 0 : motion.calmMs;
   return (
     <Toast
       type="notice"
       config={CONFIG}
+      animationConfig={{ type: "timing", duration }}
       topOffset={insets.top + space.sm}
       bottomOffset={insets.bottom + ABOVE_BARS}
     />

@@ -14,8 +14,7 @@ export const darkColors = {
   accent: palette.gold,
   /** Behind the camera, and behind text that lies over it. */
   camera: palette.black,
-  cameraMask: palette.shade,
-  scrim: palette.deepShade,
+  scrim: palette.shade,
   clear: palette.clear,
 };
 export type Colors = Record<keyof typeof darkColors, string>;

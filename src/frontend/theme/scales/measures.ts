@@ -7,7 +7,6 @@ export const space = {
   xl: 20,
   xxl: 24,
   xxxl: 32,
-  huge: 48,
 } as const;
 export type Space = keyof typeof space;
 

@@ -2,8 +2,7 @@ export const palette = {
   black: "#000000",
   white: "#FFFFFF",
   clear: "transparent",
-  shade: "rgba(0, 0, 0, 0.58)",
-  deepShade: "rgba(0, 0, 0, 0.8)",
+  shade: "rgba(0, 0, 0, 0.8)",
 
   ink950: "#0D1117",
   ink900: "#161B22",
