@@ -31,7 +31,7 @@ export async function createModules(context: Context, backUp: Connection["backUp
     settings,
     market,
     buyback,
-    createCartModule(context),
+    createCartModule(context, { buyback: buyback.service }),
     createShipmentsModule(context),
     createBulkModule(context, { scans: scans.service }),
     createShelfModule(context, { buyback: buyback.service }),
