@@ -107,3 +107,26 @@ test("offline, Sales says so, and keeps a list that it already has", async ({ op
   await expect(page.getByTestId("stale-notice")).toContainText("You're offline");
   await expect(saleRow(phone, "Porch sale")).toBeVisible();
 });
+
+test("a pin opens its sale, and pins that crowd each other offer a choice", async ({
+  openPhone,
+}) => {
+  const phone = await openPhone({ ...standingAt(-110), hasTouch: true });
+  const { page } = phone;
+  await listSales(phone, -110, [
+    { title: "Next door", km: 0.2, day: 0 },
+    { title: "Down the road", km: 0.6, day: 0 },
+    { title: "Out of town", km: 24.9, day: 0 },
+  ]);
+  await phone.openTab("sales");
+  const map = page.getByTestId("drawn-map");
+  await map.tap();
+  await expect(page.getByTestId("pin-choice")).toHaveText([/Next door/, /Down the road/]);
+  await page.getByTestId("pin-choice").last().click();
+  await expect(page.getByTestId("sale-detail")).toContainText("Down the road");
+  await phone.tap("back");
+
+  const { width } = (await map.boundingBox())!;
+  await map.tap({ position: { x: width / 2 + 23, y: 14 } });
+  await expect(page.getByTestId("sale-detail")).toContainText("Out of town");
+});

@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
-import { openTab, press, renderApp, restartApp } from "@/testing";
+import { signOut } from "@/services/auth";
+import { openTab, phone, press, renderApp, restartApp } from "@/testing";
 import { salesDevice } from "@/testing/salesDevice";
 
 const pacific = (time: string) => new Date(`2026-09-${time}-07:00`);
@@ -112,4 +113,46 @@ test("a stop that can't be saved says so and isn't shown as planned", async () =
   await press("add-to-plan");
   await screen.findByText("Not added");
   expect(screen.queryByTestId("see-plan")).toBeNull();
+});
+
+test("the plan and its sales open after a start with no signal, until sign-out", async () => {
+  const api = await openSales("12T08:00", {});
+  await press("sale-row");
+  await press("add-to-plan");
+  await screen.findByTestId("see-plan");
+  await act(async () => api.setOffline(true));
+
+  await restartApp();
+  await openTab("sales");
+  await press("open-plan");
+  expect(await screen.findByTestId("plan-stop")).toHaveTextContent(/Leave10:45 AM/);
+  expect(await screen.findByTestId("stale-notice")).toHaveTextContent(/offline/);
+  await pressText("1. Fall book sale");
+  await screen.findByText("Town list");
+
+  await act(signOut);
+  expect((await phone.storage.getAllKeys()).join()).not.toMatch(/plan/i);
+});
+
+test("only My location may bring up the dialog that switches location on", async () => {
+  salesDevice.locationOn = false;
+  await openSales("11T08:00", {});
+  await screen.findByText("Can't find your location");
+  expect(salesDevice.locationDialogs).toBe(0);
+  await press("choose-place");
+  await pressText("My location");
+  expect(salesDevice.locationDialogs).toBe(1);
+});
+
+test("a hidden calendar, whose reminders never sound, isn't used", async () => {
+  salesDevice.calendarsHidden = true;
+  await openSales("11T08:00", {});
+  await press("sale-row");
+  await press("add-to-calendar");
+  await screen.findByText("No calendar to add it to");
+});
+
+test("a list whose sales have all ended doesn't promise others nearby", async () => {
+  await openSales("12T17:00", {});
+  await screen.findByText("No sales within 50 km");
 });

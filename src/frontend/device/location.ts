@@ -6,10 +6,14 @@ export type NoPosition = "denied" | "unavailable";
 const RECENT_MS = 2 * 60_000;
 const GIVE_UP_MS = 15_000;
 
-async function findFix(): Promise<Position> {
+/** Android's dialog pauses the app, whose return asks again, so unasked it would never go away. */
+async function findFix(mayShowUserSettingsDialog: boolean): Promise<Position> {
   const { coords } =
     (await Location.getLastKnownPositionAsync({ maxAge: RECENT_MS })) ??
-    (await Location.getCurrentPositionAsync({ accuracy: Location.Accuracy.Balanced }));
+    (await Location.getCurrentPositionAsync({
+      accuracy: Location.Accuracy.Balanced,
+      mayShowUserSettingsDialog,
+    }));
   return { lat: coords.latitude, lng: coords.longitude };
 }
 
@@ -19,7 +23,7 @@ async function isAllowed(askAgain: boolean): Promise<boolean> {
   return (await Location.requestForegroundPermissionsAsync()).granted;
 }
 
-/** Asks for permission the first time, and after a refusal only with `askAgain`. */
+/** Asks for permission once. Only `askAgain` repeats that, or offers to switch location on. */
 export async function readPosition({ askAgain = false } = {}): Promise<Position | NoPosition> {
   let timer: ReturnType<typeof setTimeout> | undefined;
   try {
@@ -28,7 +32,7 @@ export async function readPosition({ askAgain = false } = {}): Promise<Position 
     const timeout = new Promise<NoPosition>((resolve) => {
       timer = setTimeout(() => resolve("unavailable"), GIVE_UP_MS);
     });
-    return await Promise.race([findFix(), timeout]);
+    return await Promise.race([findFix(askAgain), timeout]);
   } catch {
     return "unavailable";
   } finally {

@@ -1,4 +1,10 @@
-import { filterSales, MAX_SALES_FOUND, nearestFirst, WIDEST_RADIUS_KM } from "@scanner/core";
+import {
+  filterSales,
+  firstDayPassing,
+  MAX_SALES_FOUND,
+  nearestFirst,
+  WIDEST_RADIUS_KM,
+} from "@scanner/core";
 import { useFocusEffect, useIsFocused } from "@react-navigation/native";
 import { useQuery } from "@tanstack/react-query";
 import { useCallback, useState } from "react";
@@ -48,7 +54,7 @@ export function useSaleMatches(origin: Origin, now: Date) {
   const nearby = sales && nearestFirst(sales, origin, WIDEST_RADIUS_KM);
   return {
     matches: nearby ? filterSales(nearby, filters, now) : null,
-    anyNearby: Boolean(nearby?.length),
+    anyNearby: nearby?.some((sale) => firstDayPassing(sale, "any", now)) ?? false,
     cutShort: sales?.length === MAX_SALES_FOUND,
     error,
     retry: () => void refetch(),

@@ -1,13 +1,46 @@
-import { api, calendarEntryFor, type PlanStop, type SaleDay, type SaleEvent } from "@scanner/core";
+import {
+  api,
+  calendarEntryFor,
+  planStopSchema,
+  type PlanStop,
+  type SaleDay,
+  type SaleEvent,
+} from "@scanner/core";
 import { queryOptions } from "@tanstack/react-query";
 import { randomUUID } from "expo-crypto";
+import { z } from "zod";
 import { findCalendarEntryId, saveCalendarEntry } from "@/device/calendar";
+import { reportCrash } from "@/device/crashReports";
+import { onAccountChange, useSession } from "@/stores/session";
 import { call } from "./http";
 import { queryClient } from "./queryClient";
+import { userArea, userStorage } from "./userStorage";
+
+const STORED_NAME = "plan";
+const storedSchema = z.array(planStopSchema);
+
+/** Only a copy for following the plan without a signal: the server still has it if this fails. */
+function store(stops: PlanStop[]): PlanStop[] {
+  userStorage.write(STORED_NAME, z.encode(storedSchema, stops)).catch(() => {});
+  return stops;
+}
 
 export const planQuery = queryOptions({
   queryKey: ["plan-stops"],
-  queryFn: ({ signal }) => call(api.listPlanStops, {}, { signal }),
+  queryFn: async ({ signal }) => store(await call(api.listPlanStops, {}, { signal })),
+});
+
+// Between two looks at the plan, the scout may scan for hours.
+queryClient.setQueryDefaults(planQuery.queryKey, { gcTime: Infinity });
+
+async function showStored(userId: string): Promise<void> {
+  const stored = await userArea(userId).read(STORED_NAME, storedSchema);
+  if (!stored || useSession.getState().user?.id !== userId) return;
+  queryClient.setQueryData(planQuery.queryKey, (newer) => newer ?? stored, { updatedAt: 0 });
+}
+
+onAccountChange((user) => {
+  if (user) showStored(user.id).catch(reportCrash);
 });
 
 export const stopFor = (stops: readonly PlanStop[] | undefined, saleId: string, date: string) =>
@@ -16,10 +49,9 @@ export const stopFor = (stops: readonly PlanStop[] | undefined, saleId: string, 
 /** Shows a change that the server has accepted, without waiting to read the plan again. */
 async function showChange(id: string, stop: PlanStop | null): Promise<void> {
   await queryClient.cancelQueries(planQuery);
-  queryClient.setQueryData(planQuery.queryKey, (stops = []) => [
-    ...stops.filter((other) => other.id !== id),
-    ...(stop ? [stop] : []),
-  ]);
+  queryClient.setQueryData(planQuery.queryKey, (stops = []) =>
+    store([...stops.filter((other) => other.id !== id), ...(stop ? [stop] : [])]),
+  );
   void queryClient.invalidateQueries(planQuery);
 }
 
@@ -44,7 +76,7 @@ export async function saveRouteOrder(date: string, stopIds: string[]): Promise<v
 }
 
 async function keepReminderId(saleId: string, date: string, reminderId: string): Promise<void> {
-  const stop = stopFor(await queryClient.ensureQueryData(planQuery), saleId, date);
+  const stop = stopFor(await queryClient.fetchQuery(planQuery), saleId, date);
   if (!stop || stop.reminderId === reminderId) return;
   const params = { id: stop.id };
   await showChange(stop.id, await call(api.setPlanStopReminder, { params, body: { reminderId } }));

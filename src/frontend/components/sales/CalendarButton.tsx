@@ -65,7 +65,8 @@ function explain(status: CalendarOutcome["status"], reminder: string): string {
   if (status === "denied") {
     return "Allow full calendar access in settings. It is used only to add the sale, and to check that it isn't there twice.";
   }
-  if (status === "no-calendar") return "Set one up in your phone's calendar app, then try again.";
+  if (status === "no-calendar")
+    return "Add or show one in your phone's calendar app, then try again.";
   return status === "downloaded" ? `Open it to add the sale. ${reminder}` : reminder;
 }
 

@@ -4,16 +4,18 @@ import * as Calendar from "expo-calendar";
 import { Platform } from "react-native";
 import type { CalendarOutcome } from "./outcome";
 
-async function writableCalendars(): Promise<Calendar.ExpoCalendar[]> {
+/** Android neither lists the entries of a hidden calendar nor sounds their reminders. */
+async function usableCalendars(): Promise<Calendar.ExpoCalendar[]> {
   const calendars = await Calendar.getCalendars(Calendar.EntityTypes.EVENT);
-  return calendars.filter((calendar) => calendar.allowsModifications);
+  return calendars.filter(
+    (calendar) => calendar.allowsModifications && calendar.isVisible !== false,
+  );
 }
 
 /** Android has no default calendar. */
 function preferred(calendars: Calendar.ExpoCalendar[]): Calendar.ExpoCalendar | undefined {
   if (Platform.OS === "ios") return calendars[0] && Calendar.getDefaultCalendarSync();
-  const shown = calendars.filter((calendar) => calendar.isVisible !== false);
-  return shown.find((calendar) => calendar.isPrimary) ?? shown[0] ?? calendars[0];
+  return calendars.find((calendar) => calendar.isPrimary) ?? calendars[0];
 }
 
 /** The calendar itself is asked, so an entry made on another phone or since deleted counts right. */
@@ -30,7 +32,7 @@ async function eventFor(entry: CalendarEntry, calendars: Calendar.ExpoCalendar[]
 /** Adds the entry, or brings up to date the one that is already there. */
 export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarOutcome> {
   if (!(await Calendar.requestCalendarPermissions()).granted) return { status: "denied" };
-  const calendars = await writableCalendars();
+  const calendars = await usableCalendars();
   const details = {
     title: entry.title,
     location: entry.location,
@@ -57,5 +59,5 @@ export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarO
 /** Never asks for permission. */
 export async function findCalendarEntryId(entry: CalendarEntry): Promise<string | null> {
   if (!(await Calendar.getCalendarPermissions()).granted) return null;
-  return (await eventFor(entry, await writableCalendars()))?.id ?? null;
+  return (await eventFor(entry, await usableCalendars()))?.id ?? null;
 }

@@ -15,9 +15,15 @@ jest.mock("expo-location", () => {
     getForegroundPermissionsAsync: permission,
     requestForegroundPermissionsAsync: permission,
     getLastKnownPositionAsync: async () => null,
-    getCurrentPositionAsync: async () => ({
-      coords: { latitude: mockDevice.position!.lat, longitude: mockDevice.position!.lng },
-    }),
+    async getCurrentPositionAsync({ mayShowUserSettingsDialog = true }) {
+      if (!mockDevice.locationOn) {
+        if (mayShowUserSettingsDialog) mockDevice.locationDialogs++;
+        throw new Error("Location is switched off");
+      }
+      return {
+        coords: { latitude: mockDevice.position!.lat, longitude: mockDevice.position!.lng },
+      };
+    },
   };
 });
 
@@ -27,6 +33,7 @@ jest.mock("expo-calendar", () => {
   const calendar = (id: string, traits: object) => ({
     id,
     ...traits,
+    isVisible: !mockDevice.calendarsHidden,
     async createEvent(details: object) {
       const event = {
         ...details,
@@ -38,7 +45,7 @@ jest.mock("expo-calendar", () => {
       return event;
     },
   });
-  const own = calendar("own", { allowsModifications: true, isPrimary: true });
+  const own = () => calendar("own", { allowsModifications: true, isPrimary: true });
   return {
     AlarmMethod: { ALERT: "alert" },
     EntityTypes: { EVENT: "event" },
@@ -47,11 +54,11 @@ jest.mock("expo-calendar", () => {
     getCalendars: async () => [
       calendar("holidays", { allowsModifications: false }),
       calendar("shared", { allowsModifications: true }),
-      own,
+      own(),
     ],
     getDefaultCalendarSync() {
       if (Platform.OS === "android") throw new Error("Android has no default calendar");
-      return own;
+      return own();
     },
     listEvents: async (_calendars: unknown, from: Date, to: Date) =>
       mockDevice.calendarEvents.filter((event) => event.startDate >= from && event.endDate <= to),

@@ -16,6 +16,16 @@ const paid = { plan: "paid" } as const;
 export const scenes: Scene[] = [
   { name: "sales: list", screen: "Sales", phone: paid, open: openSamples },
   {
+    name: "sales: choosing among pins",
+    screen: "Sales",
+    phone: paid,
+    async open(phone) {
+      await openSamples(phone);
+      await phone.tap("drawn-map");
+      await phone.page.getByTestId("pin-choice").first().waitFor();
+    },
+  },
+  {
     name: "sales: choosing a city",
     screen: "Sales",
     phone: paid,
