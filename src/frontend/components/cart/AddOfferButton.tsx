@@ -1,10 +1,10 @@
-import { formatMoney, type BuybackOffer } from "@scanner/core";
+import { formatMoney, hasExpired, type BuybackOffer } from "@scanner/core";
 import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
+import { useNow } from "@/hooks/useNow";
 import { addToCart } from "@/services/cart";
 import { useSystemTextScale } from "@/theme";
-import { useHasExpired } from "./useHasExpired";
 import { useRest } from "./useRest";
 
 /** Past this text size the full wording would wrap over the viewfinder. */
@@ -26,7 +26,7 @@ export function AddOfferButton(props: AddOfferButtonProps) {
 
 function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
-  const expired = useHasExpired(offer);
+  const expired = hasExpired(offer, useNow());
   const terse = useSystemTextScale() >= TERSE_FROM_SCALE;
   const [resting, rest] = useRest(place === "banner");
 

@@ -1,9 +1,9 @@
-import { api, formatMoney, type BuybackOffer, type Scan } from "@scanner/core";
+import { api, formatMoney, hasExpired, type BuybackOffer, type Scan } from "@scanner/core";
 import { useQuery } from "@tanstack/react-query";
 import { Button, Card, Inline, Notice, Stack, Text } from "@/components/ui";
+import { useNow } from "@/hooks/useNow";
 import { call, messageOf } from "@/services/http";
 import { AddOfferButton } from "./AddOfferButton";
-import { useHasExpired } from "./useHasExpired";
 import { expiryLine, formatDay } from "./wording";
 
 /** What we pay for a scanned book. Shows nothing for a BUY, or before the server has quoted it. */
@@ -16,14 +16,14 @@ export function OfferCard({ scan }: { scan: Scan }) {
   });
   const requoted = requote.data !== undefined;
   const offer = requote.data === undefined ? scan.offer : requote.data;
-  const expired = useHasExpired(offer);
+  const now = useNow();
 
   const answered = scan.state === "resolved" || scan.failure === "no-data";
   if (scan.verdict === "buy" || !(answered || offer || scan.quoteFailed)) return null;
 
   return (
     <Card testID="offer-card" title="Sell it to us" icon="cash-outline">
-      {offer && !expired ? (
+      {offer && !hasExpired(offer, now) ? (
         <OpenOffer offer={offer} title={scan.book?.title ?? null} />
       ) : (
         <>
