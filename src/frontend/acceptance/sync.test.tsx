@@ -94,6 +94,24 @@ test("scans that ran out of retries are marked, and Retry all sends them", async
   await expectRows("BUY", "REJECT");
 });
 
+test("looking at a scan that wasn't sent leaves it in the queue", async () => {
+  const api = await renderApp();
+  const { postScan } = api.handlers;
+  api.handlers.postScan = () => Promise.reject(new Refusal(503));
+  await scanCode(BUY);
+  await openTab("history");
+  await step(20_000);
+  await press("scan-row-open");
+  await step(1000);
+
+  api.handlers.postScan = postScan;
+  await restartApp();
+  await openTab("history");
+  fireEvent.press(await screen.findByText("Retry all"));
+  await step(1000);
+  expect(api.scans.size).toBe(1);
+});
+
 test("a verdict given offline stays queued, and is flagged when the server changes it", async () => {
   const api = await renderApp();
   await scanCode(BUY);

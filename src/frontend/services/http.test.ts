@@ -42,6 +42,12 @@ test("only the server's own 401 ends the session", async () => {
   expect(useSession.getState().endedBy).toBe("expiry");
 });
 
+test("a call that trails a sign-out is not taken for an expiry", async () => {
+  useSession.setState({ token: null });
+  await expect(call(api.getMe)).rejects.toMatchObject({ status: 401 });
+  expect(useSession.getState().endedBy).toBeNull();
+});
+
 test("a 403 asks for the user again, since the plan may have changed", async () => {
   queryClient.setQueryData(USER_QUERY_KEY, null);
   globalThis.fetch = async () => refusal(403);

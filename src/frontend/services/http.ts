@@ -88,9 +88,9 @@ async function send<R extends Route>(
       ...(content && { "Content-Type": content.mediaType }),
     },
   });
-  const isSessions = token === useSession.getState().token;
+  const isCurrent = token === useSession.getState().token;
   // An answer that outlives its session must not reach the next user's screens.
-  if (!isSessions && !options.token) throw noAnswer();
+  if (!isCurrent && !options.token) throw noAnswer();
 
   if (response.ok) {
     const answer = route.response.safeParse(Object(json).data);
@@ -101,8 +101,8 @@ async function send<R extends Route>(
   // A proxy or a Wi-Fi sign-in page can send any status. Only our own failures are believed.
   const failure = failureSchema.safeParse(json);
   if (!failure.success) throw noAnswer();
-  if (isSessions && response.status === 401) useSession.setState({ endedBy: "expiry" });
-  if (isSessions && response.status === 403) {
+  if (isCurrent && token && response.status === 401) useSession.setState({ endedBy: "expiry" });
+  if (isCurrent && response.status === 403) {
     void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
   }
   const retryAfterMs = Number(response.headers.get("Retry-After")) * 1000;
@@ -113,13 +113,18 @@ async function send<R extends Route>(
 async function fetchJson(path: string, options: CallOptions, init: RequestInit) {
   const controller = new AbortController();
   const abort = () => controller.abort();
+  // On Android, Expo's fetch never settles the read of a body that broke off or was aborted.
+  const aborted = new Promise<never>((_, reject) =>
+    controller.signal.addEventListener("abort", reject),
+  );
   const timer = setTimeout(abort, options.timeoutMs ?? TIMEOUT_MS);
   options.signal?.addEventListener("abort", abort);
   if (options.signal?.aborted) abort();
   try {
-    const response = await fetch(serverUrl + path, { ...init, signal: controller.signal });
-    const json: unknown = await response.json();
-    return { response, json };
+    const answered = fetch(serverUrl + path, { ...init, signal: controller.signal }).then(
+      async (response) => ({ response, json: (await response.json()) as unknown }),
+    );
+    return await Promise.race([answered, aborted]);
   } catch {
     throw noAnswer();
   } finally {

@@ -1,7 +1,6 @@
 import { DEFAULT_TRIGGERS, type Triggers } from "@scanner/core";
 import { randomUUID } from "node:crypto";
 import { openAccountScans } from "@/services/scans/accountScans";
-import { scanServer } from "@/services/scans/scanServer";
 import { StorageArea } from "@/services/storageArea";
 import { MemoryStorage } from "./memoryStorage";
 
@@ -22,7 +21,6 @@ export async function openDevice(options: DeviceOptions = {}) {
     userId,
     unsentArea: area.within("unsent").within(userId),
     cacheArea: area.within("user").within(userId).within("scans"),
-    server: scanServer,
     now: () => new Date(),
     newId: randomUUID,
     triggers: options.triggers ?? (() => DEFAULT_TRIGGERS),

@@ -4,10 +4,8 @@ import { queuedScan, type LocalScan } from "./localScan";
 import { pullChanges } from "./pullChanges";
 import { ScanLog, type ScanLogDependencies } from "./scanLog";
 import { ScanQueue } from "./scanQueue";
-import type { ScanServer } from "./scanServer";
 
 export interface ScanDependencies extends ScanLogDependencies {
-  server: ScanServer;
   /** The triggers in force now. */
   triggers: () => Triggers;
   newId: () => string;
@@ -17,10 +15,10 @@ export type AccountScans = Awaited<ReturnType<typeof openAccountScans>>;
 
 /** Reads one account's scans from disk. Nothing is sent until `push` or `record`. */
 export async function openAccountScans(deps: ScanDependencies) {
-  const { server, now } = deps;
+  const { now } = deps;
   const log = new ScanLog(deps);
-  const deletes = new DeleteQueue(log, server, await log.load(deps.triggers()));
-  const queue = new ScanQueue(log, server);
+  const deletes = new DeleteQueue(log, await log.load(deps.triggers()));
+  const queue = new ScanQueue(log);
   let lastTime = 0;
   let pulling: Promise<void> | null = null;
 
@@ -67,7 +65,7 @@ export async function openAccountScans(deps: ScanDependencies) {
 
     /** Takes in other devices' changes and, the server being in reach, sends ours. */
     async sync(): Promise<void> {
-      await (pulling ??= pullChanges(log, server, now()).finally(() => (pulling = null)));
+      await (pulling ??= pullChanges(log, now()).finally(() => (pulling = null)));
       push();
     },
 

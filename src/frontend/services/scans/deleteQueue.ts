@@ -1,6 +1,7 @@
+import { api } from "@scanner/core";
+import { call } from "../http";
 import type { LocalScan } from "./localScan";
 import type { ScanLog } from "./scanLog";
-import type { ScanServer } from "./scanServer";
 
 /** With one poll after it, a delete still reaches other devices within 10 s. */
 export const UNDO_MS = 4000;
@@ -13,7 +14,6 @@ export class DeleteQueue {
 
   constructor(
     private readonly log: ScanLog,
-    private readonly server: Pick<ScanServer, "delete">,
     dueIds: readonly string[],
   ) {
     this.due = new Set(dueIds);
@@ -32,6 +32,7 @@ export class DeleteQueue {
 
   /** False when it is too late. */
   undo(scan: LocalScan): boolean {
+    if (this.log.isDeletedForGood(scan.id)) return false;
     clearTimeout(this.undoable.get(scan.id));
     if (!this.undoable.delete(scan.id)) return false;
     void this.log.undelete(scan);
@@ -44,7 +45,7 @@ export class DeleteQueue {
     this.isFlushing = true;
     try {
       for (const id of this.due) {
-        await this.server.delete(id);
+        await call(api.deleteScan, { params: { id } });
         this.due.delete(id);
         await this.log.deleteSent(id);
       }

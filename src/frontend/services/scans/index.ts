@@ -8,9 +8,8 @@ import { unsentArea, userArea } from "../userStorage";
 import { openAccountScans, type AccountScans } from "./accountScans";
 import { EMPTY_TALLY, type DayEntry, type Tally } from "./dayLedger";
 import type { LocalScan, ScanChange } from "./localScan";
-import { scanServer } from "./scanServer";
 
-export type { DayEntry, Tally } from "./dayLedger";
+export type { Tally } from "./dayLedger";
 export { UNDO_MS } from "./deleteQueue";
 export { isUnsent, isWaiting, type LocalScan, type ScanChange } from "./localScan";
 
@@ -31,7 +30,6 @@ export async function openScans(userId: string): Promise<void> {
     userId,
     unsentArea: unsentArea(userId),
     cacheArea: userArea(userId).within("scans"),
-    server: scanServer,
     now: () => new Date(),
     newId: randomUUID,
     triggers: () => triggersOf(useSettings.getState()),

@@ -76,6 +76,12 @@ export class Outbox {
     return this.area.within("scan").remove(ids);
   }
 
+  /** With nothing left to send, nothing of the user's stays behind. */
+  async close(): Promise<void> {
+    const waiting = await this.area.within("scan").names();
+    if (waiting.length === 0) await this.area.within("triggers").clear();
+  }
+
   putDelete(id: string): Promise<void> {
     return this.area.within("delete").write({ [id]: true });
   }

@@ -9,6 +9,8 @@ export const MAX_CACHED_SCANS = 500;
 /** With a long day's ledger this is under half of Android's 6 MB. The rest is for the queue. */
 const MAX_CACHED_BYTES = 1_800_000;
 const MAX_PINNED = 10;
+/** A pasted list gives way first, down to this many, so it can't push out a day's scanning. */
+const BULK_SHARE = 50;
 
 /** Checking every rung of every ladder would slow each start; these were checked on arrival. */
 const storedScan = z.custom<LocalScan>((value) => typeof Object(value).scannedAt === "string");
@@ -26,6 +28,7 @@ function sizeOf(scan: LocalScan): number {
 export class ScanCache {
   cursor: string | null = null;
   readonly timeline = new Timeline();
+  private readonly bulk = new Timeline();
   private readonly sizes = new Map<string, number>();
   private bytes = 0;
   private pinned: string[] = [];
@@ -57,6 +60,7 @@ export class ScanCache {
 
   remove(id: string): void {
     this.timeline.remove(id);
+    this.bulk.remove(id);
     this.bytes -= this.sizes.get(id) ?? 0;
     this.sizes.delete(id);
     this.touched.add(id);
@@ -125,11 +129,14 @@ export class ScanCache {
     this.bytes += size - (this.sizes.get(scan.id) ?? 0);
     this.sizes.set(scan.id, size);
     this.timeline.put(scan);
+    if (scan.source === "bulk") this.bulk.put(scan);
   }
 
   private trim(): void {
     while (this.sizes.size > MAX_CACHED_SCANS || this.bytes > MAX_CACHED_BYTES) {
-      const oldest = this.timeline.scans.find((scan) => !this.pinned.includes(scan.id));
+      const isOverShare = this.bulk.scans.length > BULK_SHARE;
+      const { scans } = isOverShare ? this.bulk : this.timeline;
+      const oldest = scans.find((scan) => !this.pinned.includes(scan.id));
       if (!oldest) return;
       this.remove(oldest.id);
     }

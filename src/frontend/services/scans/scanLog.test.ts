@@ -1,6 +1,6 @@
 import { DEFAULT_TRIGGERS, type Scan } from "@scanner/core";
 import { randomUUID } from "node:crypto";
-import type { FakeApi } from "@/testing/fakeApi";
+import { Refusal, type FakeApi } from "@/testing/fakeApi";
 import { openDevice } from "@/testing/scanDevice";
 import { startSteppedApi, step } from "@/testing/steppedClock";
 import { UNDO_MS } from "./deleteQueue";
@@ -72,6 +72,15 @@ describe("deleting", () => {
     expect([...api.deletedIds]).toEqual([scan.id]);
   });
 
+  test("can't be undone once another device has deleted the scan too", async () => {
+    const scan = await scanned();
+    const undo = device.delete(scan);
+    api.remove(scan.id);
+    await device.sync();
+    expect(undo()).toBe(false);
+    expect(device.get(scan.id)).toBeNull();
+  });
+
   test("wins over an answer that is on its way", async () => {
     api.delayMs = 1000;
     const scan = await scanned();
@@ -113,15 +122,30 @@ describe("sync", () => {
     expect(scans[0]!.snapshot?.usedOffers.length).toBeGreaterThan(0);
   });
 
-  test("starts over when the server has gone back to a backup", async () => {
-    await scanned();
-    await scanned();
+  test.each([
+    ["refuses the cursor", () => (api.changes.length = 1)],
+    ["numbers its changes far ahead", () => (api.changeOffset = 1e12)],
+  ])("sends again what a restored server has lost, when it %s", async (_name, renumber) => {
+    const [kept, lost, changed] = [await scanned(), await scanned(), await scanned(REJECT)];
     await device.sync();
-    api.changes.length = 0;
-    const { id } = api.record({ isbn13: REJECT });
+    for (const { id } of [lost, changed]) api.scans.delete(id);
+    renumber();
+    api.stubBook(REJECT, { buyBox: 5000, salesRank: 10 });
+    const { id } = api.record({ isbn13: BUY });
+
+    const { postScan } = api.handlers;
+    api.handlers.postScan = () => Promise.reject(new Refusal(429));
     await device.sync();
-    expect(device.get(id)?.verdict).toBe("reject");
-    expect(device.log.cache.cursor).toBe("1");
+    expect(idsOf(device.log.unsent.scans)).toEqual([lost.id, changed.id]);
+    device = await device.restart();
+    api.handlers.postScan = postScan;
+    await device.sync();
+    await step();
+
+    expect([...api.scans.keys()]).toEqual([kept.id, id, lost.id, changed.id]);
+    expect(api.scans.get(lost.id)).toEqual(expect.objectContaining({ scannedAt: lost.scannedAt }));
+    expect(device.get(changed.id)).toMatchObject({ verdict: "buy", changedFrom: "reject" });
+    expect(device.log.ledger.tally().scans).toBe(4);
   });
 
   test("History has each scan once, the unsent always, and no gap", () => {
@@ -201,6 +225,15 @@ describe("storage", () => {
     const kept = (await device.restart()).log.newest(Infinity);
     expect(kept.length).toBeGreaterThanOrEqual(200);
     expect(kept.length).toBeLessThanOrEqual(MAX_CACHED_SCANS);
+  });
+
+  test("keeps the scout's own scans through a bulk check", async () => {
+    const buy = await scanned();
+    await receive(199, buy, (n) => ago(60_000 + n));
+    await step(1000);
+    await receive(500, { ...buy, source: "bulk" }, ago);
+    const kept = (await device.restart()).log.newest(Infinity);
+    expect(kept.filter(({ source }) => source !== "bulk")).toHaveLength(200);
   });
 
   test("holds 10,000 queued scans with 50 tiers beside a full cache", async () => {

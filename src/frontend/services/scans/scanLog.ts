@@ -29,7 +29,9 @@ export class ScanLog {
   readonly ledger: DayLedger;
   readonly cache: ScanCache;
   private readonly outbox: Outbox;
-  private readonly deleted = new Set<string>();
+  /** Deleted here, and deleted as the server has told us. Only the first can be undone. */
+  private readonly hidden = new Set<string>();
+  private readonly gone = new Set<string>();
   /** Provisional verdicts that the scout has seen, until the server confirms or changes them. */
   private readonly shown = new Map<string, Verdict>();
   private isClosed = false;
@@ -50,9 +52,10 @@ export class ScanLog {
     return deletedIds;
   }
 
-  close(): Promise<void> {
+  /** Never rejects. */
+  async close(): Promise<void> {
     this.isClosed = true;
-    return this.cache.close();
+    await Promise.allSettled([this.cache.close(), this.outbox.close()]);
   }
 
   get(id: string): LocalScan | null {
@@ -60,7 +63,11 @@ export class ScanLog {
   }
 
   isDeleted(id: string): boolean {
-    return this.deleted.has(id);
+    return this.hidden.has(id) || this.gone.has(id);
+  }
+
+  isDeletedForGood(id: string): boolean {
+    return this.gone.has(id);
   }
 
   newest(count: number): LocalScan[] {
@@ -87,12 +94,15 @@ export class ScanLog {
     if (this.unsent.get(scan.id)) await this.take([scan]);
   }
 
-  /** Takes in scans from a list, which may have been read before the last thing that we did. */
+  /**
+   * Takes in scans from a list, which may have been read before the last thing that we did.
+   * Only the server's word takes a scan out of the queue, so the list's unsent ones are ignored.
+   */
   merge(scans: readonly Scan[]): Promise<void> {
     return this.take(
       scans.filter((scan) => {
         const held = this.get(scan.id);
-        if (this.deleted.has(scan.id)) return false;
+        if (isUnsent(scan) || this.isDeleted(scan.id)) return false;
         if (!held) return true;
         if (scan.state !== "resolved") return held.failure === "not-sent";
         return isUnsent(held) || (held.quoteFailed && !scan.quoteFailed);
@@ -101,26 +111,19 @@ export class ScanLog {
   }
 
   /** Drops deleted scans, and keeps them from coming back with an older page or answer. */
-  async forget(ids: readonly string[]): Promise<void> {
-    const unsentIds = ids.filter((id) => this.unsent.get(id));
-    for (const id of ids) {
-      const previous = this.get(id);
-      this.deleted.add(id);
-      this.unsent.remove(id);
-      this.cache.remove(id);
-      this.ledger.remove(id);
-      this.deps.onChange({ id, scan: null, previous });
-    }
-    await this.finish(unsentIds);
+  forget(ids: readonly string[]): Promise<void> {
+    ids.forEach((id) => this.gone.add(id));
+    return this.drop(ids);
   }
 
   /** The scout's own delete, which is kept on disk until `deleteSent`. */
   async delete(id: string): Promise<void> {
-    await Promise.all([this.persist(() => this.outbox.putDelete(id)), this.forget([id])]);
+    this.hidden.add(id);
+    await Promise.all([this.persist(() => this.outbox.putDelete(id)), this.drop([id])]);
   }
 
   async undelete(scan: LocalScan): Promise<void> {
-    this.deleted.delete(scan.id);
+    this.hidden.delete(scan.id);
     const restored = isUnsent(scan)
       ? this.putUnsent(scan.state === "resolving" ? { ...scan, state: "queued" } : scan)
       : this.take([scan]);
@@ -159,6 +162,18 @@ export class ScanLog {
       this.cache.put(scan);
       this.count(scan);
       this.deps.onChange({ id, scan, previous });
+    }
+    await this.finish(unsentIds);
+  }
+
+  private async drop(ids: readonly string[]): Promise<void> {
+    const unsentIds = ids.filter((id) => this.unsent.get(id));
+    for (const id of ids) {
+      const previous = this.get(id);
+      this.unsent.remove(id);
+      this.cache.remove(id);
+      this.ledger.remove(id);
+      this.deps.onChange({ id, scan: null, previous });
     }
     await this.finish(unsentIds);
   }

@@ -149,10 +149,13 @@ describe("the backlog", () => {
   });
 
   const portal = { ok: true, status: 200, json: async () => JSON.parse("<html>") } as Response;
+  // As on Android, where reading a body that broke off ignores both the break and the abort.
+  const cutOff = { ok: true, status: 200, json: () => new Promise(() => {}) } as Response;
   test.each<[string, () => void]>([
     ["a 429", () => refuse(429)],
     ["an expired token", () => refuse(401)],
     ["a hung request", () => (api.delayMs = 10 * HOUR_MS)],
+    ["a body that never ends", () => (globalThis.fetch = async () => cutOff)],
     ["a Wi-Fi sign-in page", () => (globalThis.fetch = async () => portal)],
     ["a stranger's JSON", () => (globalThis.fetch = async () => jsonAnswer(200, { ok: true }))],
     ["a proxy's 502", () => (globalThis.fetch = async () => jsonAnswer(502, "Bad gateway"))],

@@ -1,17 +1,20 @@
+import { api } from "@scanner/core";
 import { ApiError, statusOf } from "../apiError";
+import { call } from "../http";
 import { isWaiting, requestOf, type LocalScan } from "./localScan";
 import type { ScanLog } from "./scanLog";
-import type { ScanServer } from "./scanServer";
 
 /** After this the book in hand shows as queued, though its request runs on. */
 export const SLOW_MS = 2000;
 /** The waits before each retry of a scan that the server failed. */
-export const RETRY_DELAYS_MS = [1000, 2000, 4000];
+const RETRY_DELAYS_MS = [1000, 2000, 4000];
 const FIRST_PAUSE_MS = 1000;
 const LONGEST_PAUSE_MS = 15_000;
 const LONGEST_RATE_PAUSE_MS = 60_000;
 const SILENCES_BEFORE_SETTING_ASIDE = 3;
 const SET_ASIDE_MS = 60_000;
+/** A dead signal seldom fails; it hangs. A healthy server answers a scan well within this. */
+const SEND = { timeoutMs: 10_000 };
 
 interface Tries {
   failures: number;
@@ -32,10 +35,7 @@ export class ScanQueue {
   private isDraining = false;
   private isStopped = false;
 
-  constructor(
-    private readonly log: ScanLog,
-    private readonly server: Pick<ScanServer, "post" | "ping">,
-  ) {}
+  constructor(private readonly log: ScanLog) {}
 
   /** Stores the book in hand, then sends it ahead of any backlog. */
   async sendNow(scan: LocalScan): Promise<void> {
@@ -90,7 +90,7 @@ export class ScanQueue {
     this.inFlight.add(id);
     try {
       if (!scan || this.isStopped) return;
-      const answer = await this.server.post(requestOf(scan));
+      const answer = await call(api.postScan, { body: requestOf(scan) }, SEND);
       if (this.isStopped) return;
       this.tries.delete(id);
       this.nextPauseMs = FIRST_PAUSE_MS;
@@ -129,7 +129,7 @@ export class ScanQueue {
 
   /** Whether this scan keeps meeting silence from a server that answers other calls. */
   private async isOnlyOneUnanswered(tries: Tries): Promise<boolean> {
-    const isServerUp = await this.server.ping().then(
+    const isServerUp = await call(api.getHealth, {}, SEND).then(
       () => true,
       () => false,
     );

@@ -67,6 +67,8 @@ export class World {
   readonly deletedIds = new Set<string>();
   /** The id that each change touched. A cursor is a place in this list. */
   readonly changes: string[] = [];
+  /** Added to every cursor from now on, as restoring the embedded database does. */
+  changeOffset = 0;
 
   constructor({ plan = "free", betaUntil, email = "scout@example.com", settings }: AccountOptions) {
     const createdAt = new Date().toISOString();

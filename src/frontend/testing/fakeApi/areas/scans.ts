@@ -19,14 +19,15 @@ export function createArea(world: World) {
       return null;
     },
     getScanChanges({ query }) {
-      const since = Number(query.since ?? 0);
+      const cursor = Number(query.since ?? 0);
+      const since = cursor < world.changeOffset ? cursor : cursor - world.changeOffset;
       if (since > world.changes.length) throw new Refusal(409, "Unknown cursor");
       const page = world.changes.slice(since, since + PAGE_SIZE);
       const ids = [...new Set(page)];
       return {
         scans: ids.flatMap((id) => world.scans.get(id) ?? []),
         deletedIds: ids.filter((id) => world.deletedIds.has(id)),
-        cursor: String(since + page.length),
+        cursor: String(world.changeOffset + since + page.length),
         more: since + page.length < world.changes.length,
       };
     },
@@ -37,7 +38,7 @@ export function createArea(world: World) {
         .sort((a, b) => (placeOf(a) < placeOf(b) ? 1 : -1));
       const scans = older.slice(0, PAGE_SIZE);
       const next = older.length > PAGE_SIZE ? placeOf(scans.at(-1)!) : null;
-      return { scans, next, cursor: String(world.changes.length) };
+      return { scans, next, cursor: String(world.changeOffset + world.changes.length) };
     },
     getMarket: ({ params }) => found(world.books.get(params.isbn13)).snapshot,
     getBuyback: ({ params }) => world.offers.get(params.isbn13) ?? null,
