@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { focusManager } from "@tanstack/react-query";
+import { addToCart } from "@/services/cart";
 import { TOKEN_KEY } from "@/services/credentials";
 import * as scans from "@/services/scans";
 import { saveSettings } from "@/services/settings";
@@ -43,6 +44,15 @@ test("a sign-in that can't reach the server says so", async () => {
   phone.signInCode = "code";
   await press("sign-in");
   expect(await screen.findByText("Couldn't sign you in")).toBeOnTheScreen();
+  expect(screen.getByText("Check your connection and try again.")).toBeOnTheScreen();
+});
+
+test("a first visit with no connection says so, until there is one", async () => {
+  const api = await renderApp({ signedIn: false, prepare: (api) => api.setOffline(true) });
+  await screen.findByText("Can't reach the server");
+  api.setOffline(false);
+  await step(10_000);
+  expect(screen.queryByText("Can't reach the server")).toBeNull();
 });
 
 test("offline, the app opens on the last plan and settings, and sends edits later", async () => {
@@ -135,6 +145,35 @@ test("deleting the account needs the server, and then leaves nothing on the phon
   expect(api.callsTo("deleteMe")).toHaveLength(1);
   expect(phone.keychain.size).toBe(0);
   expect(stored()).not.toContain(api.user.id);
+});
+
+test("an account deleted on another device is erased from this one", async () => {
+  const api = await renderApp();
+  await scanCode(REJECT);
+  await step(5000);
+  expect(stored()).toContain(REJECT);
+  api.token = null;
+  await screen.findByTestId("sign-in");
+  await step(1000);
+  expect(stored()).not.toContain(api.user.id);
+});
+
+test("a sign-out that the app's closing cut short is finished at the next start", async () => {
+  const api = await renderApp();
+  await scanCode(REJECT);
+  await step(5000);
+  phone.keychain.clear();
+  await restartApp();
+  expect(stored()).not.toContain(api.user.id);
+});
+
+test("signing out warns of unsent cart changes", async () => {
+  const api = await renderApp();
+  api.setOffline(true);
+  await act(async () => addToCart(api.offers.get(REJECT)!, null));
+  await openTab("account");
+  await press("sign-out");
+  expect(screen.getByText("1 cart change not sent yet")).toBeOnTheScreen();
 });
 
 test("a crash offers a way back to scanning", async () => {

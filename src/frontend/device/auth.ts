@@ -38,6 +38,8 @@ export async function askForToken(demoPlan?: Plan): Promise<string | null> {
       extraParams: { code_verifier: request.codeVerifier ?? "" },
     },
     DISCOVERY,
-  );
+  ).catch((cause: unknown) => {
+    throw new Error("Check your connection and try again.", { cause });
+  });
   return accessToken;
 }

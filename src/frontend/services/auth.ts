@@ -1,15 +1,24 @@
 import { api, type Plan, type User } from "@scanner/core";
 import { askForToken } from "@/device/auth";
 import { reportCrash } from "@/device/crashReports";
+import { onPreferenceChange } from "@/device/preferenceChanges";
 import { useSession } from "@/stores/session";
 import { ApiError } from "./apiError";
-import { forgetCredentials, readToken, readUser, storeToken, storeUser } from "./credentials";
+import {
+  forgetToken,
+  forgetUser,
+  readToken,
+  readUser,
+  storeToken,
+  storeUser,
+  TOKEN_KEY,
+} from "./credentials";
 import { call } from "./http";
 import { queryClient } from "./queryClient";
 import { closeScans, openScans } from "./scans";
 import { closeSettings, openSettings } from "./settings";
 import { startSync } from "./sync";
-import { unsentArea, userArea, wipeOtherUsers } from "./userStorage";
+import { unsentArea, usersArea, wipeOtherUsers } from "./userStorage";
 
 let stopSync: (() => void) | null = null;
 
@@ -17,7 +26,7 @@ let stopSync: (() => void) | null = null;
 export async function restoreSession(): Promise<void> {
   try {
     const token = await readToken();
-    if (token) await openSession(token, await readUser(token));
+    await (token ? openSession(token, await readUser(token)) : eraseUserData());
   } catch (error) {
     if (!(error instanceof ApiError)) reportCrash(error);
   }
@@ -33,13 +42,12 @@ export async function signIn(demoPlan?: Plan): Promise<void> {
 
 /** Unsent scans stay on the phone, out of sight, until the same user signs in again. */
 export async function signOut(): Promise<void> {
-  const { user, token } = useSession.getState();
-  if (!user || !token) return;
+  const { token } = useSession.getState();
+  if (!token) return;
   const ended = endSession(token);
   // Offline, the token is only forgotten, and lapses by itself.
   call(api.deleteToken, {}, { token }).catch(() => {});
   await ended;
-  await userArea(user.id).clear();
 }
 
 /** Erases the account on the server, and only then on the phone. */
@@ -47,9 +55,8 @@ export async function deleteAccount(): Promise<void> {
   const { user, token } = useSession.getState();
   if (!user || !token) return;
   await call(api.deleteMe, {}, { token });
-  await endSession(token);
   useSession.setState({ endedBy: "deletion" });
-  await Promise.all([userArea(user.id).clear(), unsentArea(user.id).clear()]);
+  await endSession(token).finally(() => unsentArea(user.id).clear());
 }
 
 /** Stops all work for the user and empties memory. The disk is left as it is. */
@@ -76,7 +83,15 @@ async function openSession(token: string, knownUser: User | null): Promise<void>
 
 async function endSession(token: string): Promise<void> {
   await closeSession();
-  await forgetCredentials(token);
+  // Another token is that of a browser tab which has signed in since, and owns the disk now.
+  if (((await readToken()) ?? token) !== token) return;
+  await forgetToken();
+  await eraseUserData();
+}
+
+/** All but what is unsent. Also after a 401, which may mean that the account was deleted elsewhere. */
+async function eraseUserData(): Promise<void> {
+  await Promise.all([forgetUser(), usersArea.clear()]);
 }
 
 async function refreshUser(token: string): Promise<void> {
@@ -88,4 +103,10 @@ async function refreshUser(token: string): Promise<void> {
 
 useSession.subscribe(({ endedBy, token }, before) => {
   if (endedBy === "expiry" && !before.endedBy && token) endSession(token).catch(reportCrash);
+});
+
+// Signing out in one browser tab ends the others' sessions, even with no server to refuse them.
+onPreferenceChange(TOKEN_KEY, () => {
+  const { token } = useSession.getState();
+  if (token) endSession(token).catch(reportCrash);
 });

@@ -23,9 +23,6 @@ export async function readUser(token: string): Promise<User | null> {
 export const storeUser = (user: User, token: string): Promise<void> =>
   appArea.write({ [USER]: { user, tokenEnd: endOf(token) } }).catch(() => {});
 
-/** Leaves them be if another browser tab has signed in since. */
-export async function forgetCredentials(token: string): Promise<void> {
-  if ((await readToken()) !== token) return;
-  await secureStore.remove(TOKEN_KEY);
-  await appArea.remove([USER]);
-}
+export const forgetToken = (): Promise<void> => secureStore.remove(TOKEN_KEY);
+
+export const forgetUser = (): Promise<void> => appArea.remove([USER]);

@@ -5,15 +5,15 @@ import { StorageArea } from "./storageArea";
 
 export const appArea = new StorageArea(deviceStorage);
 
-const usersArea = appArea.within("user");
+export const usersArea = appArea.within("user");
 
-/** What the phone remembers for a user. Wiped at sign-out. */
+/** What the phone remembers for a user. Wiped when the session ends, however it ends. */
 export const userArea = (userId: string): StorageArea => usersArea.within(userId);
 
 /** What a user did that the server hasn't heard of. Outlives sign-out, so that nothing is lost. */
 export const unsentArea = (userId: string): StorageArea => appArea.within("unsent").within(userId);
 
-/** A session that expired leaves its data behind until someone else signs in. */
+/** For what is left when a token was replaced, or a session's end was cut short. */
 export async function wipeOtherUsers(userId: string): Promise<void> {
   const names = await usersArea.names();
   await usersArea.remove(names.filter((name) => !name.startsWith(`${userId}/`)));

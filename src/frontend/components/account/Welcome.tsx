@@ -9,23 +9,26 @@ const MARK: number = require("../../assets/images/mark.png");
 
 const POINTS: { icon: IconName; text: string }[] = [
   { icon: "options-outline", text: "Your own profit rules, with the reason for every verdict." },
-  { icon: "cloud-offline-outline", text: "No signal? Keep scanning. Nothing is lost." },
+  {
+    icon: "cloud-offline-outline",
+    text: "No signal? Keep scanning. Verdicts follow when it returns.",
+  },
   {
     icon: "cash-outline",
-    text: "Free, with no ads and no scan limit. We make our money buying the books you reject.",
+    text: "Free to scan, with no ads or limit. We earn by buying your rejects.",
   },
 ];
 
 export function Welcome() {
   return (
-    <Stack gap="xxl" justify="center" style={styles.welcome}>
+    <Stack gap="lg" justify="center" style={styles.welcome}>
       <Stack align="center">
         <Image source={MARK} alt="" accessibilityLabel="" aria-hidden style={styles.mark} />
         <Text variant="title" align="center" role="heading" aria-level={1}>
           Book Resale Scanner
         </Text>
         <Text tone="muted" align="center">
-          Scan a barcode. Know in a second if the book is worth reselling.
+          Scan a book. Know if it&apos;s worth reselling.
         </Text>
         <Inline wrap justify="center">
           {VERDICTS.map((verdict) => (
