@@ -24,3 +24,21 @@ test("a report holds the error's type and frames, and nothing of its message", (
   expect(report.stack).toContain("crashReports.test");
   expect(report.stack).not.toMatch(/ann@|Elm/);
 });
+
+test("uncaught errors and unhandled rejections lose their messages too", () => {
+  const enablePromiseRejectionTracker = jest.fn();
+  const crashlyticsHandler = jest.fn();
+  const setGlobalHandler = jest.fn();
+  mockExtra.hasFirebase = true;
+  Object.assign(globalThis, {
+    __DEV__: false,
+    HermesInternal: { enablePromiseRejectionTracker },
+    ErrorUtils: { getGlobalHandler: () => crashlyticsHandler, setGlobalHandler },
+  });
+  startCrashReports();
+
+  setGlobalHandler.mock.calls[0][0](new TypeError("ann@example.com"), true);
+  expect(crashlyticsHandler).toHaveBeenCalledWith(new Error("TypeError"), true);
+  enablePromiseRejectionTracker.mock.calls[0][0].onUnhandled(1, "ann@example.com");
+  expect(mockCrashlytics.recordError.mock.calls[0][1].message).toBe("Thrown value");
+});

@@ -18,15 +18,26 @@ function withoutMessage(error: unknown): Error {
   return report;
 }
 
-/** Starts Crashlytics, which then reports uncaught errors, stripped of their messages. */
+interface Hermes {
+  enablePromiseRejectionTracker(options: {
+    allRejections: boolean;
+    onUnhandled: (id: number, error: unknown) => void;
+  }): void;
+}
+
+/** Starts Crashlytics, which then reports uncaught errors and rejections without their messages. */
 export function startCrashReports(): void {
   const crashlytics = loadCrashlytics();
   if (!crashlytics) return;
   crashlytics.getCrashlytics();
+  if (__DEV__) return;
   const report = ErrorUtils.getGlobalHandler();
-  ErrorUtils.setGlobalHandler((error, isFatal) =>
-    report(__DEV__ ? error : withoutMessage(error), isFatal),
-  );
+  ErrorUtils.setGlobalHandler((error, isFatal) => report(withoutMessage(error), isFatal));
+  // Crashlytics' own hook watches the `promise` package, whose promises Hermes doesn't use.
+  (HermesInternal as Hermes).enablePromiseRejectionTracker({
+    allRejections: true,
+    onUnhandled: (_id, error) => reportCrash(error),
+  });
 }
 
 export function reportCrash(error: unknown): void {
