@@ -1,4 +1,4 @@
-import { act, fireEvent, render, screen } from "@testing-library/react-native";
+import { act, cleanup, fireEvent, render, screen } from "@testing-library/react-native";
 import { App } from "@/App";
 import { closeSession } from "@/services/auth";
 import { TOKEN_KEY } from "@/services/credentials";
@@ -53,7 +53,9 @@ async function launch() {
 }
 
 afterEach(async () => {
-  await act(closeSession);
+  // Unmounted first, or the sign-in screen would start calls that outlive the test.
+  cleanup();
+  await closeSession();
   useSession.setState(useSession.getInitialState());
-  await act(async () => useDisplay.setState(useDisplay.getInitialState()));
+  useDisplay.setState(useDisplay.getInitialState());
 });
