@@ -20,6 +20,9 @@ export type ImportEvent =
   | { type: "skipped"; place: string; cause: string }
   | ({ type: "summary" } & ImportSummary);
 
+/** A scan takes a turn of the event loop for each query. Given only one, it would wait out a chunk for each. */
+const TURNS_GIVEN = 8;
+
 /** Counts an import's rows, and passes skipped ones on as it goes so that memory stays flat. */
 export class ImportReport {
   private readonly counts = { added: 0, updated: 0, unchanged: 0, skipped: 0 };
@@ -55,7 +58,7 @@ export class ImportReport {
   /** Readers call this between chunks. It also lets waiting requests be answered. */
   async progress(share: number): Promise<void> {
     await this.flush({ type: "progress", share, rows: this.goodRows() + this.counts.skipped });
-    await nextTurn();
+    for (let turn = 0; turn < TURNS_GIVEN; turn++) await nextTurn();
   }
 
   async finish(failure: string | null = null): Promise<void> {
