@@ -53,11 +53,13 @@ export const anyIsbn = z.codec(z.string("Invalid ISBN"), isbn13, {
 
 export const uuid = z.uuid("Must be a UUID").toLowerCase();
 
+const isInRange = (time: string) => Date.parse(time) >= 0 && Date.parse(time) < Date.UTC(3000, 0);
+
 /** An instant. Inside it is always UTC with milliseconds, so instants sort as text. */
 export const instant = z.codec(
   z.iso
     .datetime({ offset: true, error: "Must be an ISO 8601 time with a zone" })
-    .refine((text) => text >= "1970" && text < "3000", "Must lie between 1970 and 2999"),
+    .refine(isInRange, "Must lie between 1970 and 2999"),
   z.string(),
   { decode: (text) => new Date(text).toISOString(), encode: (text) => text },
 );
