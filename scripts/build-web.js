@@ -63,7 +63,9 @@ function build(id) {
   const draft = fs.mkdtempSync(`${webDir}-draft-`);
   try {
     expo(["export", "--platform", "web", "--output-dir", draft]);
-    const decoder = createRequire(import.meta.url).resolve("zxing-wasm/reader/zxing_reader.wasm");
+    // Found from the package that loads it, so that the two versions always match.
+    const detector = createRequire(join(APP_DIR, "package.json")).resolve("barcode-detector");
+    const decoder = createRequire(detector).resolve("zxing-wasm/reader/zxing_reader.wasm");
     fs.copyFileSync(decoder, join(draft, "zxing_reader.wasm"));
     fs.rmSync(join(draft, "metadata.json"));
     listFilesInWorker(draft, id);
