@@ -1,5 +1,7 @@
 import sharp from "sharp";
 import { expect, type Phone, test } from "./support";
+import { openDetail } from "./support/detail";
+import { BUY, REJECT } from "./support/history";
 
 const leftOf = async ({ page }: Phone, testId: string) =>
   (await page.getByTestId(testId).boundingBox())!.x;
@@ -44,6 +46,46 @@ test("a sheet closes on a tap outside it, and on Escape", async ({ openPhone }) 
     await close();
     await expect(sheet).toBeHidden();
   }
+});
+
+test("a scan closes a sheet on another tab, so that its verdict shows", async ({ openPhone }) => {
+  const phone = await openPhone();
+  await phone.openTab("account");
+  await phone.tap("delete-account");
+  await expect(phone.page.getByRole("dialog")).toBeVisible();
+  await phone.scanForVerdict(BUY);
+  await expect(phone.page.getByRole("dialog")).toBeHidden();
+});
+
+test("the browser's Back closes a screen, and asks before it drops an edit", async ({
+  openPhone,
+}) => {
+  const phone = await openPhone();
+  const { page } = phone;
+  await openDetail(phone, BUY);
+  await expect(page).toHaveURL("/?screen=Detail");
+  await page.goBack();
+  await expect(page.getByTestId("detail")).toBeHidden();
+  await expect(page.getByTestId("banner-word")).toHaveText("BUY");
+
+  await phone.openTab("account");
+  await phone.tap("open-triggers");
+  await page.getByTestId("min-profit").fill("9");
+  await page.evaluate(() => history.back());
+  await expect(page.getByRole("dialog")).toBeVisible();
+  await expect(page).toHaveURL("/?screen=Triggers");
+  await phone.tap("sheet-confirm");
+  await expect(page).toHaveURL("/?screen=Account");
+  await page.goBack();
+  await expect(page).toHaveTitle(/^Scan/);
+});
+
+test("the Cart tab counts its books", async ({ openPhone }) => {
+  const phone = await openPhone();
+  await expect(phone.page.getByTestId("tab-count")).toBeHidden();
+  await phone.scanForVerdict(REJECT);
+  await phone.tap("add-offer");
+  await expect(phone.page.getByRole("tab", { name: "Cart, 1 book" })).toContainText("1");
 });
 
 test("the page is dark before the app's code has loaded", async ({ page, server }) => {

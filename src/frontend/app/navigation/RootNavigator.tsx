@@ -7,6 +7,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { ScanHost } from "@/components/scan/ScanHost";
 import { ScannerInput } from "@/components/scan/ScannerInput";
 import { SheetCompanion } from "@/components/ui";
+import { browserHistory } from "@/device/browserHistory";
 import type { StackRoutes } from "@/hooks/routes";
 import { useSession } from "@/stores/session";
 import { motion, useTheme } from "@/theme";
@@ -33,7 +34,7 @@ export function RootNavigator() {
   const { colors } = useTheme();
   const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: colors.screen } };
   return (
-    <NavigationContainer theme={theme} documentTitle={DOCUMENT_TITLE}>
+    <NavigationContainer theme={theme} linking={browserHistory} documentTitle={DOCUMENT_TITLE}>
       <SheetCompanion value={signedIn && <ScannerInput />}>
         <Stack.Navigator
           screenOptions={{

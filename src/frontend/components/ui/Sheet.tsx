@@ -1,3 +1,4 @@
+import { NavigationContext } from "@react-navigation/native";
 import { createContext, type ReactNode, use, useEffect } from "react";
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet } from "react-native";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
@@ -35,7 +36,7 @@ export function Sheet({ visible, ...panel }: SheetProps) {
       aria-label={panel.title}
       onRequestClose={panel.onClose}
     >
-      <Panel {...panel} />
+      <Panel key={panel.title} {...panel} />
       {companion}
       <NoticeHost />
     </Modal>
@@ -55,6 +56,9 @@ function Panel({
   const drop = useSharedValue<number>(space.xxxl);
   const rising = useAnimatedStyle(() => ({ transform: [{ translateY: drop.get() }] }));
   useEffect(() => drop.set(withTiming(0, { duration: motion.quickMs })), [drop]);
+  // A scan can change the screen beneath, and a sheet that stayed would cover its verdict.
+  const navigation = use(NavigationContext);
+  useEffect(() => navigation?.addListener("blur", onClose), [navigation, onClose]);
   const edges = {
     marginTop: insets.top + space.lg,
     paddingBottom: Math.max(insets.bottom, space.md),

@@ -20,4 +20,4 @@ export { SwitchRow } from "./SwitchRow";
 export { Text } from "./Text";
 export { TextField } from "./TextField";
 export { Tile, TileRow } from "./Tile";
-export { Touchable } from "./Touchable";
+export { Touchable, type TouchableProps } from "./Touchable";
