@@ -87,6 +87,15 @@ test("the toggles silence it", async () => {
   ]);
 });
 
+test("a camera verdict that has stood a while is marked as the last scan", async () => {
+  await renderApp();
+  await holdInView([BUY], 2);
+  await step(IN_HAND_MS);
+  expect(screen.getByTestId("scan-note")).toHaveTextContent(/Last scan, at/);
+  await holdInView([BORDERLINE], 1);
+  expect(screen.queryByTestId("scan-note")).toBeNull();
+});
+
 test("a slow BUY takes neither banner nor speaker, and is listed across a restart", async () => {
   const api = await renderApp();
   await scanCode(BORDERLINE);
@@ -105,6 +114,12 @@ test("a slow BUY takes neither banner nor speaker, and is listed across a restar
   await press("scan-more");
   await press("open-go-back");
   expect(screen.getByTestId("go-back-book")).toHaveTextContent(/Error-Correction.*\+\$13\.02/);
+
+  await press("go-back-book");
+  await press("back");
+  await press("go-back-clear");
+  expect(screen.queryByTestId("go-back-book")).toBeNull();
+  await act(async () => fireEvent.press(screen.getByText("Undo")));
   await press("go-back-done");
   expect(screen.queryByTestId("go-back-book")).toBeNull();
 });

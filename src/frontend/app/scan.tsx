@@ -1,6 +1,5 @@
 import { useWindowDimensions } from "react-native";
 import { CameraScan } from "@/components/scan/CameraScan";
-import { GoBackSheet } from "@/components/scan/GoBackSheet";
 import { KeypadSheet } from "@/components/scan/KeypadSheet";
 import { MoreSheet } from "@/components/scan/MoreSheet";
 import { ScannerScan } from "@/components/scan/ScannerScan";
@@ -15,7 +14,6 @@ export function ScanScreen() {
       {scannerMode ? <ScannerScan compact={compact} /> : <CameraScan compact={compact} />}
       <KeypadSheet />
       <MoreSheet />
-      <GoBackSheet />
     </>
   );
 }

@@ -30,14 +30,17 @@ function edit(change: (books: GoBackBook[]) => GoBackBook[]): void {
     .catch(() => {}); // On a full disk the list lasts until the app closes.
 }
 
-export function addToGoBack(scan: LocalScan): void {
-  const { id, profit, scannedAt } = scan;
-  const added = { id, title: scanLabel(scan), profit: profit ?? 0, scannedAt };
+export function listInGoBack(added: GoBackBook[]): void {
   edit((books) =>
-    [added, ...books.filter((other) => other.id !== id)]
+    [...added, ...books.filter((book) => !added.some(({ id }) => id === book.id))]
       .sort((a, b) => Date.parse(b.scannedAt) - Date.parse(a.scannedAt))
       .slice(0, MAX_BOOKS),
   );
+}
+
+export function addToGoBack(scan: LocalScan): void {
+  const { id, profit, scannedAt } = scan;
+  listInGoBack([{ id, title: scanLabel(scan), profit: profit ?? 0, scannedAt }]);
 }
 
 export function removeFromGoBack(id: string): void {

@@ -5,6 +5,8 @@ export const scanSize = {
   headline: 50,
   bannerFooter: 32,
   viewfinderHeight: 160,
+  /** From the viewfinder to the edge of the tallest screen. */
+  maskReach: 1200,
   /** Covers the controls and the tab bar. */
   lockBar: 135,
   /** Screens lower than this have room for one earlier scan in scanner mode. */

@@ -9,12 +9,15 @@ const BOX = size.bracket + OUTLINE;
 const BRACKET = `M${EDGE} ${BOX - EDGE}V${EDGE + radius.control}q0 ${-radius.control} ${radius.control} ${-radius.control}H${BOX - EDGE}`;
 const CORNERS = ["topLeft", "topRight", "bottomRight", "bottomLeft"] as const;
 
-/** Where to aim. Outlined in black, so that they show on a white cover too. */
+/** Where to aim. The picture around them is dimmed, so that a white cover can't outshine the banner. */
 export function Brackets() {
   const { colors } = useTheme();
   const line = { d: BRACKET, fill: "none", strokeLinecap: "round" } as const;
   return (
     <View aria-hidden testID="viewfinder" style={styles.window}>
+      <View
+        style={[styles.mask, { boxShadow: `0 0 0 ${scanSize.maskReach}px ${colors.cameraMask}` }]}
+      />
       {CORNERS.map((corner, turns) => (
         <View
           key={corner}
@@ -38,6 +41,7 @@ const styles = StyleSheet.create({
     flexShrink: 1,
     alignSelf: "center",
   },
+  mask: { position: "absolute", inset: EDGE, borderRadius: radius.control },
   topLeft: { position: "absolute", top: 0, left: 0 },
   topRight: { position: "absolute", top: 0, right: 0 },
   bottomRight: { position: "absolute", bottom: 0, right: 0 },

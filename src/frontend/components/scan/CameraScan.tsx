@@ -1,6 +1,7 @@
 import { useIsFocused } from "@react-navigation/native";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
+import { statusOf } from "@/components/verdict";
 import { BarcodeCamera, useCameraAccess } from "@/device/camera";
 import { useCameraScans } from "@/hooks/useCameraScans";
 import { useIsDemo } from "@/hooks/useIsDemo";
@@ -14,6 +15,7 @@ import { Pill } from "./Pill";
 import { SampleBooks } from "./SampleBooks";
 import { ScanLayout } from "./ScanLayout";
 import { ScanNote } from "./ScanNote";
+import { useScanInHand } from "./useBanner";
 import { VerdictBanner } from "./VerdictBanner";
 
 export function CameraScan({ compact }: { compact: boolean }) {
@@ -72,12 +74,15 @@ function LiveCamera({ onFailure }: { onFailure: () => void }) {
 /** Has a fixed height and grows upward over the picture, so that nothing else moves. */
 function AboveBanner() {
   const isEmpty = useScanSession(({ inHand }) => inHand === null);
-  const offersSamples = useIsDemo() && isEmpty;
+  const scan = useScanInHand();
+  const isUnknown = scan !== null && statusOf(scan) === "no-data" && !scan.offer;
+  const offersSamples = useIsDemo() && (isEmpty || isUnknown);
+  const invitation = `${isEmpty ? "No book at hand?" : "Not in the demo."} Try a sample`;
   return (
     <View style={styles.slot}>
       <View style={styles.rising}>
         <View style={styles.centered}>
-          {offersSamples ? <Pill label="No book at hand? Try a sample" /> : <ScanNote />}
+          {offersSamples ? <Pill label={invitation} /> : <ScanNote />}
         </View>
         {offersSamples ? <SampleBooks /> : <OfferSlot />}
       </View>

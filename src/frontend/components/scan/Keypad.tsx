@@ -1,5 +1,5 @@
-import { Icon, Inline, Stack, Text, Touchable } from "@/components/ui";
-import { radius, size, themedStyles } from "@/theme";
+import { Icon, Inline, Stack, Text } from "@/components/ui";
+import { Key } from "./Key";
 
 const DELETE = "delete";
 const ROWS = [
@@ -17,33 +17,25 @@ interface KeypadProps {
 
 /** A paired scanner hides the phone's keyboard, and the phone's number pad has no X. */
 export function Keypad({ onKey, onDelete, onClear }: KeypadProps) {
-  const styles = useStyles();
   const keyFor = (key: string) =>
     key === DELETE ? (
-      <Touchable
+      <Key
         main
         key={key}
         testID="key-delete"
         aria-label="Delete"
         accessibilityHint="Hold to clear"
-        style={styles.key}
         onPress={onDelete}
         onLongPress={onClear}
       >
         <Icon name="backspace-outline" size="xl" />
-      </Touchable>
+      </Key>
     ) : (
-      <Touchable
-        main
-        key={key}
-        testID={`key-${key.toLowerCase()}`}
-        style={styles.key}
-        onPress={() => onKey(key)}
-      >
+      <Key main key={key} testID={`key-${key.toLowerCase()}`} onPress={() => onKey(key)}>
         <Text variant="profit" maxScale={1}>
           {key}
         </Text>
-      </Touchable>
+      </Key>
     );
   return (
     <Stack gap="sm">
@@ -53,16 +45,3 @@ export function Keypad({ onKey, onDelete, onClear }: KeypadProps) {
     </Stack>
   );
 }
-
-const useStyles = themedStyles(({ colors, borderWidth }) => ({
-  key: {
-    flex: 1,
-    height: size.control,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: radius.control,
-    borderWidth,
-    borderColor: colors.controlBorder,
-    backgroundColor: colors.card,
-  },
-}));

@@ -15,6 +15,7 @@ import { useGoBackList } from "@/services/goBackList";
 import { setScannerMode, useScannerMode } from "@/stores/scannerMode";
 import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
 import { BookCostField } from "./BookCostField";
+import { GoBackList, GotThemAllButton } from "./GoBackList";
 
 /** Shares of each camera's own range, so they have names instead of factors. */
 const ZOOMS = [
@@ -23,11 +24,26 @@ const ZOOMS = [
   { label: "Far", zoom: 0.25 },
 ];
 
+const PAGES = {
+  more: { testID: "more-sheet", title: "More", children: <Options /> },
+  goBack: {
+    testID: "go-back-sheet",
+    title: "Go back for these",
+    children: <GoBackList />,
+    actions: <GotThemAllButton />,
+  },
+};
+
+/** Its two pages share one window, since iOS may not open a window while another closes. */
 export function MoreSheet() {
-  const visible = useScanSession(({ sheet }) => sheet === "more");
+  const page = useScanSession(({ sheet }) => (sheet === "keypad" ? null : sheet));
+  return page && <Sheet visible onClose={closeScanSheet} {...PAGES[page]} />;
+}
+
+function Options() {
   const scannerMode = useScannerMode(({ on }) => on);
   return (
-    <Sheet visible={visible} testID="more-sheet" title="More" onClose={closeScanSheet}>
+    <>
       <BookCostField />
       {!scannerMode && <ZoomChips />}
       <Stack gap="xxs">
@@ -45,7 +61,7 @@ export function MoreSheet() {
         <Divider />
         <GoBackRow />
       </Stack>
-    </Sheet>
+    </>
   );
 }
 

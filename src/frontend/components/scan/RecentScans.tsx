@@ -16,7 +16,8 @@ export function RecentScans({ rows }: { rows: number }) {
   const inHand = useScanInHand();
   const hasOffer = offerBesideBanner(inHand) !== null;
   const earlier = useRecentScans(rows + 1)
-    .filter(({ id }) => id !== inHand?.id)
+    // A pasted list's books were never in hand, and would pass for the ones just put down.
+    .filter(({ id, source }) => id !== inHand?.id && source !== "bulk")
     .slice(0, hasOffer ? rows - 1 : rows);
   return (
     <Stack

@@ -1,9 +1,10 @@
 import { View } from "react-native";
-import { Icon, Inline, Text, Touchable, type IconName } from "@/components/ui";
+import { Icon, Inline, Text, type IconName } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useGoBackList } from "@/services/goBackList";
 import { setScanSession, useScanSession } from "@/stores/scanSession";
-import { radius, size, space, stroke, themedStyles } from "@/theme";
+import { radius, space, stroke, themedStyles } from "@/theme";
+import { Key } from "./Key";
 
 /** What reads the barcodes. Only a camera has a torch, and only a scanner works from a pocket. */
 export type Reader = "camera" | "scanner" | "none";
@@ -68,12 +69,12 @@ function Control({ label, icon, on, count = 0, ...rest }: ControlProps) {
   const styles = useStyles();
   const ink = on ? "cream" : undefined;
   return (
-    <Touchable
+    <Key
       main
       aria-label={count > 0 ? `${label}, ${count} to go back for` : label}
       aria-pressed={on}
       accessibilityState={{ selected: on }}
-      style={[styles.control, on && styles.lit, count > 0 && styles.calling]}
+      style={[on && styles.lit, count > 0 && styles.calling]}
       {...rest}
     >
       {count > 0 ? (
@@ -88,21 +89,11 @@ function Control({ label, icon, on, count = 0, ...rest }: ControlProps) {
       <Text variant="label" maxScale={1} on={ink}>
         {label}
       </Text>
-    </Touchable>
+    </Key>
   );
 }
 
-const useStyles = themedStyles(({ colors, tones, borderWidth }) => ({
-  control: {
-    flex: 1,
-    height: size.control,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: radius.control,
-    borderWidth,
-    borderColor: colors.controlBorder,
-    backgroundColor: colors.card,
-  },
+const useStyles = themedStyles(({ tones }) => ({
   lit: { borderColor: tones.cream.border, backgroundColor: tones.cream.fill },
   calling: { borderColor: tones.buy.border },
   count: {

@@ -23,9 +23,11 @@ export function ScanLayout({ reader, backdrop, banner, children }: ScanLayoutPro
     <View testID="scan-screen" style={[styles.screen, reader === "camera" && styles.dark]}>
       {backdrop}
       {/* The status bar's own text would be lost on a bright picture. */}
-      <View style={[styles.statusBar, { height: insets.top }]} />
+      <View style={[styles.statusBar, styles.overMask, { height: insets.top }]} />
       <Stack grow gap="sm" style={styles.content}>
-        <TodayBar />
+        <View style={styles.overMask}>
+          <TodayBar />
+        </View>
         {children}
       </Stack>
       <Stack gap="sm" style={styles.tray}>
@@ -47,6 +49,7 @@ const useStyles = themedStyles(({ colors }) => ({
     borderTopRightRadius: radius.sheet + space.sm,
     backgroundColor: colors.screen,
   },
+  overMask: { zIndex: 1 },
   statusBar: { backgroundColor: colors.screen },
   content: { paddingHorizontal: space.md, paddingTop: space.sm },
 }));

@@ -1,6 +1,7 @@
 import { format } from "date-fns";
 import type { IconName } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
+import { useIsPutDown } from "@/hooks/useIsPutDown";
 import { useScanSession } from "@/stores/scanSession";
 import { Pill } from "./Pill";
 import { useScanInHand } from "./useBanner";
@@ -9,6 +10,7 @@ import { useScanInHand } from "./useBanner";
 export function ScanNote() {
   const inHand = useScanSession((session) => session.inHand);
   const scan = useScanInHand();
+  const isPutDown = useIsPutDown(inHand);
   if (!scan || inHand?.kind !== "scan") return null;
 
   const note = (icon: IconName, label: string, warns = false) => (
@@ -17,6 +19,10 @@ export function ScanNote() {
   if (inHand.crowded) return note("copy-outline", "Two books in view: check the title", true);
   if (scan.changedFrom) {
     return note("swap-horizontal", `Was ${STATUS_LOOKS[scan.changedFrom].word} offline`, true);
+  }
+  // A camera that fails to read the next book says nothing, and this verdict would pass for its.
+  if (isPutDown && scan.source === "camera") {
+    return note("time-outline", `Last scan, at ${format(scan.scannedAt, "h:mm")}`);
   }
   if (scan.provisional) return note("cloud-offline-outline", "Offline verdict, on saved prices");
   if (inHand.earlierAt) {

@@ -14,6 +14,8 @@ export const darkColors = {
   accent: palette.gold,
   /** Behind the camera, and behind text that lies over it. */
   camera: palette.black,
+  /** Over the camera's picture, around where to aim. */
+  cameraMask: palette.dusk,
   scrim: palette.shade,
   clear: palette.clear,
 };

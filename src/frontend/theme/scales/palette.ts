@@ -2,6 +2,7 @@ export const palette = {
   black: "#000000",
   white: "#FFFFFF",
   clear: "transparent",
+  dusk: "rgba(0, 0, 0, 0.5)",
   shade: "rgba(0, 0, 0, 0.8)",
 
   ink950: "#0D1117",

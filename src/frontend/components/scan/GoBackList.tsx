@@ -1,36 +1,22 @@
 import { formatProfit } from "@scanner/core";
 import { format, isToday } from "date-fns";
 import { StyleSheet } from "react-native";
-import { Button, Inline, Row, Sheet, Text } from "@/components/ui";
+import { Button, Inline, Row, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import {
   clearGoBack,
+  listInGoBack,
   removeFromGoBack,
   useGoBackList,
   type GoBackBook,
 } from "@/services/goBackList";
-import { closeScanSheet, useScanSession } from "@/stores/scanSession";
+import { notify } from "@/services/notices";
+import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
 
-export function GoBackSheet() {
-  const visible = useScanSession(({ sheet }) => sheet === "goBack");
+export function GoBackList() {
   const books = useGoBackList((list) => list.books);
   return (
-    <Sheet
-      visible={visible}
-      testID="go-back-sheet"
-      title="Go back for these"
-      onClose={closeScanSheet}
-      actions={
-        books.length > 0 && (
-          <Button
-            testID="go-back-clear"
-            variant="secondary"
-            label="Got them all"
-            onPress={clearGoBack}
-          />
-        )
-      }
-    >
+    <>
       <Text tone="muted">
         {books.length > 0
           ? "These turned out to be BUYs after you had moved on."
@@ -39,13 +25,40 @@ export function GoBackSheet() {
       {books.map((book) => (
         <GoBackBookRow key={book.id} {...book} />
       ))}
-    </Sheet>
+    </>
   );
+}
+
+export function GotThemAllButton() {
+  const books = useGoBackList((list) => list.books);
+  if (books.length === 0) return null;
+
+  function clear() {
+    clearGoBack();
+    notify({
+      title: "List cleared",
+      action: { label: "Undo", onPress: () => listInGoBack(books) },
+    });
+  }
+
+  return <Button testID="go-back-clear" variant="secondary" label="Got them all" onPress={clear} />;
 }
 
 function GoBackBookRow({ id, title, profit, scannedAt }: GoBackBook) {
   const navigation = useAppNavigation();
   const time = format(scannedAt, isToday(scannedAt) ? "h:mm a" : "MMM d, h:mm a");
+
+  /** Back returns to the list, unless a new scan has a verdict to show. */
+  function open() {
+    const { inHand } = useScanSession.getState();
+    const stop = navigation.addListener("focus", () => {
+      stop();
+      if (useScanSession.getState().inHand === inHand) setScanSession({ sheet: "goBack" });
+    });
+    closeScanSheet();
+    navigation.navigate("Detail", { scanId: id });
+  }
+
   return (
     <Inline handed>
       <Row
@@ -55,10 +68,7 @@ function GoBackBookRow({ id, title, profit, scannedAt }: GoBackBook) {
         title={title}
         truncate={2}
         subtitle={`${formatProfit(profit)} · ${time}`}
-        onPress={() => {
-          closeScanSheet();
-          navigation.navigate("Detail", { scanId: id });
-        }}
+        onPress={open}
       />
       <Button
         iconOnly
