@@ -3,9 +3,10 @@ import { mkdirSync } from "node:fs";
 import { createServer, type RequestListener, type Server } from "node:http";
 import type { AddressInfo } from "node:net";
 import { createApp } from "./app";
-import { createModules } from "./modules";
+import { createModules, type Modules } from "./modules";
 import { localUrl, type StartConfig } from "./shared/config";
 import type { Clock, Context } from "./shared/context";
+import type { Connection } from "./shared/database/database";
 import { openDatabase } from "./shared/database/open";
 import { CommandError } from "./shared/errors";
 import type { Logger } from "./shared/log";
@@ -56,25 +57,29 @@ export async function startServer(
   log: Logger,
   clock: Clock = () => new Date(),
 ): Promise<RunningServer> {
-  const closers: (() => Promise<unknown> | undefined)[] = [];
-  async function close() {
-    for (const closer of closers.splice(0)) await closer();
+  let connection: Connection | undefined;
+  let server: Server | undefined;
+  let modules: Modules | undefined;
+  let closing: Promise<void> | undefined;
+
+  async function closeAll() {
+    if (server) await drain(server);
+    await Promise.all(modules?.all.map((module) => module.close?.()) ?? []);
+    await connection?.close();
   }
+  const close = () => (closing ??= closeAll());
 
   try {
     // Imports are spooled here on PostgreSQL too.
     mkdirSync(startConfig.dataDir, { recursive: true, mode: 0o700 });
-    const connection = await openDatabase(startConfig, log);
-    closers.push(connection.close);
-    const server = await listen(startConfig);
-    closers.unshift(() => drain(server));
+    connection = await openDatabase(startConfig, log);
+    server = await listen(startConfig);
 
     const { port } = server.address() as AddressInfo;
     const url = localUrl({ host: startConfig.host, port });
     const config = { ...startConfig, port, publicUrl: startConfig.publicUrl ?? url };
     const context = { db: connection.db, clock, config, log };
-    const modules = await createModules(context, connection.backUp);
-    closers.splice(1, 0, () => Promise.all(modules.all.map((module) => module.close?.())));
+    modules = await createModules(context, connection);
     if (config.demo) for (const module of modules.all) await module.seedDemo?.();
 
     const app = createApp(context, modules, ensureOperatorKey(config));

@@ -17,7 +17,7 @@ import { createShipmentsModule } from "./shipments/shipments.module";
 import { createSystemModule } from "./system/system.module";
 
 /** Builds every area, each after those that it uses. The demo is seeded in this order too. */
-export async function createModules(context: Context, backUp: Connection["backUp"]) {
+export async function createModules(context: Context, { importDb, backUp }: Connection) {
   const market = createMarketModule(context);
   const buyback = createBuybackModule(context);
   const settings = createSettingsModule(context);
@@ -47,7 +47,7 @@ export async function createModules(context: Context, backUp: Connection["backUp
     account,
     ...areas,
     auth,
-    createImportsModule(context, importers),
+    createImportsModule({ ...context, db: importDb }, importers),
     createSystemModule(context, backUp),
   ];
   return { all, findCaller: auth.service.findCaller };

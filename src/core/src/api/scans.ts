@@ -62,7 +62,7 @@ export const scanRoutes = {
     summary:
       "Scans changed or deleted since a cursor, oldest first. 409: start again without the cursor",
     access: "user",
-    query: z.object({ since: cursor.optional() }),
+    query: z.object({ since: z.union([cursor, z.literal("")]).optional() }),
     response: z.object({
       scans: z.array(scanSchema),
       deletedIds: z.array(uuid),

@@ -258,3 +258,31 @@ test("a scan stored in form 1 can still be read", async () => {
   assert.deepEqual([data.profit, data.snapshot.buyBox, data.offer.amount], [-3.55, 5, 1.2]);
   assert.ok(scanSchema.safeParse(data).success);
 });
+
+test("an empty cursor starts from the beginning", async () => {
+  const user = await server.addUser();
+  const { data: scan } = await user.scan(BUY);
+  assert.deepEqual((await user.get("/scans?since=")).data?.scans, [scan]);
+});
+
+test("a time that its zone carries out of range is refused, and sync goes on", async () => {
+  const user = await server.addUser();
+  for (const scannedAt of ["1970-01-01T00:00:00+02:00", "2999-12-31T23:00:00-05:00"]) {
+    assert.equal((await user.scan(BUY, { scannedAt })).error.fields?.[0].field, "scannedAt");
+  }
+  assert.equal((await user.get("/scans")).status, 200);
+});
+
+test("a scan that the database refuses fails alone, though it shared a statement", async (t) => {
+  const users = await Promise.all([server.addUser(), server.addUser(), server.addUser()]);
+  await server.db.execute(
+    sql.raw(`alter table scans add constraint refuse_one check (user_id <> '${users[1].id}')`),
+  );
+  t.after(() => server.db.execute(sql`alter table scans drop constraint refuse_one`));
+  const service = serviceWith({});
+  const results = await Promise.allSettled(users.map(({ id }) => service.record(id, request(BUY))));
+  assert.deepEqual(
+    results.map((result) => result.value?.userId),
+    [users[0].id, undefined, users[2].id],
+  );
+});

@@ -22,7 +22,7 @@ function readPosition(text: string): HistoryPosition {
 
 /** How a device follows a user's scans: pages of history at first, then changes. */
 export const createSyncService = (repository: ScansRepository) => ({
-  async changes(userId: string, since = "0"): Promise<RouteOutput<typeof api.getScanChanges>> {
+  async changes(userId: string, since = ""): Promise<RouteOutput<typeof api.getScanChanges>> {
     const after = Number(since);
     const latest = await repository.lastChange(userId);
     if (after > latest) {

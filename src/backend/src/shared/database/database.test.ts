@@ -2,8 +2,12 @@ import assert from "node:assert/strict";
 import { once } from "node:events";
 import fs from "node:fs";
 import { connect, createServer } from "node:net";
+import { Readable } from "node:stream";
+import { text } from "node:stream/consumers";
 import { test } from "node:test";
+import { setTimeout } from "node:timers/promises";
 import { sql } from "drizzle-orm";
+import pg from "pg";
 import { beginSignIn, createStorage, startTestServer, TEST_DATABASE_URL } from "../../testing";
 import { createLogger } from "../log";
 import { openEmbedded } from "./embedded";
@@ -42,14 +46,15 @@ test("the embedded database", async (t) => {
   });
 });
 
-/** Stands between the server and the test database, and can drop and refuse its connections. */
+/** Stands between the server and the test database, and can drop, refuse or mute its connections. */
 async function startSwitch(target: URL) {
   const sockets = new Set();
-  const state = { on: true, dropAtBegin: false };
+  const state = { on: true, dropAtBegin: false, muteAt: "" };
   const proxy = createServer((near) => {
     if (!state.on) return near.destroy();
     const far = connect(Number(target.port || 5432), target.hostname);
     near.on("data", (chunk) => state.dropAtBegin && chunk.includes("begin") && near.destroy());
+    near.on("data", (chunk) => state.muteAt && chunk.includes(state.muteAt) && far.unpipe(near));
     for (const [from, to] of [
       [near, far],
       [far, near],
@@ -103,5 +108,41 @@ test(
     assert.equal((await user.scan("9780306406157")).status, 200);
     assert.equal((await flow.exchange(code)).status, 200);
     assert.ok(!server.logs().includes(new URL(link.url).password || "no password"));
+  },
+);
+
+test(
+  "when PostgreSQL stops answering, requests get 503 and an import waits",
+  needsPostgres,
+  async (t) => {
+    const storage = await createStorage();
+    const link = await startSwitch(new URL(storage.env.DATABASE_URL));
+    const server = await startTestServer({ storage, env: { DATABASE_URL: link.url } });
+    const locker = new pg.Client(storage.env.DATABASE_URL);
+    await locker.connect();
+    t.after(async () => {
+      await locker.end();
+      link.dropAll();
+      await server.close().then(link.close).then(storage.remove);
+    });
+    const [reader, leaver] = await Promise.all([server.addUser(), server.addUser()]);
+
+    await locker.query("begin; lock table books");
+    const body = Readable.from("isbn,title\n9780306406157,Coding\n");
+    const imported = server.operator.open("POST", "/imports/books", { body }).then(text);
+    // Muted in mid-transaction too, which must not leave that transaction open for later requests.
+    link.state.muteAt = '"users"."id" = $1 for update';
+    const answers = Promise.all([reader.get("/market/9780306406157"), leaver.delete("/me")]);
+    const late = setTimeout(90_000, [], { ref: false });
+    assert.deepEqual(
+      (await Promise.race([answers, late])).map(({ status }) => status),
+      [503, 503],
+    );
+
+    link.state.muteAt = "";
+    await locker.query("commit");
+    assert.match(await imported, /"added":1,.*"error":null/);
+    assert.equal((await leaver.scan("9780306406157")).status, 200);
+    assert.equal((await locker.query("select from scans")).rowCount, 1);
   },
 );

@@ -18,6 +18,8 @@ export type Transaction = Parameters<Parameters<Database["transaction"]>[0]>[0];
 /** An open database, with its migrations applied. */
 export interface Connection {
   db: Database;
+  /** The same database, with no time limit on a query. */
+  importDb: Database;
   /** Only the embedded database offers it. */
   backUp?(output: Writable): Promise<void>;
   close(): Promise<void>;

@@ -13,6 +13,7 @@ export async function openEmbedded(dataDir: string, log: Logger): Promise<Connec
     const stopUpkeep = scheduleUpkeep(db, log);
     return {
       db,
+      importDb: db,
       backUp: (output) => writeBackup(db, dataDir, output),
       async close() {
         await stopUpkeep();

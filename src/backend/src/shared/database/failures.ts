@@ -3,11 +3,6 @@ function chainOf(error: unknown): NodeJS.ErrnoException[] {
   return error instanceof Error ? [error, ...chainOf(error.cause)] : [];
 }
 
-const hasCode = (error: unknown, pattern: RegExp): boolean =>
-  chainOf(error).some(({ code }) => pattern.test(code ?? ""));
-
-export const isUniqueViolation = (error: unknown): boolean => hasCode(error, /^23505$/);
-
 /** Whether a write failed because its user was deleted while the request ran. */
 export const isOwnerGone = (error: unknown): boolean =>
   chainOf(error).some(({ code, message }) => code === "23503" && message.includes("_users_id_fk"));
@@ -18,8 +13,10 @@ const OUTAGE_CODE =
 
 /** The errors that `pg` raises itself carry no code. */
 const OUTAGE_MESSAGE =
-  /^(Connection terminated|timeout exceeded when trying to connect|Client .* is not queryable)/;
+  /^(Connection terminated|Query read timeout|timeout exceeded when trying to connect|Client .* is not queryable)/;
 
 /** Whether the database is away, so that the same request may work later. */
 export const isOutage = (error: unknown): boolean =>
-  hasCode(error, OUTAGE_CODE) || chainOf(error).some(({ message }) => OUTAGE_MESSAGE.test(message));
+  chainOf(error).some(
+    ({ code = "", message }) => OUTAGE_CODE.test(code) || OUTAGE_MESSAGE.test(message),
+  );
