@@ -8,7 +8,7 @@ import {
 import { UnavailableError } from "../../shared/errors";
 
 /** How long a scan waits for the source. A later answer is still stored, for the retry to find. */
-export const SOURCE_WAIT_MS = 2000;
+const SOURCE_WAIT_MS = 2000;
 
 type Entries = Map<Isbn13, MarketEntry>;
 

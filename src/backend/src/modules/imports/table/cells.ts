@@ -3,7 +3,7 @@ import type { ImportReport } from "../import-report";
 import { RowError } from "../importer";
 import { readClock, readMoment, type Moment } from "./dates";
 import { MAX_FIGURE_LENGTH, type Habits, type Notation } from "./notation";
-import { readNumber } from "./numbers";
+import { decimalMarkShownBy, readNumber } from "./numbers";
 
 export interface CellContext {
   notation: Notation;
@@ -84,6 +84,9 @@ export const signedCount: Cell<number> = figure("decimal", (written, notation) =
   const digits = written.startsWith("#") ? written.slice(1) : written;
   const { negative, whole, fraction } = readNumber(digits, notation, "whole");
   if (Number(fraction) > 0) throw new RowError("isn't a whole number");
+  if (fraction === "000" && decimalMarkShownBy(digits) === null) {
+    throw new RowError(`could be ${whole} or ${whole}000. Write it without a separator`);
+  }
   if (Number(whole) > fields.MAX_RANK) throw new RowError("is too large");
   return negative ? 0 - Number(whole) : Number(whole);
 });

@@ -171,6 +171,15 @@ describe("numbers", () => {
     assert.match(`${await alone(cells.count, "12.5")}`, /isn't a whole number/);
   });
 
+  it("never reads a count of 50,000 as 50 because the file's prices have decimal commas", async () => {
+    for (const [count, other] of [
+      ["50,000", "3,00"],
+      ["50.000", "3.00"],
+    ]) {
+      assert.match(`${await column(cells.count, [count, other])}`, /could be 50 or 50000.*,3$/);
+    }
+  });
+
   it("refuses what is not an amount in dollars", async () => {
     for (const [text, cause] of [
       ["€12,50", /US dollars/],

@@ -78,6 +78,13 @@ describe("our CSV", () => {
     assert.deepEqual((await read(`isbn,buy_box\n${A},-\n`, asOf)).snapshots, []);
   });
 
+  it("refuses a row that names another currency", async () => {
+    const csv = `isbn,buy_box,currency\n${A},5,usd\n${B},5,EUR\n`;
+    const { snapshots, skips } = await read(csv, { asOf: SEEN });
+    assert.equal(snapshots.length, 1);
+    assert.match(skips[0], /line 3: currency "EUR" isn't US dollars/);
+  });
+
   it("needs a market column", () =>
     assert.rejects(read(`isbn,title\n${A},Codes\n`), /needs a column named "sales_rank" or/));
 });

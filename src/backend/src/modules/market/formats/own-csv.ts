@@ -1,5 +1,5 @@
 import { fields } from "@scanner/core";
-import { cells, type Columns, type Row } from "../../imports";
+import { cells, quoted, RowError, type Columns, type Row } from "../../imports";
 import { BOOK_COLUMNS } from "./book-columns";
 import type { Reading } from "./record";
 
@@ -9,6 +9,7 @@ const count = (...headers: string[]) => ({ headers, cell: cells.signedCount, req
 export const OWN_COLUMNS = {
   ...BOOK_COLUMNS,
   date: { headers: ["as_of", "fetched_at"], cell: cells.moment },
+  currency: { headers: ["currency"], cell: cells.text },
   salesRank: count("sales_rank", "rank"),
   buyBox: price("used_buy_box", "buy_box_used", "buy_box", "buy_box_price"),
   lowestUsed: price("lowest_used", "lowest_used_price"),
@@ -21,6 +22,10 @@ export const OWN_COLUMNS = {
 
 export function readOwnRow(row: Row<typeof OWN_COLUMNS>): Reading {
   const isbn13 = row.need("isbn");
+  const currency = row.get("currency") ?? "USD";
+  if (!/^(?:usd|(?:us ?)?\$)$/i.test(currency)) {
+    throw new RowError(`currency ${quoted(currency)} isn't US dollars`);
+  }
   const lowestUsed = row.get("lowestUsed");
   const fbaCount = row.get("fbaCount") ?? -1;
   const fbmCount = row.get("fbmCount") ?? -1;
