@@ -141,6 +141,25 @@ test("the eleventh try in a minute is refused, whatever address the caller claim
   assert.equal((await attempt(0)).status, 422);
 });
 
+test("behind a proxy, the addresses of one IPv6 network share their tries", async (t) => {
+  const now = new Date();
+  const env = { TRUSTED_PROXIES: "1", SIGN_IN_TRIES_PER_MINUTE: "1" };
+  const proxied = await startTestServer({ env, clock: () => now });
+  t.after(proxied.close);
+  const flow = await beginSignIn(proxied.url);
+  for (const [address, status] of [
+    ["2001:db8::1", 422],
+    ["2001:0DB8:0:0:a:b:c:d", 429],
+    ["2001:db8::1:a:b:c:d", 422],
+    ["::ffff:192.0.2.1", 422],
+    ["::ffff:192.0.2.2", 422],
+  ]) {
+    const headers = { "x-forwarded-for": address };
+    const answer = await flow.submit("sign-in", { email: newEmail(), password }, headers);
+    assert.equal(answer.status, status, address);
+  }
+});
+
 test("a mailed link sets a password once, and ends every token and code", async () => {
   const email = newEmail();
   const devices = [await signUp(email), await server.signIn(email)];

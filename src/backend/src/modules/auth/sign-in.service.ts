@@ -8,6 +8,7 @@ import { NotFoundError, RateLimitError, ValidationError } from "../../shared/err
 import { hashSecret, randomSecret } from "../../shared/secrets";
 import type { AccountService } from "../account/account.service";
 import { PAGES, type IdentityProvider } from "./identity-provider";
+import { networkOf } from "./network";
 import { createResetMailer, RESET_LINK_HOURS } from "./reset-mail";
 
 export interface Credentials {
@@ -74,7 +75,8 @@ export function createSignInService(
 
     async countTry(address: string): Promise<void> {
       const now = clock();
-      const tries = await repository.countTry(hashSecret(address), now, addMinutes(now, 1));
+      const network = hashSecret(networkOf(address));
+      const tries = await repository.countTry(network, now, addMinutes(now, 1));
       if (tries.count <= config.signInTriesPerMinute) return;
       throw new RateLimitError(
         `Too many tries: the limit is ${config.signInTriesPerMinute} a minute. Wait, then try again.`,
