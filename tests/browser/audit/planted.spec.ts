@@ -24,6 +24,12 @@ const FAULTS = [
   ["13 px text", "text-size", `<p style="font-size: 13px">Small</p>`],
   ["a 44 px target", "target", `<div role="button" style="height: 44px">Low</div>`],
   [
+    "two buttons 4 px apart",
+    "spacing",
+    `<div role="button" style="${THUMB_SIZED}">Keep</div>
+     <div role="button" style="${THUMB_SIZED}; margin-top: 4px">Delete</div>`,
+  ],
+  [
     "a main action at the top",
     "reach",
     `<div role="button" data-action="main" style="${THUMB_SIZED}">Save</div>`,

@@ -1,5 +1,5 @@
 export interface Finding {
-  rule: "contrast" | "text-size" | "target" | "reach" | "clipped" | "overflow" | "axe";
+  rule: "contrast" | "text-size" | "target" | "spacing" | "reach" | "clipped" | "overflow" | "axe";
   detail: string;
 }
 
