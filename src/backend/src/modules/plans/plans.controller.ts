@@ -7,6 +7,13 @@ const PLANS_PAGE: Page = {
   intro: html`${PLAN_TERMS.free} No ads and no limit on scans.`,
   body: html`
     <section class="card">
+      <h2>How to upgrade</h2>
+      <p>
+        There's no checkout here. Ask whoever runs this service to upgrade you, and give them your
+        account's email. The paid tools then open in the app, with no need to sign in again.
+      </p>
+    </section>
+    <section class="card">
       <h2>Paid</h2>
       <p class="hint">${PLAN_TERMS.paid}</p>
       ${Object.values(PAID_TOOLS).map(
@@ -16,13 +23,6 @@ const PLANS_PAGE: Page = {
             <p class="hint">${does}</p>
           </div>`,
       )}
-    </section>
-    <section class="card">
-      <h2>How to upgrade</h2>
-      <p>
-        There's no checkout here. Ask whoever runs this service to upgrade you, and give them your
-        account's email. The paid tools then open in the app, with no need to sign in again.
-      </p>
     </section>
   `,
 };

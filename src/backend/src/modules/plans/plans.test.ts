@@ -47,7 +47,7 @@ describe("plans", () => {
   it("describes the plans to anyone", async () => {
     const { status, body } = await server.anonymous.get("/upgrade");
     assert.equal(status, 200);
-    assert.match(body, /covers one user.*Sale finder.*Shelf scan.*Bulk check.*How to upgrade/s);
+    assert.match(body, /How to upgrade.*covers one user.*Sale finder.*Shelf scan.*Bulk check/s);
   });
 
   it("sends upgraders to the operator's own page, where there is one", async (t) => {
