@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import Svg, { Path } from "react-native-svg";
+import Svg, { G, Path } from "react-native-svg";
 import { radius, size, stroke, useTheme } from "@/theme";
 import { scanSize } from "@/theme/scan";
 
@@ -19,15 +19,12 @@ export function Brackets() {
         style={[styles.mask, { boxShadow: `0 0 0 ${scanSize.maskReach}px ${colors.cameraMask}` }]}
       />
       {CORNERS.map((corner, turns) => (
-        <View
-          key={corner}
-          style={[styles[corner], { transform: [{ rotate: `${turns * 90}deg` }] }]}
-        >
-          <Svg width={BOX} height={BOX}>
+        <Svg key={corner} width={BOX} height={BOX} style={styles[corner]}>
+          <G transform={`rotate(${turns * 90} ${BOX / 2} ${BOX / 2})`}>
             <Path {...line} stroke={colors.camera} strokeWidth={OUTLINE} />
             <Path {...line} stroke={colors.text} strokeWidth={stroke.heavy} />
-          </Svg>
-        </View>
+          </G>
+        </Svg>
       ))}
     </View>
   );

@@ -16,7 +16,7 @@ export function SampleBooks() {
           style={styles.book}
           onPress={() => takeReading({ ok: true, isbn13, padded: false }, "manual")}
         >
-          <Text variant="label" align="center" truncate={2} maxScale={1}>
+          <Text variant="label" truncate={2} maxScale={1}>
             {title}
           </Text>
         </Key>
@@ -25,4 +25,4 @@ export function SampleBooks() {
   );
 }
 
-const styles = StyleSheet.create({ book: { paddingHorizontal: space.xs } });
+const styles = StyleSheet.create({ book: { alignItems: "stretch", paddingHorizontal: space.sm } });
