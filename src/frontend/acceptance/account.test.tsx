@@ -99,32 +99,32 @@ test("an expired token leads to sign-in, after which the queue and sync carry on
 });
 
 test("signing out warns of unsent scans, and keeps them for their owner alone", async () => {
-  const ann = await renderApp({ email: "ann@example.com", settings: { minProfit: 4321 } });
+  const first = await renderApp({ email: "first@example.com", settings: { minProfit: 4321 } });
   await scanCode(REJECT);
-  ann.setOffline(true);
+  first.setOffline(true);
   await scanCode(BUY);
   await openTab("account");
   await press("sign-out");
   expect(screen.getByText("1 scan not sent yet")).toBeOnTheScreen();
   await press("sheet-confirm");
   await screen.findByTestId("sign-in");
-  expect(stored()).not.toMatch(new RegExp(`ann@|${REJECT}`));
+  expect(stored()).not.toMatch(new RegExp(`first@|${REJECT}`));
 
-  const bob = startFakeApi({ email: "bob@example.com" });
+  const second = startFakeApi({ email: "second@example.com" });
   await signIn();
   await step(20_000);
   await openTab("history");
   expect(await screen.findByText("No scans yet")).toBeOnTheScreen();
-  expect(useSettings.getState()).toEqual(bob.settings);
-  expect(bob.scans.size).toBe(0);
+  expect(useSettings.getState()).toEqual(second.settings);
+  expect(second.scans.size).toBe(0);
   await openTab("account");
   await press("sign-out");
-  await waitFor(() => expect(bob.token).toBeNull());
+  await waitFor(() => expect(second.token).toBeNull());
 
-  ann.setOffline(false);
-  globalThis.fetch = ann.fetch;
+  first.setOffline(false);
+  globalThis.fetch = first.fetch;
   await signIn();
-  await waitFor(() => expect(ann.scans.size).toBe(2));
+  await waitFor(() => expect(first.scans.size).toBe(2));
 });
 
 test("deleting the account needs the server, and then leaves nothing on the phone", async () => {

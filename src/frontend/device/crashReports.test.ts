@@ -18,11 +18,11 @@ test("a build without Firebase's files never touches Crashlytics", () => {
 
 test("a report holds the error's type and frames, and nothing of its message", () => {
   mockExtra.hasFirebase = true;
-  reportCrash(new RangeError("No such street for ann@example.com\n    at 12 Elm Street"));
+  reportCrash(new RangeError("No such street for scout@example.com\n    at 12 Elm Street"));
   const report: Error = mockCrashlytics.recordError.mock.calls[0][1];
   expect(report.message).toBe("RangeError");
   expect(report.stack).toContain("crashReports.test");
-  expect(report.stack).not.toMatch(/ann@|Elm/);
+  expect(report.stack).not.toMatch(/scout@|Elm/);
 });
 
 test("uncaught errors and unhandled rejections lose their messages too", () => {
@@ -37,8 +37,8 @@ test("uncaught errors and unhandled rejections lose their messages too", () => {
   });
   startCrashReports();
 
-  setGlobalHandler.mock.calls[0][0](new TypeError("ann@example.com"), true);
+  setGlobalHandler.mock.calls[0][0](new TypeError("scout@example.com"), true);
   expect(crashlyticsHandler).toHaveBeenCalledWith(new Error("TypeError"), true);
-  enablePromiseRejectionTracker.mock.calls[0][0].onUnhandled(1, "ann@example.com");
+  enablePromiseRejectionTracker.mock.calls[0][0].onUnhandled(1, "scout@example.com");
   expect(mockCrashlytics.recordError.mock.calls[0][1].message).toBe("Thrown value");
 });
