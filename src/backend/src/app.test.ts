@@ -92,6 +92,18 @@ test("a browser gets the app at any address that isn't the API's", async () => {
   assert.ok(headers.get("content-encoding"));
 });
 
+test("a large answer is compressed, and a small one is not", async () => {
+  const user = await server.addUser();
+  const tiers = Array.from({ length: 50 }, (_, n) => ({ rankFrom: n, rankTo: n, minProfit: 1 }));
+  const small = await user.put("/settings", { tiers });
+  await user.scan("9780306406157");
+  await user.scan("9780306406157");
+  const large = await user.get("/scans");
+  assert.equal(small.headers.get("content-encoding"), null);
+  assert.ok(large.headers.get("content-encoding"));
+  assert.equal(large.data.scans.length, 2);
+});
+
 test("security headers allow only our scripts, and leave the popup and plain http working", async () => {
   const { headers } = await navigate("/");
   const policy = headers.get("content-security-policy");

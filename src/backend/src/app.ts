@@ -12,9 +12,6 @@ import { securityHeaders } from "./shared/middlewares/security-headers";
 import { webApp } from "./shared/middlewares/web-app";
 import { pageAssets } from "./shared/pages";
 
-/** A usual scan's answer is smaller, and would arrive no sooner for the work. */
-const COMPRESS_FROM = "4kb";
-
 const notFound: RequestHandler = (request) => {
   throw new NotFoundError(`No route for ${request.method} ${request.baseUrl}${request.path}`);
 };
@@ -31,10 +28,13 @@ export function createApp(
   return express()
     .set("trust proxy", config.trustedProxies)
     .set("etag", false)
-    .use(requestLog(log), securityHeaders(config), compression({ threshold: COMPRESS_FROM }))
+    .use(requestLog(log), securityHeaders(config))
     .use("/operator", requireOperator(operatorKey), jsonBody, operatorRoutes, notFound)
     .use(bodyDeadline, apiRouter(endpoints, findCaller, config))
-    .use(all.flatMap((module) => module.pages ?? []))
+    .use(
+      compression(),
+      all.flatMap((module) => module.pages ?? []),
+    )
     .use(pageAssets())
     .use(webApp(config.webDir), notFound, errorHandler(log));
 }

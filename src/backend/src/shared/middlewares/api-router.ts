@@ -1,4 +1,5 @@
 import { formatCount, type Route } from "@scanner/core";
+import compression from "compression";
 import { Router, type Request, type RequestHandler } from "express";
 import { RateLimiterMemory, RateLimiterRes } from "rate-limiter-flexible";
 import type { Config } from "../config";
@@ -10,6 +11,10 @@ import { jsonBody } from "./body";
 export type FindCaller = (token: string) => Promise<Caller | undefined>;
 
 const METHODS = { GET: "get", POST: "post", PUT: "put", DELETE: "delete" } as const;
+
+/** A usual scan's answer is smaller. It would arrive no sooner, so it skips the middleware too. */
+const COMPRESS_FROM = 4096;
+const compress = compression();
 
 /** Counted in memory, to keep a write off every scan. With several processes each counts alone. */
 function accountLimit(perMinute: number): (userId: string) => Promise<unknown> {
@@ -49,7 +54,10 @@ export function apiRouter(endpoints: Endpoint[], findCaller: FindCaller, config:
       next();
     };
     const reply: RequestHandler = async (request, response) => {
-      response.json({ data: await answer(request, response.locals.caller) });
+      const json = JSON.stringify({ data: await answer(request, response.locals.caller) });
+      const send = () => response.type("json").send(json);
+      if (json.length < COMPRESS_FROM) send();
+      else compress(request, response, send);
     };
     router[METHODS[route.method]](route.path, guard, route.body ? [jsonBody, reply] : reply);
   }
