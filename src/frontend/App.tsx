@@ -13,12 +13,12 @@ import { NoticeHost } from "@/components/ui";
 import { queryClient } from "@/services/queryClient";
 import { startApp } from "@/services/startUp";
 import { loadDisplay } from "@/stores/display";
-import { size, themedStyles, useTheme } from "@/theme";
+import { size, themedStyles, useLook } from "@/theme";
 import { fontFiles } from "@/theme/fontFiles";
 
 export function App() {
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const [ready, setReady] = useState(false);
 
   useEffect(() => {

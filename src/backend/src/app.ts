@@ -2,7 +2,7 @@ import compression from "compression";
 import express, { type Express, type RequestHandler } from "express";
 import type { Modules } from "./modules";
 import type { Context } from "./shared/context";
-import { NotFoundError } from "./shared/errors";
+import { MissingError } from "./shared/errors";
 import { apiRouter } from "./shared/middlewares/api-router";
 import { requireOperator } from "./shared/middlewares/bearer";
 import { bodyDeadline, jsonBody } from "./shared/middlewares/body";
@@ -13,7 +13,7 @@ import { webApp } from "./shared/middlewares/web-app";
 import { pageAssets } from "./shared/pages";
 
 const notFound: RequestHandler = (request) => {
-  throw new NotFoundError(`No route for ${request.method} ${request.baseUrl}${request.path}`);
+  throw new MissingError(`No route for ${request.method} ${request.baseUrl}${request.path}`);
 };
 
 export function createApp(

@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { focusManager } from "@tanstack/react-query";
-import { addToCart } from "@/services/cart";
+import { takeOffer } from "@/services/cart";
 import { TOKEN_KEY } from "@/services/credentials";
 import * as scans from "@/services/scans";
 import { saveSettings } from "@/services/settings";
@@ -170,7 +170,7 @@ test("a sign-out that the app's closing cut short is finished at the next start"
 test("signing out warns of unsent cart changes", async () => {
   const api = await renderApp();
   api.setOffline(true);
-  await act(async () => addToCart(api.offers.get(REJECT)!, null));
+  await act(async () => takeOffer(api.offers.get(REJECT)!, null));
   await openTab("account");
   await press("sign-out");
   expect(screen.getByText("1 cart change not sent yet")).toBeOnTheScreen();

@@ -1,6 +1,6 @@
 import { formatMoney } from "@scanner/core";
 import { BusinessModel } from "@/components/account/BusinessModel";
-import { DeleteAccount } from "@/components/account/DeleteAccount";
+import { EraseAccount } from "@/components/account/EraseAccount";
 import { PlanCard } from "@/components/account/PlanCard";
 import { SignOut } from "@/components/account/SignOut";
 import { SignalSettings } from "@/components/scan/SignalSettings";
@@ -33,7 +33,7 @@ export function AccountScreen() {
       </Card>
       <BusinessModel />
       <SignOut />
-      <DeleteAccount />
+      <EraseAccount />
     </Screen>
   );
 }

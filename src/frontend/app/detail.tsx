@@ -5,7 +5,7 @@ import { UnjudgedDetail } from "@/components/detail/UnjudgedDetail";
 import { EmptyState, ErrorState, LoadingState, Screen } from "@/components/ui";
 import type { ScreenProps } from "@/hooks/routes";
 import { useScan } from "@/hooks/useScans";
-import { statusOf } from "@/services/apiError";
+import { statusOf } from "@/services/callFailure";
 import { messageOf } from "@/services/http";
 import { isScanDeleted, loadScan } from "@/services/scans";
 

@@ -4,14 +4,14 @@ import { useShipForm } from "@/components/cart/useShipForm";
 import { Button, Notice, Screen } from "@/components/ui";
 import type { ScreenProps } from "@/hooks/routes";
 import { useShipments } from "@/hooks/useSelling";
-import { ApiError, isUnreachable, messageOf } from "@/services/http";
+import { CallFailure, isUnreachable, messageOf } from "@/services/http";
 
 export function ShipScreen({ navigation }: ScreenProps<"Ship">) {
   const lastAddress = useShipments().data?.[0]?.returnAddress;
   const { form, lines, submit, busy, error } = useShipForm(lastAddress, ({ id }) =>
     navigation.replace("Shipment", { shipmentId: id }),
   );
-  const cartChanged = error instanceof ApiError && error.code === "CART_CHANGED";
+  const cartChanged = error instanceof CallFailure && error.code === "CART_CHANGED";
 
   return (
     <Screen

@@ -3,7 +3,7 @@ import { askForToken } from "@/device/auth";
 import { reportCrash } from "@/device/crashReports";
 import { onPreferenceChange } from "@/device/preferenceChanges";
 import { useSession } from "@/stores/session";
-import { ApiError } from "./apiError";
+import { CallFailure } from "./callFailure";
 import {
   forgetToken,
   forgetUser,
@@ -28,7 +28,7 @@ export async function restoreSession(): Promise<void> {
     const token = await readToken();
     await (token ? openSession(token, await readUser(token)) : eraseUserData());
   } catch (error) {
-    if (!(error instanceof ApiError)) reportCrash(error);
+    if (!(error instanceof CallFailure)) reportCrash(error);
   }
 }
 
@@ -51,7 +51,7 @@ export async function signOut(): Promise<void> {
 }
 
 /** Erases the account on the server, and only then on the phone. */
-export async function deleteAccount(): Promise<void> {
+export async function eraseAccount(): Promise<void> {
   const { user, token } = useSession.getState();
   if (!user || !token) return;
   await call(api.deleteMe, {}, { token });

@@ -8,11 +8,11 @@ import {
 import { z } from "zod";
 import { serverUrl } from "@/device/serverAddress";
 import { useSession } from "@/stores/session";
-import { ApiError, noAnswer } from "./apiError";
+import { CallFailure, noAnswer } from "./callFailure";
 import { queryClient, USER_QUERY_KEY } from "./queryClient";
 
 export { serverUrl };
-export { ApiError, isUnreachable, messageOf } from "./apiError";
+export { CallFailure, isUnreachable, messageOf } from "./callFailure";
 
 const TIMEOUT_MS = 15_000;
 const UPLOAD_TIMEOUT_MS = 120_000;
@@ -34,7 +34,7 @@ interface Content {
   mediaType: string;
 }
 
-/** Calls a route of core's `api`. Rejects with an `ApiError`. */
+/** Calls a route of core's `api`. Rejects with an `CallFailure`. */
 export async function call<R extends Route>(
   route: R,
   ...[input, options]: CallArguments<R>
@@ -70,7 +70,7 @@ function toWire(schema: z.ZodType | undefined, value: unknown): Record<string, u
   if (result.success) return result.data as Record<string, unknown>;
   const fields = fieldErrorsOf(result.error);
   const message = fields[0]?.message ?? "Invalid input";
-  throw new ApiError(422, { code: "INVALID_INPUT", message, fields });
+  throw new CallFailure(422, { code: "INVALID_INPUT", message, fields });
 }
 
 async function send<R extends Route>(
@@ -106,7 +106,7 @@ async function send<R extends Route>(
     void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
   }
   const retryAfterMs = Number(response.headers.get("Retry-After")) * 1000;
-  throw new ApiError(response.status, failure.data.error, retryAfterMs || null);
+  throw new CallFailure(response.status, failure.data.error, retryAfterMs || null);
 }
 
 /** The time limit covers the body too, since a weak signal can stall halfway through it. */

@@ -1,5 +1,5 @@
 import { QueryClient } from "@tanstack/react-query";
-import { statusOf } from "./apiError";
+import { statusOf } from "./callFailure";
 
 const READ_RETRIES = 2;
 

@@ -1,7 +1,7 @@
 import { api, DEFAULT_SETTINGS, settingsSchema, type Settings } from "@scanner/core";
 import { z } from "zod";
 import { useSettings } from "@/stores/settings";
-import { statusOf } from "./apiError";
+import { statusOf } from "./callFailure";
 import { call } from "./http";
 import { unsentArea, userArea } from "./userStorage";
 

@@ -2,7 +2,7 @@ import { api, PHOTO_READING_SIDE_PX, type Isbn13, type ShelfMatch } from "@scann
 import { pickPhoto, toJpeg, type PhotoSource } from "@/device/photo";
 import { onAccountChange } from "@/stores/session";
 import { useShelf } from "@/stores/shelf";
-import { statusOf } from "./apiError";
+import { statusOf } from "./callFailure";
 import { call, messageOf, upload } from "./http";
 
 /** Sending the same photo again would get the same answer. */
@@ -61,7 +61,7 @@ export async function readShelf(): Promise<void> {
   if (!signal.aborted) useShelf.setState({ ...outcome, step: null });
 }
 
-/** Records which edition a pulled book is, and what we pay for that one. Rejects with an `ApiError`. */
+/** Records which edition a pulled book is, and what we pay for that one. Rejects with an `CallFailure`. */
 export async function confirmEdition(match: ShelfMatch, isbn13: Isbn13): Promise<void> {
   const listed = match.book.isbn13;
   const offer =

@@ -5,4 +5,4 @@ export { iconSize, motion, radius, size, type Space, space, stroke } from "./sca
 export { useSystemTextScale } from "./textScale";
 export type { Theme } from "./themes";
 export { useTextStyle } from "./useTextStyle";
-export { themedStyles, useTheme } from "./useTheme";
+export { themedStyles, useLook } from "./useLook";

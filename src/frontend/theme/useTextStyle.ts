@@ -1,7 +1,7 @@
 import { type TextVariant, typography } from "./roles/typography";
 import { MAX_TEXT_SCALE } from "./scales/fonts";
 import { useSystemTextScale } from "./textScale";
-import { useTheme } from "./useTheme";
+import { useLook } from "./useLook";
 
 /**
  * A variant's font at the user's text size. The scaling is done here, not by the platform, so that
@@ -9,7 +9,7 @@ import { useTheme } from "./useTheme";
  */
 export function useTextStyle(variant: TextVariant, maxScale?: number) {
   const role = typography[variant];
-  const { fonts } = useTheme();
+  const { fonts } = useLook();
   const limit = maxScale ?? role.maxScale ?? MAX_TEXT_SCALE;
   const scale = Math.min(Math.max(useSystemTextScale(), 1), limit);
   return {

@@ -2,7 +2,7 @@ import type { Readable } from "node:stream";
 import type { Route, RouteInput, RouteOutput, User } from "@scanner/core";
 import type { Request } from "express";
 import { z } from "zod";
-import { parseInput, ValidationError } from "./errors";
+import { parseInput, BadInputError } from "./errors";
 
 /** Whoever holds the request's bearer token. */
 export interface Caller {
@@ -29,7 +29,7 @@ export interface Endpoint {
 
 function uploadOf(request: Request, types: readonly string[]): Upload {
   if (!request.is([...types])) {
-    throw new ValidationError(`Send the file as the body, with Content-Type ${types.join(" or ")}`);
+    throw new BadInputError(`Send the file as the body, with Content-Type ${types.join(" or ")}`);
   }
   const closed = new AbortController();
   request.res?.once("close", () => closed.abort());
@@ -38,7 +38,7 @@ function uploadOf(request: Request, types: readonly string[]): Upload {
 
 function jsonOf(request: Request): unknown {
   if (request.body !== undefined) return request.body;
-  throw new ValidationError("Send a JSON body, with Content-Type application/json");
+  throw new BadInputError("Send a JSON body, with Content-Type application/json");
 }
 
 /** Joins a route of core's `api` to its handler, which takes and returns values in cents. */

@@ -2,7 +2,7 @@ import { fieldErrorsOf, type FieldError } from "@scanner/core";
 import type { z } from "zod";
 
 /** A refusal whose message is written for the caller. Any other error is logged and hidden. */
-export class AppError extends Error {
+export class RefusalError extends Error {
   constructor(
     readonly status: number,
     readonly code: string,
@@ -13,37 +13,37 @@ export class AppError extends Error {
   }
 }
 
-export class UnauthorizedError extends AppError {
+export class UnknownCallerError extends RefusalError {
   constructor(message: string) {
     super(401, "UNAUTHORIZED", message);
   }
 }
 
-export class SignedOutError extends UnauthorizedError {
+export class SignedOutError extends UnknownCallerError {
   constructor() {
     super("Your sign-in has ended. Sign in again.");
   }
 }
 
-export class ForbiddenError extends AppError {
+export class NoAccessError extends RefusalError {
   constructor(message: string, code = "FORBIDDEN") {
     super(403, code, message);
   }
 }
 
-export class NotFoundError extends AppError {
+export class MissingError extends RefusalError {
   constructor(message: string, code = "NOT_FOUND") {
     super(404, code, message);
   }
 }
 
-export class ConflictError extends AppError {
+export class ClashError extends RefusalError {
   constructor(message: string, code = "CONFLICT") {
     super(409, code, message);
   }
 }
 
-export class TooLargeError extends AppError {
+export class TooLargeError extends RefusalError {
   constructor(message: string) {
     super(413, "TOO_LARGE", message);
   }
@@ -56,13 +56,13 @@ export class BodyTooLargeError extends TooLargeError {
   }
 }
 
-export class ValidationError extends AppError {
+export class BadInputError extends RefusalError {
   constructor(message: string, fields?: FieldError[]) {
     super(422, "INVALID_INPUT", message, fields);
   }
 }
 
-export class RateLimitError extends AppError {
+export class RateLimitError extends RefusalError {
   constructor(
     message: string,
     readonly retryAfterSeconds: number,
@@ -71,7 +71,7 @@ export class RateLimitError extends AppError {
   }
 }
 
-export class UnavailableError extends AppError {
+export class UnavailableError extends RefusalError {
   constructor(message: string, code = "UNAVAILABLE") {
     super(503, code, message);
   }
@@ -93,5 +93,5 @@ export function parseInput<Schema extends z.ZodType>(
   const result = schema.safeParse(input);
   if (result.success) return result.data;
   const fields = fieldErrorsOf(result.error).slice(0, MAX_FIELD_ERRORS);
-  throw new ValidationError(fields.slice(0, 3).map(describeField).join("; "), fields);
+  throw new BadInputError(fields.slice(0, 3).map(describeField).join("; "), fields);
 }

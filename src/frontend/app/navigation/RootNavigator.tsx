@@ -10,7 +10,7 @@ import { SheetCompanion } from "@/components/ui";
 import { browserHistory } from "@/device/browserHistory";
 import type { StackRoutes } from "@/hooks/routes";
 import { useSession } from "@/stores/session";
-import { motion, useTheme } from "@/theme";
+import { motion, useLook } from "@/theme";
 import { BulkScreen } from "../bulk";
 import { DetailScreen } from "../detail";
 import { PlanScreen } from "../plan";
@@ -31,7 +31,7 @@ const DOCUMENT_TITLE: DocumentTitleOptions = {
 
 export function RootNavigator() {
   const signedIn = useSession((session) => session.user !== null);
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: colors.screen } };
   return (
     <NavigationContainer theme={theme} linking={browserHistory} documentTitle={DOCUMENT_TITLE}>

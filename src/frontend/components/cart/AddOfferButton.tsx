@@ -3,7 +3,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
 import { useNow } from "@/hooks/useNow";
-import { addToCart } from "@/services/cart";
+import { takeOffer } from "@/services/cart";
 import { useSystemTextScale } from "@/theme";
 import { useRest } from "./useRest";
 
@@ -51,7 +51,7 @@ function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOf
   function add() {
     if (resting) return;
     rest();
-    if (addToCart(offer, title)) onAdded?.();
+    if (takeOffer(offer, title)) onAdded?.();
   }
 
   // A resting button keeps its look: this is the moment when the scout reads the amount.

@@ -3,7 +3,7 @@ import { FlashList } from "@shopify/flash-list";
 import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { Stack, Text } from "@/components/ui";
-import { removeFromCart, type CartLine } from "@/services/cart";
+import { takeOutOfCart, type CartLine } from "@/services/cart";
 import { space } from "@/theme";
 import { CartRow } from "./CartRow";
 import { ShipmentRow } from "./ShipmentRow";
@@ -32,7 +32,7 @@ export function CartList({ header, lines, shipments }: CartListProps) {
 
   function remove(id: string) {
     rest();
-    removeFromCart(id);
+    takeOutOfCart(id);
   }
 
   function draw(entry: Entry) {

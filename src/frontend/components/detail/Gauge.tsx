@@ -1,6 +1,6 @@
 import { View } from "react-native";
 import { Text } from "@/components/ui";
-import { radius, size, stroke, themedStyles, useTheme, type Tone } from "@/theme";
+import { radius, size, stroke, themedStyles, useLook, type Tone } from "@/theme";
 
 interface GaugeProps {
   actual: number;
@@ -15,7 +15,7 @@ const HEADROOM = 1.2;
 /** A bar from zero to the actual value, with a marker at the threshold. A loss lies left of zero. */
 export function Gauge({ actual, threshold, thresholdLabel, tone }: GaugeProps) {
   const styles = useStyles();
-  const color = useTheme().tones[tone].text;
+  const color = useLook().tones[tone].text;
   const low = Math.min(actual, 0);
   const span = (Math.max(actual, threshold) - low) * HEADROOM || 1;
   const length = Math.abs(actual) / span;

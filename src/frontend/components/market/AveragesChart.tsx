@@ -2,7 +2,7 @@ import { formatMoney, type Cents, type PriceTrend } from "@scanner/core";
 import { StyleSheet, View } from "react-native";
 import Svg, { Line } from "react-native-svg";
 import { Inline, Stack, Text } from "@/components/ui";
-import { radius, size, space, stroke, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, stroke, themedStyles, useLook } from "@/theme";
 
 interface AveragesChartProps {
   trend: PriceTrend;
@@ -21,7 +21,7 @@ const columnLabel = (price: Cents) =>
 /** Columns from zero. The rows beneath it say the same in words. */
 export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
   const styles = useStyles();
-  const { colors, tones } = useTheme();
+  const { colors, tones } = useLook();
   const columns = [
     ...trend.periods.map(({ days, average }) => ({ name: `${days} days`, price: average })),
     { name: "Today", price: trend.today },
@@ -92,7 +92,7 @@ export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
 
 /** A level line, on a dark edge so that it shows across a column of any colour. */
 function Rule({ color, dashes }: { color: string; dashes: number[] }) {
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const across = { x1: 0, x2: "100%", y1: stroke.medium, y2: stroke.medium };
   return (
     <Svg aria-hidden width="100%" height={stroke.heavy}>

@@ -14,7 +14,7 @@ import {
 import { useState } from "react";
 import { Button, Inline, Text, Touchable } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
-import { radius, size, space, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, themedStyles, useLook } from "@/theme";
 import { OwnPriceSheet } from "./OwnPriceSheet";
 
 interface PriceStepperProps {
@@ -28,7 +28,7 @@ interface PriceStepperProps {
 /** The verdict at a price of the scout's own, worked out on the phone. */
 export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepperProps) {
   const styles = useStyles();
-  const { tones } = useTheme();
+  const { tones } = useLook();
   const [typing, setTyping] = useState(false);
   const judgement = price === null ? null : judge(snapshot, triggers, price);
   const look = judgement && STATUS_LOOKS[judgement.verdict];

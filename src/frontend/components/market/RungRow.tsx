@@ -7,7 +7,7 @@ import {
 } from "@scanner/core";
 import { View } from "react-native";
 import { Icon, Inline, Text, Touchable } from "@/components/ui";
-import { radius, size, space, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, themedStyles, useLook } from "@/theme";
 import { FulfilmentBadge } from "./FulfilmentBadge";
 import { ProfitAtPrice } from "./ProfitAtPrice";
 
@@ -84,7 +84,7 @@ export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
 
 function PriceBar({ rung, scale }: Pick<RungRowProps, "rung" | "scale">) {
   const styles = useStyles();
-  const backgroundColor = useTheme().tones[rung.fulfilment ?? "slate"].text;
+  const backgroundColor = useLook().tones[rung.fulfilment ?? "slate"].text;
   const width = `${Math.min(rung.price / scale, 1) * 100}%` as const;
   return <View style={[styles.bar, { width, backgroundColor }]} />;
 }

@@ -4,7 +4,7 @@ import { StyleSheet, View, type GestureResponderEvent } from "react-native";
 import Svg, { Circle, Line } from "react-native-svg";
 import { Icon, Text } from "@/components/ui";
 import type { MapProps } from "@/device/map";
-import { iconSize, radius, size, space, stroke, themedStyles, useTheme } from "@/theme";
+import { iconSize, radius, size, space, stroke, themedStyles, useLook } from "@/theme";
 import { PinChoice } from "./PinChoice";
 import { CATEGORY_ICONS } from "./saleLooks";
 
@@ -18,7 +18,7 @@ const MAX_ICON_PINS = 20;
  */
 export function DrawnMap({ centre, km, sales, onOpen }: MapProps) {
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const [{ width, height }, setFrame] = useState({ width: 0, height: 0 });
   const [underThumb, setUnderThumb] = useState<NearbySale[]>([]);
   const [cx, cy] = [width / 2, height / 2];

@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { Platform, StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Icon, Inline, Text, Touchable } from "@/components/ui";
 import { VerdictSurface } from "@/components/verdict";
-import { size, space, stroke, useTheme } from "@/theme";
+import { size, space, stroke, useLook } from "@/theme";
 import { scanSize } from "@/theme/scan";
 import { spoken, type BannerContent } from "./bannerContent";
 import type { Banner } from "./useBanner";
@@ -42,7 +42,7 @@ export function BannerFrame({ banner, style, main, children }: BannerFrameProps)
 
 /** A caution turns the line black, which shows from as far away as the verdict does. */
 function Footer({ tone, caution, facts, labels }: BannerContent) {
-  const { tones, colors } = useTheme();
+  const { tones, colors } = useLook();
   const ink = caution ? {} : { on: tone };
   const surface = {
     backgroundColor: caution ? colors.camera : undefined,

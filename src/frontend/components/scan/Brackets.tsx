@@ -1,6 +1,6 @@
 import { StyleSheet, View } from "react-native";
 import Svg, { G, Path } from "react-native-svg";
-import { radius, size, stroke, useTheme } from "@/theme";
+import { radius, size, stroke, useLook } from "@/theme";
 import { scanSize } from "@/theme/scan";
 
 const OUTLINE = 2 * stroke.heavy;
@@ -11,7 +11,7 @@ const CORNERS = ["topLeft", "topRight", "bottomRight", "bottomLeft"] as const;
 
 /** Where to aim. The picture around them is dimmed, so that a white cover can't outshine the banner. */
 export function Brackets() {
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const line = { d: BRACKET, fill: "none", strokeLinecap: "round" } as const;
   return (
     <View aria-hidden testID="viewfinder" style={styles.window}>

@@ -5,7 +5,7 @@ import { statusLookOf } from "@/components/verdict";
 import { useAppNavigation } from "@/hooks/routes";
 import { useRecentScans } from "@/hooks/useScans";
 import type { LocalScan } from "@/services/scans";
-import { radius, size, space, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, themedStyles, useLook } from "@/theme";
 import { BANNER_TEXT_SCALE } from "@/theme/scan";
 import { offerBesideBanner, OfferSlot } from "./OfferSlot";
 import { useScanInHand } from "./useBanner";
@@ -44,7 +44,7 @@ function RecentScan({ scan }: { scan: LocalScan }) {
   const styles = useStyles();
   const navigation = useAppNavigation();
   const { word, icon, tone } = statusLookOf(scan);
-  const { fill, border } = useTheme().tones[tone];
+  const { fill, border } = useLook().tones[tone];
   const figure = scan.profit === null ? word : formatProfit(scan.profit);
   return (
     <Touchable

@@ -3,7 +3,7 @@ import { Image } from "expo-image";
 import { ScrollView, StyleSheet, useWindowDimensions, View } from "react-native";
 import Svg, { Circle, G, Polygon, Text as SvgText } from "react-native-svg";
 import type { Picture } from "@/device/photo";
-import { radius, size, space, stroke, useTextStyle, useTheme } from "@/theme";
+import { radius, size, space, stroke, useTextStyle, useLook } from "@/theme";
 
 interface OutlinedPhotoProps {
   photo: Picture;
@@ -20,7 +20,7 @@ const within = (value: number, end: number) =>
 
 /** Keeps its height and scrolls sideways: fitted to a phone's width, a shelf's spines are slivers. */
 export function OutlinedPhoto({ photo, result }: OutlinedPhotoProps) {
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const screen = useWindowDimensions();
   const column = Math.min(screen.width, size.appColumn) - 2 * space.md;
   const height = Math.min(screen.height * SCREEN_SHARE, column / CAMERA_ASPECT);
@@ -94,7 +94,7 @@ function markPlace(corners: Point[], atStart: boolean): Point {
 }
 
 function Mark({ x, y, number }: Point & { number: number }) {
-  const { colors, tones } = useTheme();
+  const { colors, tones } = useLook();
   const { fontFamily, fontSize } = useTextStyle("label", 1);
   return (
     <>

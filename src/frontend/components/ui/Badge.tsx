@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { size, space, type Tone, useTheme } from "@/theme";
+import { size, space, type Tone, useLook } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Text } from "./Text";
 
@@ -15,7 +15,7 @@ interface BadgeProps {
 }
 
 export function Badge({ label, tone = "slate", icon, outlined, on, maxScale, testID }: BadgeProps) {
-  const { tones, borderWidth } = useTheme();
+  const { tones, borderWidth } = useLook();
   const filled = !outlined && !on;
   const ink = { tone, on: filled ? tone : on };
   const surface = {

@@ -1,6 +1,6 @@
 import { use } from "react";
 import { ActivityIndicator, View } from "react-native";
-import { radius, size, space, type Theme, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, type Theme, themedStyles, useLook } from "@/theme";
 import { InButtonRow } from "./ButtonRow";
 import { Icon, type IconName } from "./Icon";
 import { type InkProps, useInk } from "./ink";
@@ -60,7 +60,7 @@ export function Button({
       disabled={disabled || busy}
       style={[
         styles.button,
-        surface(useTheme(), look),
+        surface(useLook(), look),
         compact && styles.compact,
         iconOnly ? styles.square : sharesRow && styles.sharing,
         iconOnly && compact && styles.compactSquare,

@@ -1,13 +1,5 @@
 import type { NoticeContent, NoticeKind } from "@/services/notices";
-import {
-  radius,
-  size,
-  space,
-  themedStyles,
-  type Tone,
-  useSystemTextScale,
-  useTheme,
-} from "@/theme";
+import { radius, size, space, themedStyles, type Tone, useSystemTextScale, useLook } from "@/theme";
 import { Button } from "./Button";
 import { Icon, type IconName } from "./Icon";
 import { Inline, Stack } from "./layout";
@@ -29,7 +21,7 @@ export function Notice({ title, message, kind = "info", icon, action, testID }: 
   const styles = useStyles();
   const wordsWidth = size.mediumPanel * useSystemTextScale();
   const look = LOOKS[kind];
-  const { tint, border } = useTheme().tones[look.tone];
+  const { tint, border } = useLook().tones[look.tone];
   return (
     <Inline
       wrap

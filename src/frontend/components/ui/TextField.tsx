@@ -8,7 +8,7 @@ import {
   type TextVariant,
   themedStyles,
   useTextStyle,
-  useTheme,
+  useLook,
 } from "@/theme";
 import { Icon } from "./Icon";
 import { Inline, Stack } from "./layout";
@@ -40,7 +40,7 @@ export function TextField({
   ...input
 }: TextFieldProps) {
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const font = useTextStyle(variant);
   const noteId = useId();
   const [focused, setFocused] = useState(false);

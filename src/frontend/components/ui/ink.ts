@@ -1,4 +1,4 @@
-import { type Tone, useTheme } from "@/theme";
+import { type Tone, useLook } from "@/theme";
 
 export interface InkProps {
   /** The colour to use on a dark surface. */
@@ -8,7 +8,7 @@ export interface InkProps {
 }
 
 export function useInk({ tone, on }: InkProps): string {
-  const { colors, tones } = useTheme();
+  const { colors, tones } = useLook();
   if (on) return tones[on].onFill;
   if (tone === "muted") return colors.muted;
   return tone ? tones[tone].text : colors.text;

@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { ActivityIndicator, View } from "react-native";
-import { radius, size, space, themedStyles, useTheme } from "@/theme";
+import { radius, size, space, themedStyles, useLook } from "@/theme";
 import { Button, type ButtonProps } from "./Button";
 import { Icon, type IconName } from "./Icon";
 import { Stack } from "./layout";
@@ -57,7 +57,7 @@ export function ErrorState({ title = "That didn't load", message, onRetry }: Err
 
 export function LoadingState({ label = "Loading…" }: { label?: string }) {
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors } = useLook();
   return (
     <Stack
       testID="loading-state"

@@ -1,6 +1,6 @@
 import { StyleSheet, View, type ViewProps } from "react-native";
 import Svg, { Path } from "react-native-svg";
-import { radius, size, stroke, useTheme, type Tone } from "@/theme";
+import { radius, size, stroke, useLook, type Tone } from "@/theme";
 
 interface VerdictSurfaceProps extends ViewProps {
   tone: Tone;
@@ -11,7 +11,7 @@ interface VerdictSurfaceProps extends ViewProps {
  * the content sits at the same height on every tone: pad the top by at least that much.
  */
 export function VerdictSurface({ tone, style, children, ...rest }: VerdictSurfaceProps) {
-  const { fill, border, onFill } = useTheme().tones[tone];
+  const { fill, border, onFill } = useLook().tones[tone];
   return (
     <View style={[styles.surface, { backgroundColor: fill, borderColor: border }, style]} {...rest}>
       {tone === "borderline" && (

@@ -3,7 +3,7 @@ import Constants from "expo-constants";
 import type { ComponentType } from "react";
 import { StyleSheet } from "react-native";
 import MapView, { Circle, Marker, PROVIDER_GOOGLE } from "react-native-maps";
-import { stroke, useTheme } from "@/theme";
+import { stroke, useLook } from "@/theme";
 
 export interface MapProps {
   centre: Position;
@@ -15,7 +15,7 @@ export interface MapProps {
 const coordinateOf = ({ lat, lng }: Position) => ({ latitude: lat, longitude: lng });
 
 function GoogleMap({ centre, km, sales, onOpen }: MapProps) {
-  const { colors } = useTheme();
+  const { colors } = useLook();
   const reach = reachInDegrees(centre, km);
   const darkStyle = [
     { elementType: "geometry", stylers: [{ color: colors.card }] },

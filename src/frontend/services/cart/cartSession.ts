@@ -2,7 +2,7 @@ import { api, bookLabel, nameBooks, type Cart } from "@scanner/core";
 import { replaceEqualDeep } from "@tanstack/react-query";
 import { reportCrash } from "@/device/crashReports";
 import { useCartStore, type CartChange } from "@/stores/cart";
-import { messageOf, statusOf } from "../apiError";
+import { messageOf, statusOf } from "../callFailure";
 import { call } from "../http";
 import { notify } from "../notices";
 import { keepCartStored, readStoredCart, storeOutbox } from "./cartStorage";

@@ -42,7 +42,7 @@ onAccountChange((user) => {
 });
 
 /** Keeps one copy on the phone and sends it when it can. False, with a notice, past a limit. */
-export function addToCart(offer: BuybackOffer, title: string | null): boolean {
+export function takeOffer(offer: BuybackOffer, title: string | null): boolean {
   const state = useCartStore.getState();
   const refusal = refusalToAdd(offer, cartLines(state), new Date());
   if (refusal) {
@@ -57,7 +57,7 @@ export function addToCart(offer: BuybackOffer, title: string | null): boolean {
 }
 
 /** An unsent add is also removed on the server, which may have got it without our hearing so. */
-export function removeFromCart(id: string): void {
+export function takeOutOfCart(id: string): void {
   useCartStore.setState(({ unsent }) => ({
     unsent: [...unsent.filter((change) => change.id !== id), { kind: "remove", id }],
   }));

@@ -87,7 +87,7 @@ export function keepScan(scan: Scan): void {
   void account?.log.merge([scan]);
 }
 
-/** Fetches a scan unless the phone has it. `useScan` then shows it. Rejects with an `ApiError`. */
+/** Fetches a scan unless the phone has it. `useScan` then shows it. Rejects with an `CallFailure`. */
 export async function loadScan(id: string): Promise<void> {
   keepScan(getScan(id) ?? (await call(api.getScan, { params: { id } })));
 }

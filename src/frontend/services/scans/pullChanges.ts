@@ -1,6 +1,6 @@
 import { api, type RouteOutput } from "@scanner/core";
 import { startOfDay } from "date-fns";
-import { statusOf } from "../apiError";
+import { statusOf } from "../callFailure";
 import { call } from "../http";
 import { MAX_CACHED_SCANS } from "./scanCache";
 import type { ScanLog } from "./scanLog";

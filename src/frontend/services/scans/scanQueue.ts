@@ -1,5 +1,5 @@
 import { api } from "@scanner/core";
-import { ApiError, statusOf } from "../apiError";
+import { CallFailure, statusOf } from "../callFailure";
 import { call } from "../http";
 import { isWaiting, requestOf, type LocalScan } from "./localScan";
 import type { ScanLog } from "./scanLog";
@@ -111,7 +111,7 @@ export class ScanQueue {
     if (status === 409) return this.log.forget([id]);
     if (status === 401) return this.waitForSignal();
     if (status === 429) {
-      const asked = error instanceof ApiError ? error.retryAfterMs : null;
+      const asked = error instanceof CallFailure ? error.retryAfterMs : null;
       return this.pauseFor(Math.min(asked ?? LONGEST_PAUSE_MS, LONGEST_RATE_PAUSE_MS));
     }
     if (status === 0) {

@@ -7,7 +7,7 @@ import type {
   Subscription,
   UsersRepository,
 } from "../../shared/database/repositories/users.repository";
-import { ConflictError, NotFoundError, ValidationError } from "../../shared/errors";
+import { ClashError, MissingError, BadInputError } from "../../shared/errors";
 
 const NOT_AN_EMAIL = "Enter an email address, such as you@example.com";
 
@@ -32,10 +32,10 @@ function subscriptionOf({
   plan = betaUntil ? "beta" : "free",
 }: PlanChoice): Subscription {
   if (plan === "beta" && !betaUntil) {
-    throw new ValidationError("A beta plan needs its last day, such as --beta-until 2027-06-30");
+    throw new BadInputError("A beta plan needs its last day, such as --beta-until 2027-06-30");
   }
   if (plan !== "beta" && betaUntil) {
-    throw new ValidationError(`--beta-until goes with the beta plan, not with ${plan}`);
+    throw new BadInputError(`--beta-until goes with the beta plan, not with ${plan}`);
   }
   return { plan, betaUntil: betaUntil ?? null };
 }
@@ -48,12 +48,12 @@ export function createAccountService(
 ) {
   async function get(email: string): Promise<User> {
     const user = await users.findByEmail(email);
-    if (!user) throw new NotFoundError(`No account for ${email}`);
+    if (!user) throw new MissingError(`No account for ${email}`);
     return user;
   }
 
   async function setPlan(email: string, choice: PlanChoice): Promise<User> {
-    if (!choice.plan && !choice.betaUntil) throw new ValidationError("Give --plan or --beta-until");
+    if (!choice.plan && !choice.betaUntil) throw new BadInputError("Give --plan or --beta-until");
     const subscription = subscriptionOf(choice);
     const user = await get(email);
     await users.setPlan(user.id, subscription);
@@ -77,7 +77,7 @@ export function createAccountService(
     /** The account has no password until its owner follows a reset link. */
     async add(email: string, choice: PlanChoice): Promise<User> {
       const user = await users.add(email, subscriptionOf(choice), clock());
-      if (!user) throw new ConflictError(`${email} already has an account`);
+      if (!user) throw new ClashError(`${email} already has an account`);
       return user;
     },
 

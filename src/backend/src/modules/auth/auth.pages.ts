@@ -1,5 +1,5 @@
 import { PLANS } from "@scanner/core";
-import type { AppError } from "../../shared/errors";
+import type { RefusalError } from "../../shared/errors";
 import { html, type Html, type Page } from "../../shared/pages";
 import { PAGES, PASSWORD_LENGTH } from "./identity-provider";
 import { RESET_LINK_HOURS } from "./reset-mail";
@@ -10,7 +10,7 @@ export interface FormState {
   /** The page's query, which its links pass on. */
   flow: string;
   email: string;
-  refusal?: AppError;
+  refusal?: RefusalError;
 }
 
 interface Field {

@@ -1,7 +1,7 @@
 import { createHash } from "node:crypto";
 import { readIsbnList, type BulkCheck, type BulkRequest, type Isbn13 } from "@scanner/core";
 import type { Context } from "../../shared/context";
-import { ValidationError } from "../../shared/errors";
+import { BadInputError } from "../../shared/errors";
 import type { ScansService } from "../scans/scans.service";
 
 export interface BulkService {
@@ -22,7 +22,7 @@ export function createBulkService({ clock }: Context, scans: ScansService): Bulk
     async check(userId, { id, text, triggers }) {
       const list = readIsbnList(text);
       if (!list.ok) {
-        throw new ValidationError(list.message, [{ field: "text", message: list.message }]);
+        throw new BadInputError(list.message, [{ field: "text", message: list.message }]);
       }
       const shared = { scannedAt: clock().toISOString(), source: "bulk", triggers } as const;
       const results = await scans.recordMany(

@@ -18,7 +18,7 @@ import {
   statesOfItems,
 } from "../../shared/database/repositories/cart.repository";
 import { withUserLock } from "../../shared/database/user-lock";
-import { ConflictError, NotFoundError } from "../../shared/errors";
+import { ClashError, MissingError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
 
 type Requoted = RouteOutput<typeof api.postRequote>;
@@ -51,9 +51,9 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
         if ((await statesOfItems(tx, userId, [id])).has(id)) return cart;
 
         const offer = await findOffer(tx, userId, offerId);
-        if (!offer) throw new NotFoundError("There is no such offer. Quote the book again.");
+        if (!offer) throw new MissingError("There is no such offer. Quote the book again.");
         const refusal = refusalToAdd(offer, cart.items, clock());
-        if (refusal) throw new ConflictError(refusal.message, refusal.code);
+        if (refusal) throw new ClashError(refusal.message, refusal.code);
 
         await insertItems(tx, userId, [{ id, offer }], clock());
         return read(tx, userId);
@@ -62,9 +62,9 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
     remove: (userId, itemId) =>
       withUserLock(db, userId, async (tx) => {
         const state = (await statesOfItems(tx, userId, [itemId])).get(itemId);
-        if (!state) throw new NotFoundError("There is no such item in your cart.");
+        if (!state) throw new MissingError("There is no such item in your cart.");
         if (state === "shipped") {
-          throw new ConflictError("This book is already in a shipment.", "ALREADY_SHIPPED");
+          throw new ClashError("This book is already in a shipment.", "ALREADY_SHIPPED");
         }
         await closeItems(tx, userId, [itemId], "removed");
         return read(tx, userId);

@@ -1,6 +1,6 @@
 import type { Context } from "../../shared/context";
 import { rehearse } from "../../shared/database/rehearse";
-import { NotFoundError, TooLargeError, ValidationError } from "../../shared/errors";
+import { MissingError, TooLargeError, BadInputError } from "../../shared/errors";
 import { FILE_TOO_LARGE, ImportFile } from "./import-file";
 import { ImportReport, type ImportEvent } from "./import-report";
 import { FileError, type Importer, type ImportInput } from "./importer";
@@ -24,7 +24,7 @@ export function createImportsService(
       return await ImportFile.spool(upload, config.dataDir);
     } catch (error) {
       if (!(error instanceof FileError)) throw error;
-      const Refusal = error.message === FILE_TOO_LARGE ? TooLargeError : ValidationError;
+      const Refusal = error.message === FILE_TOO_LARGE ? TooLargeError : BadInputError;
       throw new Refusal(error.message);
     }
   }
@@ -34,7 +34,7 @@ export function createImportsService(
       await work();
       return null;
     } catch (error) {
-      if (error instanceof FileError || error instanceof ValidationError) return error.message;
+      if (error instanceof FileError || error instanceof BadInputError) return error.message;
       if (error instanceof ImportAbandoned) throw error;
       log.error({ err: error, kind }, "import failed");
       return "The server failed; its log has the cause. The same import can safely be run again.";
@@ -48,7 +48,7 @@ export function createImportsService(
       send: (events: ImportEvent[]) => Promise<void>,
     ): Promise<void> {
       const importer = Object.hasOwn(importers, kind) ? importers[kind] : undefined;
-      if (!importer) throw new NotFoundError(`There is no import called ${kind}`);
+      if (!importer) throw new MissingError(`There is no import called ${kind}`);
 
       const file = await receive(upload);
       try {

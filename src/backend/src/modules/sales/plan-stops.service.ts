@@ -23,7 +23,7 @@ import {
 } from "../../shared/database/repositories/plan-stops.repository";
 import { findListing } from "../../shared/database/repositories/sales.repository";
 import { withUserLock } from "../../shared/database/user-lock";
-import { ConflictError, NotFoundError, ValidationError } from "../../shared/errors";
+import { ClashError, MissingError, BadInputError } from "../../shared/errors";
 import { toSaleEvent } from "./sale-events";
 import { noSuchSale } from "./sales.service";
 
@@ -31,8 +31,7 @@ type NewStop = RouteInput<typeof api.addPlanStop>["body"];
 
 const MAX_DAYS_AHEAD = 365;
 
-const refuse = (field: string, message: string) =>
-  new ValidationError(message, [{ field, message }]);
+const refuse = (field: string, message: string) => new BadInputError(message, [{ field, message }]);
 
 function checkVisit(sale: SaleEvent, date: string, now: Date): void {
   if (!canBeAStop(sale)) throw refuse("saleId", "An online auction isn't a stop");
@@ -62,7 +61,7 @@ export function createPlanStopsService({ db, clock }: Context) {
     add: (userId: string, { id, saleId, date, reminderId = null }: NewStop): Promise<PlanStop> =>
       withUserLock(db, userId, async (tx) => {
         const earlier = await findStop(tx, userId, id);
-        if (earlier?.removed) throw new ConflictError("That stop was removed from the plan");
+        if (earlier?.removed) throw new ClashError("That stop was removed from the plan");
         if (earlier) return toPlanStop(earlier);
 
         const listing = await findListing(tx, saleId);
@@ -85,7 +84,7 @@ export function createPlanStopsService({ db, clock }: Context) {
 
     async setReminder(userId: string, id: string, reminderId: string | null): Promise<PlanStop> {
       const stop = await findStop(db, userId, id);
-      if (!stop || stop.removed) throw new NotFoundError("There is no such stop in your plan");
+      if (!stop || stop.removed) throw new MissingError("There is no such stop in your plan");
       await updateStop(db, userId, id, { reminderId });
       return toPlanStop({ ...stop, reminderId });
     },

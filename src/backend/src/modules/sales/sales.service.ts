@@ -12,11 +12,11 @@ import {
   findListingsIn,
   upsertListings,
 } from "../../shared/database/repositories/sales.repository";
-import { NotFoundError } from "../../shared/errors";
+import { MissingError } from "../../shared/errors";
 import { toSaleEvent, withEnd } from "./sale-events";
 import { sampleListings } from "./sample-sales";
 
-export const noSuchSale = () => new NotFoundError("There is no such sale");
+export const noSuchSale = () => new MissingError("There is no such sale");
 
 export function createSalesService({ db, clock }: Context) {
   return {

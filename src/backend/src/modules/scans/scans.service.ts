@@ -2,7 +2,7 @@ import { isDeepStrictEqual } from "node:util";
 import { outcomeOf, triggersOf, type Scan, type ScanRequest } from "@scanner/core";
 import type { ScansRepository } from "../../shared/database/repositories/scans.repository";
 import type { SettingsRepository } from "../../shared/database/repositories/settings.repository";
-import { ConflictError, NotFoundError, SignedOutError } from "../../shared/errors";
+import { ClashError, MissingError, SignedOutError } from "../../shared/errors";
 import type { Logger } from "../../shared/log";
 import type { BuybackService } from "../buyback/buyback.service";
 import type { MarketService } from "../market/market.service";
@@ -119,13 +119,13 @@ export function createScansService(
 
     async record(userId: string, request: ScanRequest): Promise<Scan> {
       const [scan] = await recordMany(userId, [request]);
-      if (!scan) throw new ConflictError("This scan was deleted", "SCAN_DELETED");
+      if (!scan) throw new ClashError("This scan was deleted", "SCAN_DELETED");
       return scan;
     },
 
     async get(userId: string, id: string): Promise<Scan> {
       const [row] = await repository.find(userId, [id]);
-      if (!row?.scan) throw new NotFoundError("No such scan");
+      if (!row?.scan) throw new MissingError("No such scan");
       return row.scan;
     },
 

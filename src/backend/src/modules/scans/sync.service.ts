@@ -4,7 +4,7 @@ import type {
   HistoryPosition,
   ScansRepository,
 } from "../../shared/database/repositories/scans.repository";
-import { ConflictError, ValidationError } from "../../shared/errors";
+import { ClashError, BadInputError } from "../../shared/errors";
 
 const CHANGES_PER_PAGE = 100;
 const HISTORY_PER_PAGE = 50;
@@ -17,7 +17,7 @@ function readPosition(text: string): HistoryPosition {
   const { data } = positionSchema.safeParse(text.split("_"));
   if (data) return { scannedAt: data[0], id: data[1] };
   const message = "Must be the `next` of an earlier page";
-  throw new ValidationError(`before: ${message}`, [{ field: "before", message }]);
+  throw new BadInputError(`before: ${message}`, [{ field: "before", message }]);
 }
 
 /** How a device follows a user's scans: pages of history at first, then changes. */
@@ -26,7 +26,7 @@ export const createSyncService = (repository: ScansRepository) => ({
     const after = Number(since);
     const latest = await repository.lastChange(userId);
     if (after > latest) {
-      throw new ConflictError(
+      throw new ClashError(
         "The server's data is older than this cursor. Start again without it.",
         "STALE_CURSOR",
       );

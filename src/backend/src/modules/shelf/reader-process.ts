@@ -1,6 +1,6 @@
 import { fork } from "node:child_process";
 import { constants, getPriority, setPriority } from "node:os";
-import { TooLargeError, UnavailableError, ValidationError } from "../../shared/errors";
+import { TooLargeError, UnavailableError, BadInputError } from "../../shared/errors";
 import type { Logger } from "../../shared/log";
 import { SHELF_READER } from "../../shared/paths";
 import type { ReaderAnswer, ReaderRequest } from "./reader/protocol";
@@ -57,7 +57,7 @@ export function startReaderProcess(log: Logger, timeLimitMs: number): ReaderProc
 
     if (answer instanceof Error) throw answer;
     if (answer.kind !== "refused") return answer;
-    throw new (answer.fault === "too-large" ? TooLargeError : ValidationError)(answer.message);
+    throw new (answer.fault === "too-large" ? TooLargeError : BadInputError)(answer.message);
   }
 
   return { ask, stop, isRunning: () => running };

@@ -1,7 +1,7 @@
 import type { Readable } from "node:stream";
 import { api, MAX_PHOTO_MEGABYTES } from "@scanner/core";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import { RateLimitError, TooLargeError, ValidationError } from "../../shared/errors";
+import { RateLimitError, TooLargeError, BadInputError } from "../../shared/errors";
 import type { ShelfService } from "./shelf.service";
 
 const MAX_PHOTO_BYTES = MAX_PHOTO_MEGABYTES * 1024 * 1024;
@@ -21,17 +21,17 @@ async function readPhoto(upload: Readable): Promise<Buffer> {
       if (size > MAX_PHOTO_BYTES) break;
     }
   } catch {
-    throw new ValidationError("The upload broke off. Send the photo again");
+    throw new BadInputError("The upload broke off. Send the photo again");
   }
   upload.resume();
   if (size > MAX_PHOTO_BYTES)
     throw new TooLargeError(`The photo is over ${MAX_PHOTO_MEGABYTES} MB`);
-  if (size === 0) throw new ValidationError("The upload is empty");
+  if (size === 0) throw new BadInputError("The upload is empty");
 
   const photo = Buffer.concat(chunks);
   // Checked here so that no other format reaches the image library.
   if (!SIGNATURES.some((start) => start.equals(photo.subarray(0, start.length)))) {
-    throw new ValidationError("That isn't a JPEG or PNG photo");
+    throw new BadInputError("That isn't a JPEG or PNG photo");
   }
   return photo;
 }

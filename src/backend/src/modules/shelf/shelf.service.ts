@@ -7,7 +7,7 @@ import {
   findListedBooks,
   sumDemandPage,
 } from "../../shared/database/repositories/shelf.repository";
-import { ValidationError } from "../../shared/errors";
+import { BadInputError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
 import { createShelfReader, type DemandSource } from "./shelf-reader";
 
@@ -48,7 +48,7 @@ export function createShelfService(context: Context, buyback: BuybackService): S
       const { spines, peakMegabytes } = await reader.read(photo, signal);
       context.log.info({ spines: spines.length, peakMegabytes }, "Read a shelf");
       if (spines.length === 0) {
-        throw new ValidationError(
+        throw new BadInputError(
           "No text shows in the photo. Get closer to the spines, in good light",
         );
       }

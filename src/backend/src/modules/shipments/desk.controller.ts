@@ -1,7 +1,7 @@
 import { fields, SHIPMENT_STATUSES } from "@scanner/core";
 import { raw, Router, type Request } from "express";
 import { z } from "zod";
-import { AppError, parseInput, ValidationError } from "../../shared/errors";
+import { RefusalError, parseInput, BadInputError } from "../../shared/errors";
 import type { DeskService } from "./desk.service";
 import { labelOf, MAX_LABEL_BYTES, trackingNumberSchema } from "./label-file";
 
@@ -25,7 +25,7 @@ const pdfBody = raw({ type: "application/pdf", limit: MAX_LABEL_BYTES });
 
 function labelIn({ query, body }: Request) {
   const { tracking } = parseInput(labelQuery, query);
-  if (!Buffer.isBuffer(body)) throw new ValidationError("Send the label's PDF as the body");
+  if (!Buffer.isBuffer(body)) throw new BadInputError("Send the label's PDF as the body");
   return labelOf(tracking, body);
 }
 
@@ -35,7 +35,7 @@ export function deskRouter(desk: DeskService): Router {
     try {
       return { outcome: await desk.addToPool(labelIn(request), dryRun) };
     } catch (error) {
-      if (error instanceof AppError) return { refusal: error.message };
+      if (error instanceof RefusalError) return { refusal: error.message };
       throw error;
     }
   }

@@ -23,7 +23,7 @@ import {
   updateShipment,
   type ShipmentRow,
 } from "../../shared/database/repositories/shipments.repository";
-import { ConflictError, NotFoundError } from "../../shared/errors";
+import { ClashError, MissingError } from "../../shared/errors";
 
 const PAGE_SIZE = 100;
 
@@ -71,8 +71,8 @@ function toDesk({ userId, linkKey, createdAt, ...row }: ShipmentRow): DeskShipme
 
 async function lockOne(tx: Transaction, reference: Reference): Promise<ShipmentRow> {
   const [row, ...others] = await lockShipments(tx, reference);
-  if (!row) throw new NotFoundError(`There is no shipment ${reference}.`);
-  if (others.length > 0) throw new ConflictError("Several shipments have this id. Use the number.");
+  if (!row) throw new MissingError(`There is no shipment ${reference}.`);
+  if (others.length > 0) throw new ClashError("Several shipments have this id. Use the number.");
   return row;
 }
 
@@ -80,10 +80,10 @@ async function lockOne(tx: Transaction, reference: Reference): Promise<ShipmentR
 async function isStored(db: Database, label: NewLabel): Promise<boolean> {
   const twin = await findTwin(db, label);
   if (twin && twin.trackingNumber !== label.trackingNumber) {
-    throw new ConflictError(`This PDF is already loaded as ${twin.trackingNumber}`);
+    throw new ClashError(`This PDF is already loaded as ${twin.trackingNumber}`);
   }
   if (twin && twin.sha256 !== label.sha256) {
-    throw new ConflictError(`${label.trackingNumber} is already loaded with another PDF`);
+    throw new ClashError(`${label.trackingNumber} is already loaded with another PDF`);
   }
   return twin !== undefined;
 }
@@ -105,7 +105,7 @@ export function createDeskService({ db }: Context): DeskService {
       db.transaction(async (tx) => {
         const row = await lockOne(tx, reference);
         if (!back && SHIPMENT_STATUSES.indexOf(status) < SHIPMENT_STATUSES.indexOf(row.status)) {
-          throw new ConflictError(
+          throw new ClashError(
             `Shipment ${row.number} is already ${row.status}. To correct a mistake, add --back.`,
           );
         }
@@ -118,19 +118,19 @@ export function createDeskService({ db }: Context): DeskService {
       db.transaction(async (tx) => {
         const { number, status, trackingNumber: old, userId } = await lockOne(tx, reference);
         if (old && !replace) {
-          throw new ConflictError(
+          throw new ClashError(
             `Shipment ${number} already has the label ${old}. To give it another, add --replace.`,
           );
         }
         if (status === "paid" || userId === null) {
           const cause = status === "paid" ? "it is already paid" : "its account was deleted";
-          throw new ConflictError(`Shipment ${number} needs no label: ${cause}.`);
+          throw new ClashError(`Shipment ${number} needs no label: ${cause}.`);
         }
 
         if (label) await store(tx, label);
         const trackingNumber = await takeLabel(tx, label?.trackingNumber);
         if (!trackingNumber) {
-          throw new ConflictError(
+          throw new ClashError(
             label
               ? `${label.trackingNumber} has already gone to a shipment.`
               : "The label pool is empty. Run `import labels`, or name a PDF and --tracking.",
@@ -149,7 +149,7 @@ export function createDeskService({ db }: Context): DeskService {
     dropFromPool: (trackingNumber) =>
       db.transaction(async (tx) => {
         if (!(await takeLabel(tx, trackingNumber))) {
-          throw new NotFoundError(`${trackingNumber} isn't in the pool.`);
+          throw new MissingError(`${trackingNumber} isn't in the pool.`);
         }
         await eraseLabelPdfs(tx, [trackingNumber]);
       }),

@@ -1,7 +1,7 @@
 import { createHash } from "node:crypto";
 import { z } from "zod";
 import type { NewLabel } from "../../shared/database/repositories/labels.repository";
-import { ValidationError } from "../../shared/errors";
+import { BadInputError } from "../../shared/errors";
 
 export const MAX_LABEL_BYTES = 5 * 1024 ** 2;
 export const LABEL_TOO_LARGE = "A label can't be over 5 MB";
@@ -20,6 +20,6 @@ export const trackingNumberSchema = z
   .regex(/^[\w-]{1,64}$/, "A tracking number has up to 64 letters, digits and hyphens");
 
 export function labelOf(trackingNumber: string, pdf: Buffer): NewLabel {
-  if (!pdf.subarray(0, 1024).includes("%PDF-")) throw new ValidationError("The label isn't a PDF");
+  if (!pdf.subarray(0, 1024).includes("%PDF-")) throw new BadInputError("The label isn't a PDF");
   return { trackingNumber, pdf, sha256: createHash("sha256").update(pdf).digest("hex") };
 }

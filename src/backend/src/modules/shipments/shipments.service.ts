@@ -26,7 +26,7 @@ import {
   type ShipmentRow,
 } from "../../shared/database/repositories/shipments.repository";
 import { withUserLock } from "../../shared/database/user-lock";
-import { ConflictError, NotFoundError } from "../../shared/errors";
+import { ClashError, MissingError } from "../../shared/errors";
 import { labelPath, linkIsValid, newLinkKey } from "./label-link";
 import { drawSampleLabel } from "./sample-label";
 
@@ -54,7 +54,7 @@ const toShippedItem = ({ id, isbn13, title, author, amount }: CartItem): Shipped
 });
 
 const cartChanged = (cause: string) =>
-  new ConflictError(`${cause} Nothing was shipped.`, "CART_CHANGED");
+  new ClashError(`${cause} Nothing was shipped.`, "CART_CHANGED");
 
 /** Exactly the items asked for, in the order asked, or the refusal that says what became of them. */
 async function itemsToShip(tx: Transaction, userId: string, ids: string[], now: Date) {
@@ -93,7 +93,7 @@ export function createShipmentsService({ db, clock, config }: Context): Shipment
 
   async function read(userId: string, id: string) {
     const [shipment] = await owned(db, userId, id);
-    if (!shipment) throw new NotFoundError("You have no such shipment.");
+    if (!shipment) throw new MissingError("You have no such shipment.");
     return shipment;
   }
 

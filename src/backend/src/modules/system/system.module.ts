@@ -3,7 +3,7 @@ import { Router } from "express";
 import type { Context } from "../../shared/context";
 import { ping, type Connection } from "../../shared/database/database";
 import { endpoint } from "../../shared/endpoint";
-import { ConflictError } from "../../shared/errors";
+import { ClashError } from "../../shared/errors";
 import type { Module } from "../../shared/module";
 import { VERSION } from "../../shared/version";
 import { openApiDocument } from "./openapi";
@@ -22,7 +22,7 @@ export function createSystemModule({ db, config }: Context, backUp: Connection["
       response.json((document ??= openApiDocument(VERSION)));
     }),
     operator: Router().get("/backup", async (_request, response) => {
-      if (!backUp) throw new ConflictError("This server uses PostgreSQL. Back it up with pg_dump.");
+      if (!backUp) throw new ClashError("This server uses PostgreSQL. Back it up with pg_dump.");
       await backUp(response.type("application/gzip"));
     }),
   };

@@ -4,7 +4,7 @@ import { Router, type Request, type RequestHandler } from "express";
 import { RateLimiterMemory, RateLimiterRes } from "rate-limiter-flexible";
 import type { Config } from "../config";
 import type { Caller, Endpoint } from "../endpoint";
-import { ForbiddenError, RateLimitError, SignedOutError, UnauthorizedError } from "../errors";
+import { NoAccessError, RateLimitError, SignedOutError, UnknownCallerError } from "../errors";
 import { bearerOf } from "./bearer";
 import { jsonBody } from "./body";
 
@@ -36,12 +36,12 @@ export function apiRouter(endpoints: Endpoint[], findCaller: FindCaller, config:
   async function admit(request: Request, { access }: Route): Promise<Caller | undefined> {
     if (access === "public") return undefined;
     const token = bearerOf(request);
-    if (!token) throw new UnauthorizedError("Sign in, and send the token as a bearer header");
+    if (!token) throw new UnknownCallerError("Sign in, and send the token as a bearer header");
     const caller = await findCaller(token);
     if (!caller) throw new SignedOutError();
     await countRequest(caller.user.id);
     if (access === "paid" && caller.user.plan === "free") {
-      throw new ForbiddenError("This tool is part of the paid plan", "PAID_PLAN_REQUIRED");
+      throw new NoAccessError("This tool is part of the paid plan", "PAID_PLAN_REQUIRED");
     }
     return caller;
   }

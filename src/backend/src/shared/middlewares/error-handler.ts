@@ -1,12 +1,12 @@
 import type { ErrorRequestHandler } from "express";
 import { isOutage, isOwnerGone } from "../database/failures";
 import {
-  AppError,
+  RefusalError,
   BodyTooLargeError,
   RateLimitError,
   SignedOutError,
   UnavailableError,
-  ValidationError,
+  BadInputError,
 } from "../errors";
 import type { Logger } from "../log";
 
@@ -18,8 +18,8 @@ interface HttpError {
 }
 
 /** The refusal that a caller gets for an error. One that isn't the caller's doing is logged. */
-export function refusalFor(error: unknown, log: Logger): AppError {
-  if (error instanceof AppError) return error;
+export function refusalFor(error: unknown, log: Logger): RefusalError {
+  if (error instanceof RefusalError) return error;
   if (isOwnerGone(error)) return new SignedOutError();
   if (isOutage(error)) {
     log.warn({ err: error }, "The database is not answering");
@@ -27,10 +27,10 @@ export function refusalFor(error: unknown, log: Logger): AppError {
   }
   const { status = 500, type, limit }: HttpError = Object(error);
   if (status === 413 && limit) return new BodyTooLargeError(limit);
-  if (type === "entity.parse.failed") return new ValidationError("The body isn't a JSON object");
-  if (status < 500 && error instanceof Error) return new ValidationError(error.message);
+  if (type === "entity.parse.failed") return new BadInputError("The body isn't a JSON object");
+  if (status < 500 && error instanceof Error) return new BadInputError(error.message);
   log.error({ err: error }, "A request failed");
-  return new AppError(500, "INTERNAL", "Something went wrong on the server");
+  return new RefusalError(500, "INTERNAL", "Something went wrong on the server");
 }
 
 export const errorHandler =

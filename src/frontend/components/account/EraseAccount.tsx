@@ -1,12 +1,12 @@
 import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 import { Button, ConfirmSheet, Notice, Text } from "@/components/ui";
-import { deleteAccount } from "@/services/auth";
+import { eraseAccount } from "@/services/auth";
 import { messageOf } from "@/services/http";
 
-export function DeleteAccount() {
+export function EraseAccount() {
   const [isAsking, setAsking] = useState(false);
-  const { mutate, reset, isPending, error } = useMutation({ mutationFn: deleteAccount });
+  const { mutate, reset, isPending, error } = useMutation({ mutationFn: eraseAccount });
 
   function ask() {
     reset();

@@ -2,7 +2,7 @@ import { StyleSheet } from "react-native";
 import { useDisplay } from "@/stores/display";
 import { darkTheme, sunlightTheme, type Theme } from "./themes";
 
-export function useTheme(): Theme {
+export function useLook(): Theme {
   return useDisplay((display) => display.sunlight) ? sunlightTheme : darkTheme;
 }
 
@@ -15,6 +15,6 @@ export function themedStyles<Styles extends StyleSheet.NamedStyles<Styles>>(
     sunlight: StyleSheet.create<Styles>(describe(sunlightTheme)),
   };
   return function useStyles() {
-    return sheets[useTheme().name];
+    return sheets[useLook().name];
   };
 }

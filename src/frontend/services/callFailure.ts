@@ -7,8 +7,8 @@ interface Failure {
 }
 
 /** A call that failed. Its message is fit to show. */
-export class ApiError extends Error {
-  override readonly name = "ApiError";
+export class CallFailure extends Error {
+  override readonly name = "CallFailure";
   readonly code: string;
   readonly fields: FieldError[];
 
@@ -24,17 +24,17 @@ export class ApiError extends Error {
   }
 }
 
-export const noAnswer = (): ApiError =>
-  new ApiError(0, {
+export const noAnswer = (): CallFailure =>
+  new CallFailure(0, {
     code: "NO_ANSWER",
     message: "Can't reach the server. Check your connection.",
   });
 
 export const statusOf = (error: unknown): number | null =>
-  error instanceof ApiError ? error.status : null;
+  error instanceof CallFailure ? error.status : null;
 
 /** Offline, timed out, or answered by something else, such as a shop's Wi-Fi sign-in page. */
 export const isUnreachable = (error: unknown): boolean => statusOf(error) === 0;
 
 export const messageOf = (error: unknown): string =>
-  error instanceof ApiError ? error.message : "Something went wrong. Try again.";
+  error instanceof CallFailure ? error.message : "Something went wrong. Try again.";
