@@ -14,6 +14,7 @@ const HARDWARE = {
     "barcode-detector*",
     "expo-{audio,auth-session,calendar,camera,clipboard,haptics,image-manipulator,image-picker}",
     "expo-{keep-awake,linking,location,network,secure-store,web-browser}",
+    "expo-{file-system,sharing,sqlite}",
     "react-native-maps",
   ].flatMap(expandBraces),
   message: "Only device/ imports hardware libraries.",
@@ -77,7 +78,7 @@ export default defineConfig(
   },
 
   forbid([`${CORE}/**`], {
-    regex: "^(?!\\.|zod$|date-fns/)",
+    regex: "^(?!\\.|zod$|papaparse$|date-fns/)",
     message: "Core is pure TypeScript that runs on the phone and the server.",
   }),
 
