@@ -1,33 +1,12 @@
-import { open } from "node:fs/promises";
 import { createInterface } from "node:readline";
-import { Readable } from "node:stream";
 import { Option, type Command } from "commander";
-import { MAX_FILE_BYTES, type ImportEvent } from "../modules/imports";
-import { FILE_TOO_LARGE } from "../modules/imports/import-file";
+import type { ImportEvent } from "../modules/imports";
 import { CommandError } from "../shared/errors";
-import { formatShare, ignoreClosedPipe, printImportEvents, showProgress } from "./import-printer";
+import { ignoreClosedPipe, printImportEvents, showProgress } from "./import-printer";
 import { operatorClientFor } from "./operator-client";
+import { openUpload } from "./upload";
 
 const CUT_OFF = "The connection ended before the import did. Run the same command again to finish.";
-
-export async function openUpload(path: string): Promise<Readable> {
-  const handle = await open(path).catch((error: Error) => {
-    throw new CommandError(`Can't read the file. ${error.message}`);
-  });
-  const stats = await handle.stat();
-  if (stats.isDirectory() || stats.size > MAX_FILE_BYTES) {
-    await handle.close();
-    throw new CommandError(stats.isDirectory() ? `${path} is a folder.` : FILE_TOO_LARGE);
-  }
-  async function* withProgress() {
-    const stream = handle.createReadStream();
-    for await (const chunk of stream) {
-      if (stats.size > 0) showProgress(`Sending: ${formatShare(stream.bytesRead / stats.size)}`);
-      yield chunk;
-    }
-  }
-  return Readable.from(withProgress(), { objectMode: false });
-}
 
 async function sendFile(path: string, options: Record<string, string | true>, command: Command) {
   const client = operatorClientFor(command);
@@ -35,7 +14,7 @@ async function sendFile(path: string, options: Record<string, string | true>, co
     Object.entries(options).map(([key, value]) => [key, `${value}`]),
   );
   const answer = await client
-    .open("POST", `/imports/${command.name()}`, { query, body: await openUpload(path) })
+    .open("POST", `/imports/${command.name()}`, { query, body: await openUpload(path, query) })
     .finally(() => showProgress(""));
   try {
     for await (const line of createInterface({ input: answer })) {
@@ -60,7 +39,9 @@ export function addImportKind(program: Command, kind: string, description: strin
     .description(description)
     .hook("preAction", ignoreClosedPipe)
     .argument("<file>")
-    .option("--dry-run", "report what would happen, and change nothing");
+    .option("--dry-run", "report what would happen, and change nothing")
+    .option("--encoding <name>", "of a text file that isn't UTF-8, such as windows-1252 or utf-16")
+    .option("--sheet <name>", "the sheet to read, when a workbook has several");
 }
 
 export function addImportCommand(program: Command): void {
@@ -93,8 +74,9 @@ export function addImportCommand(program: Command): void {
     .requiredOption("--time-zone <zone>", "the city's zone, such as America/Chicago")
     .option("--id-column <name>", "the permit's number")
     .option("--address-column <name>", "the street address")
-    .option("--lat-column <name>", "the latitude, in degrees")
-    .option("--lng-column <name>", "the longitude, in degrees")
+    .option("--lat-column <name>", "the latitude, or Y")
+    .option("--lng-column <name>", "the longitude, or X")
+    .option("--projection <system>", "of coordinates in feet or meters, such as EPSG:2278")
     .option("--issued-column <name>", "the day the permit was issued")
     .option("--date-column <name>", "the sale's first day")
     .option("--end-date-column <name>", "the sale's last day")

@@ -22,8 +22,8 @@ import {
 } from "../modules/shipments/label-file";
 import { CommandError } from "../shared/errors";
 import { printImportEvents } from "./import-printer";
-import { openUpload } from "./import.command";
 import { operatorClientFor, type OperatorRequest } from "./operator-client";
+import { openUpload, type UploadOptions } from "./upload";
 
 const trackingCell: Cell<string> = {
   read(written) {
@@ -56,7 +56,11 @@ export const pdfUpload = (pdf: Buffer): OperatorRequest => ({
 });
 
 /** The list is read here and not on the server, because it names files on this machine. */
-export async function importLabels(listPath: string, options: { dryRun?: true }, command: Command) {
+export async function importLabels(
+  listPath: string,
+  options: UploadOptions & { dryRun?: true },
+  command: Command,
+) {
   const client = operatorClientFor(command);
   const dryRun = options.dryRun === true;
   const report = new ImportReport((events) => printImportEvents(events, dryRun));
@@ -76,7 +80,7 @@ export async function importLabels(listPath: string, options: { dryRun?: true },
 
   let file: ImportFile | undefined;
   try {
-    file = await ImportFile.spool(await openUpload(listPath), tmpdir());
+    file = await ImportFile.spool(await openUpload(listPath, options), tmpdir(), options.encoding);
     const table = readTable({ file, options: {}, report }, COLUMNS, (row) => ({
       tracking: row.need("tracking"),
       path: resolve(dirname(listPath), row.need("file")),

@@ -6,8 +6,11 @@ import { addBackupCommands } from "./backup.command";
 import { addImportCommand } from "./import.command";
 import { addServeCommand } from "./serve.command";
 import { addShipmentCommand } from "./shipment.command";
+import { guardTerminal } from "./terminal";
 import { addUserCommand } from "./user.command";
 
+guardTerminal(process.stdout);
+guardTerminal(process.stderr);
 dotenv.config({ quiet: true });
 
 const program = new Command("book-resale-scanner")

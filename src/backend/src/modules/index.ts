@@ -6,7 +6,7 @@ import { createAuthModule } from "./auth/auth.module";
 import { createBulkModule } from "./bulk/bulk.module";
 import { createBuybackModule } from "./buyback/buyback.module";
 import { createCartModule } from "./cart/cart.module";
-import { createImportsModule } from "./imports/imports.module";
+import { createImportsModule } from "./imports/imports.controller";
 import { createMarketModule } from "./market/market.module";
 import { createPlansModule } from "./plans/plans.module";
 import { createSalesModule } from "./sales/sales.module";

@@ -1,13 +1,10 @@
 import { randomUUID } from "node:crypto";
 import { open, unlink, type FileHandle } from "node:fs/promises";
 import { join } from "node:path";
-import { FileError, MAX_FILE_BYTES } from "./importer";
+import { decodeText } from "./decode-text";
+import { FILE_TOO_LARGE, FileError, MAX_FILE_BYTES } from "./faults";
 
 const CHUNK_BYTES = 64 * 1024;
-
-export const FILE_TOO_LARGE = "The file is over the limit of 2 GB. Split it and import each part.";
-const NOT_UTF8 =
-  'The file isn\'t UTF-8 text. In a spreadsheet, save it as "CSV UTF-8"; unpack a compressed file first.';
 
 /** A whole file of valid UTF-8, which can be read any number of times. */
 export class ImportFile {
@@ -17,23 +14,25 @@ export class ImportFile {
   ) {}
 
   /**
-   * Copies `source` into `directory`. No row is read until all of it has arrived, so a broken
+   * Copies `source` into `directory`, as UTF-8. No row is read until all of it has arrived, so a broken
    * upload stores nothing. The copy has no name, so not even a crash leaves it behind.
    */
-  static async spool(source: AsyncIterable<Uint8Array>, directory: string): Promise<ImportFile> {
+  static async spool(
+    source: AsyncIterable<Uint8Array>,
+    directory: string,
+    encoding?: string,
+  ): Promise<ImportFile> {
     const path = join(directory, `import-${randomUUID()}`);
     const handle = await open(path, "wx+", 0o600);
     try {
       await unlink(path);
-      const decoder = new TextDecoder("utf-8", { fatal: true });
       let size = 0;
-      for await (const chunk of source) {
+      for await (const text of decodeText(source, encoding)) {
+        const chunk = Buffer.from(text);
         size += chunk.length;
         if (size > MAX_FILE_BYTES) throw new FileError(FILE_TOO_LARGE);
-        checkText(() => decoder.decode(chunk, { stream: true }));
         await handle.appendFile(chunk);
       }
-      checkText(() => decoder.decode());
       if (size === 0) throw new FileError("The file is empty.");
       return new ImportFile(handle, size);
     } catch (error) {
@@ -67,13 +66,5 @@ export class ImportFile {
     const buffer = Buffer.allocUnsafe(Math.min(length, this.size - position));
     const { bytesRead } = await this.handle.read({ buffer, position });
     return buffer.subarray(0, bytesRead);
-  }
-}
-
-function checkText(decode: () => string): void {
-  try {
-    decode();
-  } catch {
-    throw new FileError(NOT_UTF8);
   }
 }

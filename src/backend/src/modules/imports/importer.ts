@@ -18,20 +18,8 @@ export interface ImportJob extends ImportInput {
 /** Reads the file, stores it through `job.write`, and gives the counts to `job.report`. */
 export type Importer = (job: ImportJob) => Promise<void>;
 
-/** Ends the import. The message names the cause and the cure. */
-export class FileError extends Error {}
-
-/** Skips one row. It carries no stack, since a file can hold millions of bad rows. */
-export class RowError {
-  constructor(readonly message: string) {}
-}
-
 /** A value read from the row that starts on `line`. */
 export interface Lined<T> {
   line: number;
   value: T;
 }
-
-export const MAX_FILE_BYTES = 2 * 1024 ** 3;
-export const MAX_ROW_BYTES = 1024 ** 2;
-export const MAX_DOCUMENT_BYTES = 100 * 1024 ** 2;

@@ -1,10 +1,12 @@
-import type { RequestHandler, Response } from "express";
+import { Router, type RequestHandler, type Response } from "express";
 import { z } from "zod";
+import type { Context } from "../../shared/context";
 import { parseInput, TooLargeError } from "../../shared/errors";
-import { FILE_TOO_LARGE } from "./import-file";
+import type { Module } from "../../shared/module";
+import { FILE_TOO_LARGE, MAX_FILE_BYTES } from "./faults";
 import type { ImportEvent } from "./import-report";
-import { MAX_FILE_BYTES } from "./importer";
-import { ImportAbandoned, type ImportsService } from "./imports.service";
+import type { Importer } from "./importer";
+import { createImportsService, ImportAbandoned, type ImportsService } from "./imports.service";
 
 const querySchema = z.object({ dryRun: z.stringbool().default(false) }).catchall(z.string());
 
@@ -26,7 +28,7 @@ function sendEvents(response: Response, events: ImportEvent[]): Promise<void> {
   });
 }
 
-export const importHandler =
+const importHandler =
   (service: ImportsService): RequestHandler<{ kind: string }> =>
   async (request, response) => {
     const { dryRun, ...options } = parseInput(querySchema, request.query);
@@ -39,3 +41,11 @@ export const importHandler =
     );
     response.end();
   };
+
+export function createImportsModule(
+  context: Context,
+  importers: Readonly<Record<string, Importer>>,
+): Module {
+  const service = createImportsService(context, importers);
+  return { operator: Router().post("/imports/:kind", importHandler(service)) };
+}

@@ -1,9 +1,10 @@
 import type { Context } from "../../shared/context";
 import { rehearse } from "../../shared/database/rehearse";
 import { MissingError, TooLargeError, BadInputError } from "../../shared/errors";
-import { FILE_TOO_LARGE, ImportFile } from "./import-file";
+import { FILE_TOO_LARGE, FileError } from "./faults";
+import { ImportFile } from "./import-file";
 import { ImportReport, type ImportEvent } from "./import-report";
-import { FileError, type Importer, type ImportInput } from "./importer";
+import type { Importer, ImportInput } from "./importer";
 
 export interface ImportRequest {
   kind: string;
@@ -19,9 +20,9 @@ export function createImportsService(
   { db, config, log }: Context,
   importers: Readonly<Record<string, Importer>>,
 ) {
-  async function receive(upload: ImportRequest["upload"]): Promise<ImportFile> {
+  async function receive(upload: ImportRequest["upload"], encoding?: string): Promise<ImportFile> {
     try {
-      return await ImportFile.spool(upload, config.dataDir);
+      return await ImportFile.spool(upload, config.dataDir, encoding);
     } catch (error) {
       if (!(error instanceof FileError)) throw error;
       const Refusal = error.message === FILE_TOO_LARGE ? TooLargeError : BadInputError;
@@ -50,7 +51,7 @@ export function createImportsService(
       const importer = Object.hasOwn(importers, kind) ? importers[kind] : undefined;
       if (!importer) throw new MissingError(`There is no import called ${kind}`);
 
-      const file = await receive(upload);
+      const file = await receive(upload, options.encoding);
       try {
         const report = new ImportReport(send);
         const work = () =>

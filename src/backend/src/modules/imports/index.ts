@@ -1,4 +1,5 @@
 export { inBatches, storeEach } from "./batches";
+export * from "./faults";
 export { ImportFile } from "./import-file";
 export * from "./import-report";
 export * from "./importer";

@@ -1,12 +1,6 @@
+import { FileError, MAX_DOCUMENT_BYTES, MAX_ROW_BYTES, RowError } from "./faults";
 import type { ImportFile } from "./import-file";
-import {
-  FileError,
-  MAX_DOCUMENT_BYTES,
-  MAX_ROW_BYTES,
-  RowError,
-  type ImportInput,
-  type Lined,
-} from "./importer";
+import type { ImportInput, Lined } from "./importer";
 import { tidyText } from "./table/cells";
 
 export const LINE_END = /\r\n?|\n/;

@@ -1,6 +1,6 @@
 import { fields, MAX_CENTS, readListedIsbn, type Cents, type Isbn13 } from "@scanner/core";
 import type { ImportReport } from "../import-report";
-import { RowError } from "../importer";
+import { RowError } from "../faults";
 import { readClock, readMoment, type Moment } from "./dates";
 import { MAX_FIGURE_LENGTH, type Habits, type Notation } from "./notation";
 import { decimalMarkShownBy, readNumber } from "./numbers";
@@ -100,12 +100,6 @@ export const decimal: Cell<number> = figure("decimal", (written, notation) => {
 });
 
 export const moment: Cell<Moment> = figure("dateOrder", readMoment);
-
-/** `2026-08-27`. A time beside the date is left out. */
-export const date: Cell<string> = figure(
-  "dateOrder",
-  (written, notation) => readMoment(written, notation).date,
-);
 
 /** `14:30`, up to `24:00`. */
 export const time: Cell<string> = {

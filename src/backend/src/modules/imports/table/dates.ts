@@ -1,4 +1,4 @@
-import { RowError } from "../importer";
+import { RowError } from "../faults";
 import { MAX_FIGURE_LENGTH, Notation, type DateOrder } from "./notation";
 
 export interface Moment {
@@ -7,6 +7,8 @@ export interface Moment {
   /** ISO 8601 in UTC. A time without a zone is taken as UTC, and a bare date as its midnight. */
   instant: string;
   hasTime: boolean;
+  /** Only then is `instant` certain, and may fall on another day where the reader is. */
+  hasZone: boolean;
 }
 
 const MONTHS =
@@ -113,6 +115,7 @@ function parseMoment(text: string, notation: Notation): Moment {
     date: start.slice(0, 10),
     instant: time ? new Date(midnight.getTime() + sinceUtcMidnight(time)).toISOString() : start,
     hasTime: time !== undefined,
+    hasZone: time !== undefined && ZONE_PART.test(time),
   };
 }
 

@@ -1,5 +1,5 @@
 import type { ImportFile } from "../import-file";
-import { FileError } from "../importer";
+import { FileError } from "../faults";
 import type { Cell } from "./cells";
 import { readRecords, type CsvRecord } from "./records";
 

@@ -1,4 +1,5 @@
-import { FileError, type ImportInput } from "../importer";
+import { FileError } from "../faults";
+import type { ImportInput } from "../importer";
 
 export type DecimalMark = "point" | "comma";
 export type DateOrder = "mdy" | "dmy";
@@ -12,13 +13,12 @@ export interface Habits {
 /** No number or date is longer. */
 export const MAX_FIGURE_LENGTH = 64;
 
-/** Thrown by a cell that can't be read until the whole file has been looked through. */
-export const NEEDS_SURVEY = Symbol("needs survey");
-
 /** Settles values such as `1.234` and `01/02/2026`, which can be read in two ways. */
 export class Notation {
   private readonly stated: Partial<Habits> = {};
   private surveyed: Habits | null = null;
+  /** A value was in doubt before the whole file had been looked through, so read it again after. */
+  needsSurvey = false;
 
   constructor({ decimal, dateOrder }: ImportInput["options"]) {
     if (decimal === "point" || decimal === "comma") this.stated.decimal = decimal;
@@ -29,12 +29,13 @@ export class Notation {
 
   of<Key extends keyof Habits>(key: Key): Habits[Key] {
     const habit = this.stated[key] ?? this.surveyed?.[key];
-    if (habit === undefined) throw NEEDS_SURVEY;
-    return habit;
+    if (habit === undefined) this.needsSurvey = true;
+    return habit ?? "none";
   }
 
   learn(habits: Habits): void {
     this.surveyed = habits;
+    this.needsSurvey = false;
   }
 }
 

@@ -1,4 +1,4 @@
-import { RowError } from "../importer";
+import { RowError } from "../faults";
 import type { DecimalMark, Notation } from "./notation";
 
 /** Kept as digits, so that no amount passes through floating point. */

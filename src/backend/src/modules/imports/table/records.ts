@@ -1,7 +1,7 @@
 import { once } from "node:events";
 import { CsvError, parse } from "csv-parse";
 import type { ImportFile } from "../import-file";
-import { FileError, MAX_ROW_BYTES } from "../importer";
+import { FileError, MAX_ROW_BYTES } from "../faults";
 
 export interface CsvRecord {
   line: number;

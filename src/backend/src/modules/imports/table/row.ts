@@ -1,4 +1,4 @@
-import { RowError } from "../importer";
+import { RowError } from "../faults";
 import type { CellContext } from "./cells";
 import type { Column, Columns, Header } from "./header";
 import type { Notation } from "./notation";

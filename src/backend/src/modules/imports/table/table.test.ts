@@ -13,6 +13,11 @@ const COLUMNS = {
   price: { headers: ["buy_box"], cell: cells.money, required: true },
 } as const;
 
+const dateCell: Cell<string> = {
+  ...cells.moment,
+  read: (...args) => cells.moment.read(...args).date,
+};
+
 const read = (content: string | Buffer) =>
   readText(content, (input) =>
     readTable(input, COLUMNS, (row) => [row.need("isbn"), row.get("title"), row.get("price")]),
@@ -111,7 +116,11 @@ describe("the table reader", () => {
 
   const refusals: [string, string | Buffer, RegExp][] = [
     ["nothing in it", "", /is empty/],
-    ["Latin-1 text", Buffer.from(`isbn,title,buy_box\n${A},É,1`, "latin1"), /"CSV UTF-8"/],
+    [
+      "Latin-1 text",
+      Buffer.from(`isbn,title,buy_box\n${A},É,1`, "latin1"),
+      /^Line 2 .* --encoding windows-1252/,
+    ],
     ["UTF-16 text", Buffer.from("\ufeffisbn,buy_box", "utf16le"), /isn't UTF-8/],
     ["no header", `${A},1\n`, /No header .* "isbn", and one named "buy_box"/],
     ["a column missing", "note\nisbn;title\n", /line 2 needs a column named "buy_box"/],
@@ -200,7 +209,7 @@ describe("dates and times", () => {
   it("reads the usual spellings of a day", async () => {
     const spellings = ["2026-08-27", "2026/8/27", "20260827", "8/27/26", "27.08.2026", "27-Aug-26"];
     for (const text of [...spellings, "Thursday, August 27th, 2026", "27 Aug 2026 9:00 pm"]) {
-      assert.equal(await alone(cells.date, text), "2026-08-27", text);
+      assert.equal(await alone(dateCell, text), "2026-08-27", text);
     }
   });
 
@@ -222,19 +231,17 @@ describe("dates and times", () => {
   });
 
   it("settles day and month by the rest of the file, and never guesses", async () => {
-    assert.equal((await column(cells.date, ["01/02/2026", "13/02/2026"]))[0], "2026-02-01");
-    assert.equal((await column(cells.date, ["01/02/2026", "02/13/2026"]))[0], "2026-01-02");
-    assert.deepEqual(await column(cells.date, ["01/02/2026"], { dateOrder: "dmy" }), [
-      "2026-02-01",
-    ]);
-    assert.equal(await alone(cells.date, "02/02/2026"), "2026-02-02");
-    assert.match(`${await alone(cells.date, "01/02/2026")}`, /--date-order/);
+    assert.equal((await column(dateCell, ["01/02/2026", "13/02/2026"]))[0], "2026-02-01");
+    assert.equal((await column(dateCell, ["01/02/2026", "02/13/2026"]))[0], "2026-01-02");
+    assert.deepEqual(await column(dateCell, ["01/02/2026"], { dateOrder: "dmy" }), ["2026-02-01"]);
+    assert.equal(await alone(dateCell, "02/02/2026"), "2026-02-02");
+    assert.match(`${await alone(dateCell, "01/02/2026")}`, /--date-order/);
   });
 
   it("refuses days that don't exist", async () => {
-    assert.match(`${await alone(cells.date, "2026-02-29")}`, /calendar/);
-    assert.match(`${await alone(cells.date, "Foo 3, 2026")}`, /calendar/);
-    assert.match(`${await alone(cells.date, "46261")}`, /spreadsheet's day number/);
+    assert.match(`${await alone(dateCell, "2026-02-29")}`, /calendar/);
+    assert.match(`${await alone(dateCell, "Foo 3, 2026")}`, /calendar/);
+    assert.match(`${await alone(dateCell, "46261")}`, /spreadsheet's day number/);
   });
 
   it("reads times of day, and refuses a bare hour", async () => {

@@ -1,7 +1,8 @@
-import { FileError, RowError, type ImportInput, type Lined } from "../importer";
+import { FileError, RowError } from "../faults";
+import type { ImportInput, Lined } from "../importer";
 import { dateOrderShownBy } from "./dates";
 import { findHeader, missingColumns, positionsIn, type Columns, type Header } from "./header";
-import { combine, MAX_FIGURE_LENGTH, NEEDS_SURVEY, Notation, type Habits } from "./notation";
+import { combine, MAX_FIGURE_LENGTH, Notation, type Habits } from "./notation";
 import { decimalMarkShownBy } from "./numbers";
 import { readRecords, type CsvRecord } from "./records";
 import { Row, trimCell } from "./row";
@@ -38,19 +39,13 @@ export async function* readRows<C extends Columns, T>(
     for (const { line, value } of prose.splice(0, prose.length - keep)) report.skip(line, value);
   };
 
-  function attempt(
-    record: CsvRecord,
-    mayBeCut: boolean,
-  ): T | null | RowError | typeof NEEDS_SURVEY {
+  function attempt(record: CsvRecord, mayBeCut: boolean) {
     const row = new Row<C>(record.line, record.cells, header, notation);
     try {
       checkShape(record, header, mayBeCut);
-      const value = read(row);
-      for (const phrase of row.remarks) report.remark(phrase);
-      return value;
+      return { value: read(row), remarks: row.remarks };
     } catch (error) {
-      if (error instanceof RowError) return error;
-      if (error === NEEDS_SURVEY) return NEEDS_SURVEY;
+      if (error instanceof RowError) return { value: error, remarks: [] };
       throw error;
     }
   }
@@ -62,11 +57,12 @@ export async function* readRows<C extends Columns, T>(
       if (line <= header.line || cells.every((cell) => cell.trim() === "")) continue;
       const mayBeCut = endsMidLine && isLast && record === records.at(-1);
 
-      let value = attempt(record, mayBeCut);
-      while (value === NEEDS_SURVEY) {
+      let { value, remarks } = attempt(record, mayBeCut);
+      if (notation.needsSurvey) {
         notation.learn(await survey(input, header, share));
-        value = attempt(record, mayBeCut);
+        ({ value, remarks } = attempt(record, mayBeCut));
       }
+      for (const phrase of remarks) report.remark(phrase);
 
       if (!(value instanceof RowError)) {
         if (prose.length > 0) reportProse(0);

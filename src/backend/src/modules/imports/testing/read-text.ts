@@ -8,7 +8,11 @@ export async function readText<T>(
   reader: (input: ImportInput) => AsyncIterable<T[]>,
   options: Record<string, string> = {},
 ) {
-  const file = await ImportFile.spool(Readable.from([Buffer.from(content)]), tmpdir());
+  const file = await ImportFile.spool(
+    Readable.from([Buffer.from(content)]),
+    tmpdir(),
+    options.encoding,
+  );
   const events: ImportEvent[] = [];
   const report = new ImportReport(async (sent) => void events.push(...sent));
   const values: T[] = [];

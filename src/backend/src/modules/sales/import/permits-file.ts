@@ -3,6 +3,7 @@ import type { Listing } from "../../../shared/database/repositories/sales.reposi
 import { cells, FileError, readTable, RowError, type ImportInput, type Row } from "../../imports";
 import { saleIdOf } from "../sale-id";
 import { readTimeZone } from "../time-zones";
+import { loadProjection } from "./projection";
 import * as saleCells from "./sale-cells";
 import { salePlace } from "./sale-place";
 
@@ -19,6 +20,7 @@ function columnsFor(options: Options) {
     const name = options[option];
     return name === undefined ? { headers: usual } : { headers: [name], required: true as const };
   };
+  const isProjected = options.projection !== undefined;
   const oneDate = (options.issuedColumn ?? options.dateColumn) ? {} : { required: "date" };
   return {
     id: {
@@ -34,21 +36,21 @@ function columnsFor(options: Options) {
     address: { ...named("addressColumn", "address"), cell: cells.text, required: true },
     lat: {
       ...named("latColumn", "latitude", "lat", "y_coord"),
-      cell: saleCells.latitude,
+      cell: isProjected ? cells.decimal : saleCells.permitLatitude,
       required: true,
     },
     lng: {
       ...named("lngColumn", "longitude", "lng", "x_coord"),
-      cell: saleCells.longitude,
+      cell: isProjected ? cells.decimal : saleCells.permitLongitude,
       required: true,
     },
     issued: {
       ...oneDate,
       ...named("issuedColumn", "date issued", "issue date"),
-      cell: saleCells.date,
+      cell: saleCells.moment,
     },
-    first: { ...oneDate, ...named("dateColumn", "sale date"), cell: saleCells.date },
-    last: { ...named("endDateColumn", "sale end date"), cell: saleCells.date },
+    first: { ...oneDate, ...named("dateColumn", "sale date"), cell: saleCells.moment },
+    last: { ...named("endDateColumn", "sale end date"), cell: saleCells.moment },
   } as const;
 }
 
@@ -70,11 +72,16 @@ function settingsOf(options: Options) {
 function readDays(
   row: Row<ReturnType<typeof columnsFor>>,
   windowDays: number,
+  timeZone: string,
 ): Pick<Listing, "schedule" | "dateConfirmed"> {
-  const saleDate = row.get("first");
-  const first = saleDate ?? row.get("issued");
+  const dayOf = (key: "first" | "last" | "issued") => {
+    const moment = row.get(key);
+    return moment && saleCells.localDay(moment, timeZone);
+  };
+  const saleDate = dayOf("first");
+  const first = saleDate ?? dayOf("issued");
   if (!first) throw new RowError("has neither a sale date nor an issue date");
-  const more = saleDate ? daysBetween(first, row.get("last") ?? first) : windowDays;
+  const more = saleDate ? daysBetween(first, dayOf("last") ?? first) : windowDays;
   if (more < 0) throw new RowError("ends before it starts");
   if (more > MAX_DAYS) throw new RowError(`lasts over ${MAX_DAYS} days`);
   return {
@@ -89,9 +96,10 @@ function readDays(
 }
 
 /** Each garage-sale permit as a listing. */
-export function readPermitsFile(input: ImportInput) {
+export async function* readPermitsFile(input: ImportInput) {
   const { sourceName, timeZone, windowDays, types, place } = settingsOf(input.options);
-  return readTable(input, columnsFor(input.options), (row): Listing | null => {
+  const toDegrees = await loadProjection(input.options.projection);
+  yield* readTable(input, columnsFor(input.options), (row): Listing | null => {
     if (input.options.type !== "all") {
       const type = saleCells.lettersOf(row.need("type"));
       if (!types.some((wanted) => type.includes(wanted))) {
@@ -100,13 +108,14 @@ export function readPermitsFile(input: ImportInput) {
       }
     }
     const address = row.need("address");
+    const { lat, lng } = toDegrees(row.need("lng"), row.need("lat"));
     return {
       id: saleIdOf(sourceName, row.need("id")),
       category: "garage",
       title: "Garage sale",
       address: place ? `${address}, ${place}` : address,
-      ...salePlace(row.need("lat"), row.need("lng"), timeZone),
-      ...readDays(row, windowDays),
+      ...salePlace(lat, lng, timeZone),
+      ...readDays(row, windowDays, timeZone),
       richness: null,
       sourceName,
       url: null,

@@ -1,5 +1,7 @@
+import { tz } from "@date-fns/tz";
 import { saleCategorySchema, type Richness, type SaleCategory } from "@scanner/core";
-import { cells, RowError, type Cell } from "../../imports";
+import { format } from "date-fns/format";
+import { cells, RowError, type Cell, type Moment } from "../../imports";
 import { readTimeZone } from "../time-zones";
 
 const WEEKDAYS = "sunday monday tuesday wednesday thursday friday saturday".split(" ");
@@ -59,20 +61,24 @@ export const yesOrNo = oneOf(
   "yes or no",
 );
 
-export const date: Cell<string> = {
-  ...cells.date,
+export const moment: Cell<Moment> = {
+  ...cells.moment,
   read(written, context) {
-    const day = cells.date.read(written, context);
-    if (day.slice(0, 4) > LAST_YEAR) throw new RowError(`is after ${LAST_YEAR}`);
-    return day;
+    const value = cells.moment.read(written, context);
+    if (value.date.slice(0, 4) > LAST_YEAR) throw new RowError(`is after ${LAST_YEAR}`);
+    return value;
   },
 };
 
+/** The day at the sale. 00:30 UTC on Sunday is still Saturday in Chicago. */
+export const localDay = ({ date, instant, hasZone }: Moment, zone: string): string =>
+  hasZone ? format(instant, "yyyy-MM-dd", { in: tz(zone) }) : date;
+
 /** A date, or a weekday counted from Sunday. */
-export const dateOrWeekday: Cell<string | number> = {
-  ...date,
+export const dateOrWeekday: Cell<Moment | number> = {
+  ...moment,
   read(written, context) {
-    if (/\d/.test(written)) return date.read(written, context);
+    if (/\d/.test(written)) return moment.read(written, context);
     const word = lettersOf(written).replace(/days$/, "day");
     const weekday = WEEKDAYS.findIndex((name) => word.length >= 3 && name.startsWith(word));
     if (weekday < 0) throw new RowError("isn't a date or one weekday. Give each day its own row");
@@ -88,7 +94,7 @@ export const timeZone: Cell<string> = {
   },
 };
 
-function degrees(limit: number): Cell<number> {
+function degrees(limit: number, ifProjected = ""): Cell<number> {
   return {
     ...cells.decimal,
     read(written, context) {
@@ -96,7 +102,7 @@ function degrees(limit: number): Cell<number> {
       if (Math.abs(value) <= limit) return value;
       const cause =
         Math.abs(value) > 180
-          ? "It may be feet or meters"
+          ? `It may be feet or meters${ifProjected}`
           : "Latitude and longitude may be swapped";
       throw new RowError(`isn't in degrees from -${limit} to ${limit}. ${cause}`);
     },
@@ -105,6 +111,10 @@ function degrees(limit: number): Cell<number> {
 
 export const latitude = degrees(90);
 export const longitude = degrees(180);
+
+const ADD_PROJECTION = ": name their system, such as --projection EPSG:2278";
+export const permitLatitude = degrees(90, ADD_PROJECTION);
+export const permitLongitude = degrees(180, ADD_PROJECTION);
 
 export const webAddress: Cell<string> = {
   read(written, context) {

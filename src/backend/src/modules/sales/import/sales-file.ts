@@ -1,5 +1,5 @@
 import type { Listing } from "../../../shared/database/repositories/sales.repository";
-import { cells, readTable, type ImportInput } from "../../imports";
+import { cells, readTable, type ImportInput, type Row } from "../../imports";
 import { saleIdOf } from "../sale-id";
 import { openingHours, timeCell } from "./opening-hours";
 import * as saleCells from "./sale-cells";
@@ -23,6 +23,11 @@ const COLUMNS = {
   notes: { headers: ["notes", "note"], cell: cells.text },
 } as const;
 
+function dayOf(row: Row<typeof COLUMNS>): string | number {
+  const day = row.need("date");
+  return typeof day === "number" ? day : saleCells.localDay(day, row.need("timeZone"));
+}
+
 /** Each row as a listing of one opening day. */
 export const readSalesFile = (input: ImportInput) =>
   readTable(input, COLUMNS, (row): Listing => ({
@@ -33,7 +38,7 @@ export const readSalesFile = (input: ImportInput) =>
     ...salePlace(row.need("lat"), row.need("lng"), row.need("timeZone")),
     schedule: [
       {
-        day: row.need("date"),
+        day: dayOf(row),
         ...openingHours(row.get("opens"), row.get("closes")),
         bagSale: row.get("bagSale") ?? false,
       },
