@@ -1,20 +1,20 @@
 import type { Context } from "../shared/context";
 import type { Connection } from "../shared/database/database";
 import type { Module } from "../shared/module";
-import { createAccountModule } from "./account/account.module";
-import { createAuthModule } from "./auth/auth.module";
-import { createBulkModule } from "./bulk/bulk.module";
-import { createBuybackModule } from "./buyback/buyback.module";
-import { createCartModule } from "./cart/cart.module";
+import { createAccountModule } from "./account/account.routes";
+import { createAuthModule } from "./auth/auth.routes";
+import { createBulkModule } from "./bulk/bulk.routes";
+import { createBuybackModule } from "./buyback/buyback.routes";
+import { createCartModule } from "./cart/cart.routes";
 import { createImportsModule } from "./imports/imports.controller";
 import { createMarketModule } from "./market/market.module";
-import { createPlansModule } from "./plans/plans.module";
-import { createSalesModule } from "./sales/sales.module";
-import { createScansModule } from "./scans/scans.module";
-import { createSettingsModule } from "./settings/settings.module";
-import { createShelfModule } from "./shelf/shelf.module";
-import { createShipmentsModule } from "./shipments/shipments.module";
-import { createSystemModule } from "./system/system.module";
+import { createPlansModule } from "./plans/plans.controller";
+import { createSalesModule } from "./sales/sales.routes";
+import { createScansModule } from "./scans/scans.routes";
+import { createSettingsModule } from "./settings/settings.routes";
+import { createShelfModule } from "./shelf/shelf.controller";
+import { createShipmentsModule } from "./shipments/shipments.routes";
+import { createSystemModule } from "./system/system.routes";
 
 /** Builds every area, each after those that it uses. The demo is seeded in this order too. */
 export async function createModules(context: Context, { importDb, backUp }: Connection) {

@@ -1,7 +1,14 @@
 import { api } from "@scanner/core";
+import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { BulkService } from "./bulk.service";
+import type { Module } from "../../shared/module";
+import type { ScansService } from "../scans/scans.service";
+import { createBulkService, type BulkService } from "./bulk.service";
 
-export const bulkEndpoints = (bulk: BulkService): Endpoint[] => [
+const bulkEndpoints = (bulk: BulkService): Endpoint[] => [
   endpoint(api.postBulk, ({ user, body }) => bulk.check(user.id, body)),
 ];
+
+export const createBulkModule = (context: Context, { scans }: { scans: ScansService }): Module => ({
+  endpoints: bulkEndpoints(createBulkService(context, scans)),
+});

@@ -1,11 +1,21 @@
 import { api } from "@scanner/core";
+import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { CartService } from "./cart.service";
+import type { Module } from "../../shared/module";
+import type { BuybackService } from "../buyback/buyback.service";
+import { createCartService, type CartService } from "./cart.service";
 
-export const cartEndpoints = (cart: CartService): Endpoint[] => [
+const cartEndpoints = (cart: CartService): Endpoint[] => [
   endpoint(api.getCart, ({ user }) => cart.read(user.id)),
   endpoint(api.postCartItem, ({ user, body }) => cart.add(user.id, body)),
   endpoint(api.deleteCartItem, ({ user, params }) => cart.remove(user.id, params.id)),
   endpoint(api.postRequote, ({ user, body }) => cart.requote(user.id, body.itemIds)),
   endpoint(api.postDismissExpired, ({ user, body }) => cart.dismissExpired(user.id, body.itemIds)),
 ];
+
+export function createCartModule(
+  context: Context,
+  { buyback }: { buyback: BuybackService },
+): Module {
+  return { endpoints: cartEndpoints(createCartService(context, buyback)) };
+}

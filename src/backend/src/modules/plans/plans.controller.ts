@@ -1,5 +1,7 @@
 import { PAID_TOOLS, PLAN_TERMS, UPGRADE_PATH } from "@scanner/core";
 import { Router } from "express";
+import type { Context } from "../../shared/context";
+import type { Module } from "../../shared/module";
 import { html, sendPage, type Page } from "../../shared/pages";
 
 const PLANS_PAGE: Page = {
@@ -27,7 +29,11 @@ const PLANS_PAGE: Page = {
   `,
 };
 
-export const planPages = (upgradeUrl: string | undefined): Router =>
+const planPages = (upgradeUrl: string | undefined): Router =>
   Router().get(UPGRADE_PATH, (_request, response) =>
     upgradeUrl ? response.redirect(upgradeUrl) : sendPage(response, PLANS_PAGE),
   );
+
+export const createPlansModule = ({ config }: Context): Module => ({
+  pages: planPages(config.upgradeUrl),
+});

@@ -1,9 +1,12 @@
 import { api } from "@scanner/core";
+import type { Context } from "../../shared/context";
+import { createScansRepository } from "../../shared/database/repositories/scans.repository";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { ScansService } from "./scans.service";
-import type { SyncService } from "./sync.service";
+import type { Module } from "../../shared/module";
+import { createScansService, type ScanDependencies, type ScansService } from "./scans.service";
+import { createSyncService, type SyncService } from "./sync.service";
 
-export const scanEndpoints = (scans: ScansService, sync: SyncService): Endpoint[] => [
+const scanEndpoints = (scans: ScansService, sync: SyncService): Endpoint[] => [
   endpoint(api.postScan, ({ user, body }) => scans.record(user.id, body)),
   endpoint(api.getScanChanges, ({ user, query }) => sync.changes(user.id, query.since)),
   endpoint(api.getHistory, ({ user, query }) => sync.history(user.id, query.before, query.verdict)),
@@ -13,3 +16,12 @@ export const scanEndpoints = (scans: ScansService, sync: SyncService): Endpoint[
     return null;
   }),
 ];
+
+export function createScansModule(
+  { db, log }: Context,
+  dependencies: ScanDependencies,
+): Module & { service: ScansService } {
+  const repository = createScansRepository(db);
+  const service = createScansService(repository, dependencies, log);
+  return { service, endpoints: scanEndpoints(service, createSyncService(repository)) };
+}

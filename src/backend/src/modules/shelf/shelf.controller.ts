@@ -1,8 +1,11 @@
 import type { Readable } from "node:stream";
 import { api, MAX_PHOTO_MEGABYTES } from "@scanner/core";
+import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import { RateLimitError, TooLargeError, BadInputError } from "../../shared/errors";
-import type { ShelfService } from "./shelf.service";
+import { BadInputError, RateLimitError, TooLargeError } from "../../shared/errors";
+import type { Module } from "../../shared/module";
+import type { BuybackService } from "../buyback/buyback.service";
+import { createShelfService, type ShelfService } from "./shelf.service";
 
 const MAX_PHOTO_BYTES = MAX_PHOTO_MEGABYTES * 1024 * 1024;
 /** Bounds the memory that one account's uploads hold, and leaves room in the queue for others. */
@@ -36,7 +39,7 @@ async function readPhoto(upload: Readable): Promise<Buffer> {
   return photo;
 }
 
-export function shelfEndpoint(shelf: ShelfService): Endpoint {
+function shelfEndpoint(shelf: ShelfService): Endpoint {
   const inFlight = new Set<{ userId: string }>();
 
   return endpoint(api.postShelf, async ({ user, upload, signal }) => {
@@ -52,4 +55,12 @@ export function shelfEndpoint(shelf: ShelfService): Endpoint {
       inFlight.delete(request);
     }
   });
+}
+
+export function createShelfModule(
+  context: Context,
+  { buyback }: { buyback: BuybackService },
+): Module {
+  const shelf = createShelfService(context, buyback);
+  return { endpoints: [shelfEndpoint(shelf)], close: shelf.close };
 }
