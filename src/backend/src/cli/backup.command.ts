@@ -27,7 +27,7 @@ async function restore(file: string, { demo = false }: { demo?: boolean }): Prom
   const backup = await open(file).catch((error: NodeJS.ErrnoException) => {
     throw new CommandError(`Can't read ${file} (${error.code})`);
   });
-  const { restoreBackup } = await import("../shared/database/backup");
+  const { restoreBackup } = await import("../shared/database/restore");
   const kept = await restoreBackup(backup.createReadStream(), dataDir, new Date());
   console.log(`Restored ${file} into ${dataDir}`);
   if (kept)

@@ -3,7 +3,7 @@ import { createReadStream, readdirSync, readFileSync } from "node:fs";
 import { test } from "node:test";
 import { createBrotliDecompress, createGzip } from "node:zlib";
 import { apiClient, beginSignIn, createStorage, startTestServer } from "../../testing";
-import { restoreBackup } from "./backup";
+import { restoreBackup } from "./restore";
 
 /** Written by scripts/make-database-fixture.ts. A released one is never rewritten. */
 const FIXTURES = new URL("../../../../../tests/fixtures/", import.meta.url);
