@@ -1,4 +1,5 @@
 export * from "./api";
+export * from "./csv";
 export * from "./format";
 export * from "./isbn";
 export * from "./market";
