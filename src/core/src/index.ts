@@ -4,7 +4,7 @@ export * from "./format";
 export * from "./isbn";
 export * from "./market";
 export * from "./money";
-export * from "./plan-access";
+export * from "./subscription";
 export * from "./sales";
 export * from "./scanning";
 export * from "./selling";

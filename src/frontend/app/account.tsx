@@ -1,7 +1,7 @@
 import { formatMoney } from "@scanner/core";
 import { BusinessModel } from "@/components/account/BusinessModel";
 import { EraseAccount } from "@/components/account/EraseAccount";
-import { PlanCard } from "@/components/account/PlanCard";
+import { SubscriptionCard } from "@/components/account/SubscriptionCard";
 import { SignOut } from "@/components/account/SignOut";
 import { SignalSettings } from "@/components/scan/SignalSettings";
 import { Card, Divider, LeftHandSwitch, Row, Screen, SunlightSwitch } from "@/components/ui";
@@ -16,7 +16,7 @@ export function AccountScreen() {
   if (!user) return null;
   return (
     <Screen testID="account-screen" title="Account" subtitle={user.email} icon="person-outline">
-      <PlanCard user={user} />
+      <SubscriptionCard user={user} />
       <Row
         boxed
         testID="open-triggers"

@@ -1,5 +1,5 @@
 import { PaidTool } from "@/components/gate/PaidTool";
-import { DayPlanner } from "@/components/sales/DayPlanner";
+import { DayPlanner } from "@/components/sales/plan/DayPlanner";
 
 export function PlanScreen() {
   return (

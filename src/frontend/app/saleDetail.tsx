@@ -1,5 +1,5 @@
 import { PaidTool } from "@/components/gate/PaidTool";
-import { SaleView } from "@/components/sales/SaleView";
+import { SaleView } from "@/components/sales/sale/SaleView";
 import type { ScreenProps } from "@/hooks/routes";
 
 export function SaleDetailScreen({ route }: ScreenProps<"SaleDetail">) {

@@ -1,5 +1,5 @@
 import { PaidTool } from "@/components/gate/PaidTool";
-import { SaleFinder } from "@/components/sales/SaleFinder";
+import { SaleFinder } from "@/components/sales/finder/SaleFinder";
 
 export function SalesScreen() {
   return (

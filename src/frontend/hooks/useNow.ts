@@ -1,13 +1,21 @@
-import { useEffect, useState } from "react";
+import { useFocusEffect } from "@react-navigation/native";
+import { useCallback, useState } from "react";
 
 const TICK_MS = 30_000;
 
-/** The time, for ages and expiries that must stay true while a screen is open. */
+/**
+ * The time, for ages and expiries that must stay true while a screen is open. It stands still
+ * behind other screens, so that redrawing a long list never holds up a scan.
+ */
 export function useNow(): Date {
   const [now, setNow] = useState(() => new Date());
-  useEffect(() => {
-    const timer = setInterval(() => setNow(new Date()), TICK_MS);
-    return () => clearInterval(timer);
-  }, []);
+  useFocusEffect(
+    useCallback(() => {
+      const tick = () => setNow(new Date());
+      const timer = setInterval(tick, TICK_MS);
+      tick();
+      return () => clearInterval(timer);
+    }, []),
+  );
   return now;
 }

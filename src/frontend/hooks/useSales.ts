@@ -5,29 +5,12 @@ import {
   nearestFirst,
   WIDEST_RADIUS_KM,
 } from "@scanner/core";
-import { useFocusEffect, useIsFocused } from "@react-navigation/native";
+import { useIsFocused } from "@react-navigation/native";
 import { useQuery } from "@tanstack/react-query";
-import { useCallback, useState } from "react";
 import { planQuery } from "@/services/dayPlan";
 import { originQuery, type Origin } from "@/services/saleOrigin";
 import { lastNearbySales, nearbySalesQuery } from "@/services/sales";
 import { useSaleSearch } from "@/stores/saleSearch";
-
-const TICK_MS = 60_000;
-
-/** Stands still behind other screens, so that filtering a long list never holds up a scan. */
-export function useNowWhileShown(): Date {
-  const [now, setNow] = useState(() => new Date());
-  useFocusEffect(
-    useCallback(() => {
-      const tick = () => setNow(new Date());
-      const timer = setInterval(tick, TICK_MS);
-      tick();
-      return () => clearInterval(timer);
-    }, []),
-  );
-  return now;
-}
 
 /* Each query subscribes only while its screen shows, so it is read again on the way back. */
 

@@ -1,8 +1,8 @@
-import { planLine, PLANS, type User } from "@scanner/core";
+import { subscriptionLine, PLANS, type User } from "@scanner/core";
 import { Option, type Command } from "commander";
 import { operatorClientFor } from "./operator-client";
 
-const describe = (user: User): string => `${user.email}: ${planLine(user, new Date())}`;
+const describe = (user: User): string => `${user.email}: ${subscriptionLine(user, new Date())}`;
 
 export function addUserCommand(program: Command): void {
   const user = program.command("user").description("manage accounts and plans");

@@ -8,7 +8,7 @@ import { createBuybackModule } from "./buyback/buyback.routes";
 import { createCartModule } from "./cart/cart.routes";
 import { createImportsModule } from "./imports/imports.controller";
 import { createMarketModule } from "./market/market.module";
-import { createPlansModule } from "./plans/plans.controller";
+import { createUpgradeModule } from "./upgrade/upgrade.controller";
 import { createSalesModule } from "./sales/sales.routes";
 import { createScansModule } from "./scans/scans.routes";
 import { createSettingsModule } from "./settings/settings.routes";
@@ -35,7 +35,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createShipmentsModule(context),
     createBulkModule(context, { scans: scans.service }),
     createShelfModule(context, { buyback: buyback.service }),
-    createPlansModule(context),
+    createUpgradeModule(context),
     createSalesModule(context),
   ];
   const importers = Object.fromEntries(

@@ -1,8 +1,8 @@
 import { useFocusEffect } from "@react-navigation/native";
-import { PAID_TOOLS, PLAN_TERMS, type PaidToolName } from "@scanner/core";
+import { PAID_TOOLS, SUBSCRIPTION_TERMS, type PaidToolName } from "@scanner/core";
 import { Button, Card, Screen, Stack, Text, type IconName } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
-import { openUpgradePage, watchPlan } from "@/services/plans";
+import { openUpgradePage, watchSubscription } from "@/services/upgrade";
 import { useSession } from "@/stores/session";
 
 const ICONS: Record<PaidToolName, IconName> = { sales: "map", shelf: "library", bulk: "list" };
@@ -10,7 +10,7 @@ const ICONS: Record<PaidToolName, IconName> = { sales: "map", shelf: "library", 
 export function Gate({ tool }: { tool: PaidToolName }) {
   const email = useSession(({ user }) => user?.email);
   const openTab = useOpenTab();
-  useFocusEffect(watchPlan);
+  useFocusEffect(watchSubscription);
   const { name, does } = PAID_TOOLS[tool];
 
   return (
@@ -45,7 +45,7 @@ export function Gate({ tool }: { tool: PaidToolName }) {
       <Card title="How to upgrade" icon="lock-open">
         <Text>Upgrade {email} on the web. This tool then opens by itself.</Text>
         <Text variant="caption" tone="muted">
-          {PLAN_TERMS.paid} {PLAN_TERMS.free}
+          {SUBSCRIPTION_TERMS.paid} {SUBSCRIPTION_TERMS.free}
         </Text>
       </Card>
     </Screen>

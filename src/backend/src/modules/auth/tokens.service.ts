@@ -1,4 +1,4 @@
-import { planInForce } from "@scanner/core";
+import { subscriptionInForce } from "@scanner/core";
 import { addSeconds } from "date-fns";
 import type { Clock } from "../../shared/context";
 import type { AuthRepository } from "../../shared/database/repositories/auth.repository";
@@ -13,7 +13,7 @@ export const createTokensService = (repository: AuthRepository, clock: Clock) =>
     const holder = await repository.findHolder(hashSecret(token));
     if (!holder || holder.expiresAt <= now) return undefined;
     const { user, tokenId } = holder;
-    return { tokenId, user: { ...user, plan: planInForce(user, now) } };
+    return { tokenId, user: { ...user, plan: subscriptionInForce(user, now) } };
   },
 
   /** The same kind of token as a sign-in gives. */

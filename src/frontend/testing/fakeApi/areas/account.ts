@@ -1,10 +1,10 @@
-import { planInForce } from "@scanner/core";
+import { subscriptionInForce } from "@scanner/core";
 import type { Handlers, World } from "../world";
 
 export function createArea(world: World) {
   const handlers: Handlers = {
     getHealth: () => ({ status: "ok", demo: false }),
-    getMe: () => ({ ...world.user, plan: planInForce(world.user, new Date()) }),
+    getMe: () => ({ ...world.user, plan: subscriptionInForce(world.user, new Date()) }),
     deleteToken: () => (world.token = null),
     deleteMe() {
       world.scans.clear();

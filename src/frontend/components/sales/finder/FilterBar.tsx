@@ -8,8 +8,8 @@ import {
 import { useState } from "react";
 import { Chip, ChipRow, Sheet } from "@/components/ui";
 import { setSaleFilters, useSaleSearch } from "@/stores/saleSearch";
-import { Choices } from "./Choices";
-import { DATE_FILTER_NAMES } from "./saleLooks";
+import { Choices } from "../Choices";
+import { DATE_FILTER_NAMES } from "../saleLooks";
 
 const DATE_FILTERS: DateFilter[] = ["today", "weekend", "fortnight", "any"];
 

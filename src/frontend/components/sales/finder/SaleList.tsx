@@ -3,20 +3,21 @@ import { FlashList } from "@shopify/flash-list";
 import { ScrollView, StyleSheet } from "react-native";
 import { LoadingState, ScreenHeading, Stack, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { useNowWhileShown, usePlanStops, useSaleMatches } from "@/hooks/useSales";
+import { useNow } from "@/hooks/useNow";
+import { usePlanStops, useSaleMatches } from "@/hooks/useSales";
 import type { Origin } from "@/services/saleOrigin";
 import { useSaleSearch } from "@/stores/saleSearch";
 import { space } from "@/theme";
-import { LoadFailure } from "./LoadFailure";
+import { LoadFailure } from "../LoadFailure";
 import { NoSales } from "./NoSales";
-import { originName } from "./saleLooks";
+import { originName } from "../saleLooks";
 import { SaleMap } from "./SaleMap";
 import { SaleRow } from "./SaleRow";
-import { StaleNotice } from "./StaleNotice";
+import { StaleNotice } from "../StaleNotice";
 
 export function SaleList({ origin }: { origin: Origin }) {
   const navigation = useAppNavigation();
-  const now = useNowWhileShown();
+  const now = useNow();
   const filters = useSaleSearch((search) => search.filters);
   const { matches, anyNearby, cutShort, error, retry } = useSaleMatches(origin, now);
   const planned = new Set(usePlanStops().data?.map((stop) => stop.saleId));

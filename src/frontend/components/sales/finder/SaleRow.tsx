@@ -7,8 +7,8 @@ import {
 } from "@scanner/core";
 import { Icon, Inline, Stack, Text, Touchable } from "@/components/ui";
 import { radius, space, themedStyles } from "@/theme";
-import { SaleBadges } from "./SaleBadges";
-import { CATEGORY_ICONS } from "./saleLooks";
+import { SaleBadges } from "../SaleBadges";
+import { CATEGORY_ICONS } from "../saleLooks";
 
 interface SaleRowProps extends SaleMatch {
   now: Date;

@@ -5,7 +5,7 @@ import { serverUrl } from "./http";
 import { notify } from "./notices";
 import { queryClient, USER_QUERY_KEY } from "./queryClient";
 
-const PLAN_POLL_MS = 5000;
+const UPGRADE_POLL_MS = 5000;
 
 export function openUpgradePage(): void {
   const address = serverUrl + UPGRADE_PATH;
@@ -15,12 +15,12 @@ export function openUpgradePage(): void {
 }
 
 /** Asks for the user often, for someone who may be upgrading. Returns a function that stops. */
-export function watchPlan(): () => void {
+export function watchSubscription(): () => void {
   const refresh = () => {
     if (!focusManager.isFocused()) return;
     void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
   };
   refresh();
-  const timer = setInterval(refresh, PLAN_POLL_MS);
+  const timer = setInterval(refresh, UPGRADE_POLL_MS);
   return () => clearInterval(timer);
 }

@@ -4,7 +4,7 @@ import { useEffect, useState } from "react";
 import { Button, Notice, Sheet, TextField } from "@/components/ui";
 import { searchFromCity, searchFromHere } from "@/services/saleOrigin";
 import { CityResults } from "./CityResults";
-import { NO_POSITION_TITLES, settingsAction } from "./permissionHelp";
+import { NO_POSITION_TITLES, settingsAction } from "../permissionHelp";
 
 const TYPING_PAUSE_MS = 350;
 

@@ -2,7 +2,7 @@ import { formatSaleDate, type SaleEvent } from "@scanner/core";
 import { Button, Card, Stack, Text } from "@/components/ui";
 import { openPage } from "@/device/browser";
 import { notify } from "@/services/notices";
-import { RICHNESS_HINTS } from "./saleLooks";
+import { RICHNESS_HINTS } from "../saleLooks";
 
 function openListing(url: string): void {
   openPage(url).catch(() => notify({ kind: "error", title: "Can't open the listing" }));

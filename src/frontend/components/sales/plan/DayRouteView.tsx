@@ -12,7 +12,7 @@ import { Fragment } from "react";
 import { Icon, Inline, Stack, Text } from "@/components/ui";
 import { useDayRoute } from "@/hooks/useDayRoute";
 import { useSaleSearch } from "@/stores/saleSearch";
-import { originName } from "./saleLooks";
+import { originName } from "../saleLooks";
 import { StopCard } from "./StopCard";
 
 const MISSED_BECAUSE: Record<MissedStop["reason"], string> = {

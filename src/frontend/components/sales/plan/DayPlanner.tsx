@@ -5,8 +5,8 @@ import { useNow } from "@/hooks/useNow";
 import { usePlanStops } from "@/hooks/useSales";
 import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
 import { DayRouteView } from "./DayRouteView";
-import { LoadFailure } from "./LoadFailure";
-import { StaleNotice } from "./StaleNotice";
+import { LoadFailure } from "../LoadFailure";
+import { StaleNotice } from "../StaleNotice";
 import { TimingButton } from "./TimingButton";
 
 const HEADING = { testID: "plan-screen", icon: "navigate", title: "Plan my day" } as const;

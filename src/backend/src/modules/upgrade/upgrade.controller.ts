@@ -1,12 +1,12 @@
-import { PAID_TOOLS, PLAN_TERMS, UPGRADE_PATH } from "@scanner/core";
+import { PAID_TOOLS, SUBSCRIPTION_TERMS, UPGRADE_PATH } from "@scanner/core";
 import { Router } from "express";
 import type { Context } from "../../shared/context";
 import type { Module } from "../../shared/module";
 import { html, sendPage, type Page } from "../../shared/pages";
 
-const PLANS_PAGE: Page = {
+const UPGRADE_PAGE: Page = {
   title: "Plans",
-  intro: html`${PLAN_TERMS.free} No ads and no limit on scans.`,
+  intro: html`${SUBSCRIPTION_TERMS.free} No ads and no limit on scans.`,
   body: html`
     <section class="card">
       <h2>How to upgrade</h2>
@@ -17,7 +17,7 @@ const PLANS_PAGE: Page = {
     </section>
     <section class="card">
       <h2>Paid</h2>
-      <p class="hint">${PLAN_TERMS.paid}</p>
+      <p class="hint">${SUBSCRIPTION_TERMS.paid}</p>
       ${Object.values(PAID_TOOLS).map(
         ({ name, does }) =>
           html`<div>
@@ -29,11 +29,11 @@ const PLANS_PAGE: Page = {
   `,
 };
 
-const planPages = (upgradeUrl: string | undefined): Router =>
+const upgradePages = (upgradeUrl: string | undefined): Router =>
   Router().get(UPGRADE_PATH, (_request, response) =>
-    upgradeUrl ? response.redirect(upgradeUrl) : sendPage(response, PLANS_PAGE),
+    upgradeUrl ? response.redirect(upgradeUrl) : sendPage(response, UPGRADE_PAGE),
   );
 
-export const createPlansModule = ({ config }: Context): Module => ({
-  pages: planPages(config.upgradeUrl),
+export const createUpgradeModule = ({ config }: Context): Module => ({
+  pages: upgradePages(config.upgradeUrl),
 });

@@ -6,7 +6,7 @@ import { Icon, Text } from "@/components/ui";
 import type { MapProps } from "@/device/map";
 import { iconSize, radius, size, space, stroke, themedStyles, useLook } from "@/theme";
 import { PinChoice } from "./PinChoice";
-import { CATEGORY_ICONS } from "./saleLooks";
+import { CATEGORY_ICONS } from "../saleLooks";
 
 const PIN = iconSize.lg;
 /** Beyond these, pins would bury each other, so the rest are dots. */

@@ -16,12 +16,12 @@ import { stopFor } from "@/services/dayPlan";
 import { saleQuery } from "@/services/sales";
 import { useSaleSearch } from "@/stores/saleSearch";
 import { CalendarButton } from "./CalendarButton";
-import { LoadFailure } from "./LoadFailure";
+import { LoadFailure } from "../LoadFailure";
 import { PlanButton } from "./PlanButton";
-import { SaleBadges } from "./SaleBadges";
+import { SaleBadges } from "../SaleBadges";
 import { SaleDays } from "./SaleDays";
 import { SaleFacts } from "./SaleFacts";
-import { CATEGORY_ICONS } from "./saleLooks";
+import { CATEGORY_ICONS } from "../saleLooks";
 
 export function SaleView({ saleId }: { saleId: string }) {
   const { data: sale, error, refetch } = useQuery(saleQuery(saleId));

@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { mayUsePaidTools, planLine } from "./plan-access";
+import { mayUsePaidTools, subscriptionLine } from "./subscription";
 
 const beta = { plan: "beta", betaUntil: "2026-12-01" };
 
@@ -12,7 +12,7 @@ for (const [user, now, line, allowed] of [
   [{ plan: "beta", betaUntil: null }, "2026-12-01T00:00:00Z", "Free", false],
 ]) {
   test(`${user.plan} until ${user.betaUntil} reads "${line}" at ${now}`, () => {
-    assert.equal(planLine(user, new Date(now)), line);
+    assert.equal(subscriptionLine(user, new Date(now)), line);
     assert.equal(mayUsePaidTools(user, new Date(now)), allowed);
   });
 }

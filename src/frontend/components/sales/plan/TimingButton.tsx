@@ -2,7 +2,7 @@ import { formatClock, formatMinutes } from "@scanner/core";
 import { useState } from "react";
 import { Button, Sheet } from "@/components/ui";
 import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
-import { Choices } from "./Choices";
+import { Choices } from "../Choices";
 
 const LEAVE_TIMES = ["06:00", "07:00", "08:00", "09:00", "10:00", "12:00"];
 const VISIT_MINUTES = [20, 45, 90];

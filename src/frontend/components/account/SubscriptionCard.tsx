@@ -1,19 +1,19 @@
-import { planInForce, planLine, type User } from "@scanner/core";
+import { subscriptionInForce, subscriptionLine, type User } from "@scanner/core";
 import { Button, Card, Text } from "@/components/ui";
-import { openUpgradePage } from "@/services/plans";
+import { openUpgradePage } from "@/services/upgrade";
 
-interface PlanCardProps {
+interface SubscriptionCardProps {
   user: User;
 }
 
-export function PlanCard({ user }: PlanCardProps) {
+export function SubscriptionCard({ user }: SubscriptionCardProps) {
   const now = new Date();
   return (
     <Card title="Plan" icon="ribbon-outline" gap="sm">
       <Text testID="plan-line" variant="item">
-        {planLine(user, now)}
+        {subscriptionLine(user, now)}
       </Text>
-      {planInForce(user, now) !== "paid" && (
+      {subscriptionInForce(user, now) !== "paid" && (
         <Button
           testID="see-paid-plan"
           variant="secondary"

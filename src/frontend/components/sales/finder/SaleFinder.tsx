@@ -4,7 +4,7 @@ import { useAppNavigation } from "@/hooks/routes";
 import { useOrigin, usePlanStops } from "@/hooks/useSales";
 import { FilterBar } from "./FilterBar";
 import { NoOrigin } from "./NoOrigin";
-import { PlaceSheet } from "./PlaceSheet";
+import { PlaceSheet } from "../place/PlaceSheet";
 import { SaleList } from "./SaleList";
 
 export function SaleFinder() {

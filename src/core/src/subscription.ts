@@ -3,18 +3,18 @@ import type { Plan, User } from "./api/account";
 type Subscription = Pick<User, "plan" | "betaUntil">;
 
 /** A beta lasts through the whole of its last day, in UTC, and then falls back to free. */
-export function planInForce({ plan, betaUntil }: Subscription, now: Date): Plan {
+export function subscriptionInForce({ plan, betaUntil }: Subscription, now: Date): Plan {
   if (plan !== "beta") return plan;
   return betaUntil !== null && betaUntil >= now.toISOString().slice(0, 10) ? "beta" : "free";
 }
 
 export const mayUsePaidTools = (user: Subscription, now: Date): boolean =>
-  planInForce(user, now) !== "free";
+  subscriptionInForce(user, now) !== "free";
 
 /** `Free`, `Paid` or `Beta until 2026-12-01`. */
-export function planLine(user: Subscription, now: Date): string {
+export function subscriptionLine(user: Subscription, now: Date): string {
   const lines = { free: "Free", paid: "Paid", beta: `Beta until ${user.betaUntil}` };
-  return lines[planInForce(user, now)];
+  return lines[subscriptionInForce(user, now)];
 }
 
 /** The server's page about upgrading. It redirects to the operator's own, where there is one. */
@@ -37,7 +37,7 @@ export const PAID_TOOLS = {
 } as const;
 export type PaidToolName = keyof typeof PAID_TOOLS;
 
-export const PLAN_TERMS = {
+export const SUBSCRIPTION_TERMS = {
   free: "Scanning, verdicts and selling rejects are always free.",
   paid: "The paid plan covers one user, on all their devices.",
 } as const;

@@ -10,7 +10,7 @@ import { useMutation } from "@tanstack/react-query";
 import { Button, Sheet, Text } from "@/components/ui";
 import type { CalendarOutcome } from "@/device/calendar";
 import { addToCalendar } from "@/services/dayPlan";
-import { settingsAction } from "./permissionHelp";
+import { settingsAction } from "../permissionHelp";
 
 const TITLES: Record<CalendarOutcome["status"], string> = {
   added: "Added to your calendar",

@@ -2,7 +2,7 @@ import { useQuery } from "@tanstack/react-query";
 import { EmptyState, LoadingState } from "@/components/ui";
 import type { NoPosition } from "@/device/location";
 import { sampleCityQuery } from "@/services/sales";
-import { NO_POSITION_TITLES } from "./permissionHelp";
+import { NO_POSITION_TITLES } from "../permissionHelp";
 import { sampleCityAction } from "./sampleCityAction";
 
 export function NoOrigin({ missing }: { missing: NoPosition | null }) {
