@@ -1,5 +1,5 @@
 // npx tsx scripts/make-sounds.ts
-// Writes the app's signal sounds. They differ in rhythm, pitch and timbre, so that each can be told
+// Writes the app's cue sounds. They differ in rhythm, pitch and timbre, so that each can be told
 // from the rest through a phone's speaker in a noisy room.
 import { mkdirSync, writeFileSync } from "node:fs";
 

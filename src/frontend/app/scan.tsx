@@ -1,8 +1,8 @@
 import { useWindowDimensions } from "react-native";
-import { CameraScan } from "@/components/scan/CameraScan";
-import { KeypadSheet } from "@/components/scan/KeypadSheet";
-import { MoreSheet } from "@/components/scan/MoreSheet";
-import { ScannerScan } from "@/components/scan/ScannerScan";
+import { CameraScan } from "@/components/scan/camera/CameraScan";
+import { KeypadSheet } from "@/components/scan/keypad/KeypadSheet";
+import { MoreSheet } from "@/components/scan/more/MoreSheet";
+import { ScannerScan } from "@/components/scan/scanner/ScannerScan";
 import { useScannerMode } from "@/stores/scannerMode";
 import { size, useSystemTextScale } from "@/theme";
 

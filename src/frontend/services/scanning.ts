@@ -17,7 +17,7 @@ import {
   type LocalScan,
   type ScanChange,
 } from "./scans";
-import { playSignal, signalOf } from "./signals";
+import { playCue, cueOf } from "./cues";
 
 /** After this long without an answer, the scout has put the book down. */
 export const IN_HAND_MS = 15_000;
@@ -29,8 +29,8 @@ export function showScan(id: string, earlierAt: string | null = null): void {
   waitingSinceMs = Date.now();
   setScanSession({ inHand: { kind: "scan", id, earlierAt, crowded: false } });
   const scan = getScan(id);
-  const signal = scan && signalOf(scan);
-  if (signal) playSignal(signal);
+  const cue = scan && cueOf(scan);
+  if (cue) playCue(cue);
 }
 
 /** Records a book. A refusal leaves no record, but takes the banner from the book before. */
@@ -40,7 +40,7 @@ export function takeReading(reading: IsbnReading, source: ScanSource): void {
     showScan(recordScan(reading.isbn13, source), earlierAt);
   } else {
     setScanSession({ inHand: { kind: "refused", refusal: reading } });
-    playSignal("problem");
+    playCue("problem");
   }
 }
 
@@ -89,8 +89,8 @@ function follow({ id, scan, previous }: ScanChange): void {
   const isAnswerToThisPhone = previous !== null && isUnsent(previous);
   if (!isAnswerToThisPhone) return;
   if (!isOnBanner || Date.now() - waitingSinceMs > IN_HAND_MS) return tellLate(scan, previous);
-  const signal = signalOf(scan);
-  if (signal && signal !== signalOf(previous)) playSignal(signal);
+  const cue = cueOf(scan);
+  if (cue && cue !== cueOf(previous)) playCue(cue);
 }
 
 // For the life of the app, since a backlog starts to resolve before any screen is up.

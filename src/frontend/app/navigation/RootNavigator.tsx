@@ -4,8 +4,8 @@ import {
   NavigationContainer,
 } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
-import { ScanHost } from "@/components/scan/ScanHost";
-import { ScannerInput } from "@/components/scan/ScannerInput";
+import { ScanHost } from "@/components/scan/scanner/ScanHost";
+import { ScannerInput } from "@/components/scan/scanner/ScannerInput";
 import { SheetCompanion } from "@/components/ui";
 import { browserHistory } from "@/device/browserHistory";
 import type { StackRoutes } from "@/hooks/routes";

@@ -1,7 +1,7 @@
 import { bookLabel, readIsbn, type ShelfMatch } from "@scanner/core";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Brackets } from "@/components/scan/Brackets";
+import { Brackets } from "@/components/scan/camera/Brackets";
 import { Button, Sheet, Text, TextField } from "@/components/ui";
 import { BarcodeCamera, useCameraAccess } from "@/device/camera";
 import { messageOf } from "@/services/http";

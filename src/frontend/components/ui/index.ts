@@ -21,3 +21,5 @@ export { Text } from "./Text";
 export { TextField } from "./TextField";
 export { Tile, TileRow } from "./Tile";
 export { Touchable, type TouchableProps } from "./Touchable";
+export * from "./Key";
+export * from "./Keypad";

@@ -3,7 +3,7 @@ import type { IconName } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useIsPutDown } from "@/hooks/useIsPutDown";
 import { useScanSession } from "@/stores/scanSession";
-import { Pill } from "./Pill";
+import { Pill } from "../layout/Pill";
 import { useScanInHand } from "./useBanner";
 
 /** The most pressing thing to know about this scan, as against the book. */

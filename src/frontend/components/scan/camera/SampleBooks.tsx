@@ -1,9 +1,8 @@
 import { SAMPLE_PICKS } from "@scanner/core/fixture";
 import { StyleSheet } from "react-native";
-import { Inline, Text } from "@/components/ui";
+import { Inline, Text, Key } from "@/components/ui";
 import { takeReading } from "@/services/scanning";
 import { space } from "@/theme";
-import { Key } from "./Key";
 
 /** For trying the demo with no book at hand. */
 export function SampleBooks() {

@@ -10,13 +10,13 @@ import { size, space } from "@/theme";
 import { AwakeWhileScanning } from "./AwakeWhileScanning";
 import { Brackets } from "./Brackets";
 import { NoCamera } from "./NoCamera";
-import { OfferSlot } from "./OfferSlot";
-import { Pill } from "./Pill";
+import { OfferSlot } from "../banner/OfferSlot";
+import { Pill } from "../layout/Pill";
 import { SampleBooks } from "./SampleBooks";
-import { ScanLayout } from "./ScanLayout";
-import { ScanNote } from "./ScanNote";
-import { useScanInHand } from "./useBanner";
-import { VerdictBanner } from "./VerdictBanner";
+import { ScanLayout } from "../layout/ScanLayout";
+import { ScanNote } from "../banner/ScanNote";
+import { useScanInHand } from "../banner/useBanner";
+import { VerdictBanner } from "../banner/VerdictBanner";
 
 export function CameraScan({ compact }: { compact: boolean }) {
   const { access, askAgain } = useCameraAccess();

@@ -1,11 +1,10 @@
 import { readIsbn } from "@scanner/core";
 import { useRef, useState } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Sheet, TextField } from "@/components/ui";
+import { Button, Sheet, TextField, Keypad } from "@/components/ui";
 import { readClipboard } from "@/device/clipboard";
 import { takeHardwareText, takeReading } from "@/services/scanning";
 import { closeScanSheet, useScanSession } from "@/stores/scanSession";
-import { Keypad } from "./Keypad";
 
 /** The fewest characters that a scanner sends for a book. */
 const SCAN_LENGTH = 13;

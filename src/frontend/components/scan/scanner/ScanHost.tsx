@@ -3,7 +3,7 @@ import { use, useEffect } from "react";
 import { useOpenTab } from "@/hooks/routes";
 import { notify } from "@/services/notices";
 import { getScan } from "@/services/scans";
-import { prepareSignals } from "@/services/signals";
+import { prepareCues } from "@/services/cues";
 import { useScanSession } from "@/stores/scanSession";
 import { ScannerInput } from "./ScannerInput";
 
@@ -15,7 +15,7 @@ export function ScanHost() {
   const container = use(NavigationContainerRefContext);
   const openTab = useOpenTab();
 
-  useEffect(prepareSignals, []);
+  useEffect(prepareCues, []);
   useEffect(
     () =>
       useScanSession.subscribe(({ inHand }, before) => {

@@ -1,10 +1,9 @@
 import { View } from "react-native";
-import { Icon, Inline, Text, type IconName } from "@/components/ui";
+import { Icon, Inline, Text, type IconName, Key } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useGoBackList } from "@/services/goBackList";
 import { setScanSession, useScanSession } from "@/stores/scanSession";
 import { radius, space, stroke, themedStyles } from "@/theme";
-import { Key } from "./Key";
 
 /** What reads the barcodes. Only a camera has a torch, and only a scanner works from a pocket. */
 export type Reader = "camera" | "scanner" | "none";

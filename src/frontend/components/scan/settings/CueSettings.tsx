@@ -1,19 +1,19 @@
 import { Card, Chip, ChipRow, Divider, SwitchRow, Text, type IconName } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
-import { playSignal, type Signal } from "@/services/signals";
+import { playCue, type Cue } from "@/services/cues";
 import { useSettings } from "@/stores/settings";
 import { saveSetting } from "./saveSetting";
 
-const SAMPLES: { signal: Signal; label: string; icon: IconName }[] = [
-  { signal: "buy", label: "Buy", icon: STATUS_LOOKS.buy.icon },
-  { signal: "borderline", label: "Borderline", icon: STATUS_LOOKS.borderline.icon },
-  { signal: "reject", label: "Reject", icon: STATUS_LOOKS.reject.icon },
-  { signal: "offer", label: "Cash offer", icon: "cart" },
-  { signal: "queued", label: "Queued", icon: STATUS_LOOKS.queued.icon },
-  { signal: "problem", label: "No data or error", icon: STATUS_LOOKS["no-data"].icon },
+const SAMPLES: { cue: Cue; label: string; icon: IconName }[] = [
+  { cue: "buy", label: "Buy", icon: STATUS_LOOKS.buy.icon },
+  { cue: "borderline", label: "Borderline", icon: STATUS_LOOKS.borderline.icon },
+  { cue: "reject", label: "Reject", icon: STATUS_LOOKS.reject.icon },
+  { cue: "offer", label: "Cash offer", icon: "cart" },
+  { cue: "queued", label: "Queued", icon: STATUS_LOOKS.queued.icon },
+  { cue: "problem", label: "No data or error", icon: STATUS_LOOKS["no-data"].icon },
 ];
 
-export function SignalSettings() {
+export function CueSettings() {
   const { soundOn, vibrateOn } = useSettings();
   return (
     <Card title="Sound and vibration" icon="volume-high-outline" gap="sm">
@@ -36,14 +36,9 @@ export function SignalSettings() {
         <>
           <Divider />
           <Text variant="label">Try them</Text>
-          <ChipRow wrap label="Try a signal">
-            {SAMPLES.map(({ signal, ...chip }) => (
-              <Chip
-                key={signal}
-                testID={`try-${signal}`}
-                onPress={() => playSignal(signal)}
-                {...chip}
-              />
+          <ChipRow wrap label="Try a cue">
+            {SAMPLES.map(({ cue, ...chip }) => (
+              <Chip key={cue} testID={`try-${cue}`} onPress={() => playCue(cue)} {...chip} />
             ))}
           </ChipRow>
         </>

@@ -1,5 +1,7 @@
-import { Icon, Inline, Stack, Text } from "@/components/ui";
+import { Icon } from "./Icon";
 import { Key } from "./Key";
+import { Inline, Stack } from "./layout";
+import { Text } from "./Text";
 
 const DELETE = "delete";
 const ROWS = [

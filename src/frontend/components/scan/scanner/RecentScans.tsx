@@ -7,8 +7,8 @@ import { useRecentScans } from "@/hooks/useScans";
 import type { LocalScan } from "@/services/scans";
 import { radius, size, space, themedStyles, useLook } from "@/theme";
 import { BANNER_TEXT_SCALE } from "@/theme/scan";
-import { offerBesideBanner, OfferSlot } from "./OfferSlot";
-import { useScanInHand } from "./useBanner";
+import { offerBesideBanner, OfferSlot } from "../banner/OfferSlot";
+import { useScanInHand } from "../banner/useBanner";
 
 /** The scans before the one in hand, in a steady height. A cash offer takes the oldest one's place. */
 export function RecentScans({ rows }: { rows: number }) {

@@ -14,7 +14,7 @@ import {
 import { useGoBackList } from "@/services/goBackList";
 import { setScannerMode, useScannerMode } from "@/stores/scannerMode";
 import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
-import { BookCostField } from "./BookCostField";
+import { BookCostField } from "../settings/BookCostField";
 import { GoBackList, GotThemAllButton } from "./GoBackList";
 
 /** Shares of each camera's own range, so they have names instead of factors. */

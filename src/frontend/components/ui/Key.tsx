@@ -1,5 +1,5 @@
-import { Touchable, type TouchableProps } from "@/components/ui";
 import { radius, size, themedStyles } from "@/theme";
+import { Touchable, type TouchableProps } from "./Touchable";
 
 /** One of a row of equal, solid buttons: a digit, a control, a sample book. */
 export function Key({ style, ...rest }: TouchableProps) {

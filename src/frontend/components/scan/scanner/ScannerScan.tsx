@@ -4,9 +4,9 @@ import { KeepAwake } from "@/device/keepAwake";
 import { useScanSession } from "@/stores/scanSession";
 import { useSystemTextScale } from "@/theme";
 import { scanSize } from "@/theme/scan";
-import { FullVerdict } from "./FullVerdict";
+import { FullVerdict } from "../banner/FullVerdict";
 import { RecentScans } from "./RecentScans";
-import { ScanLayout } from "./ScanLayout";
+import { ScanLayout } from "../layout/ScanLayout";
 import { TouchLock } from "./TouchLock";
 
 /** Scan with the camera off, for a Bluetooth or USB scanner. */
