@@ -9,7 +9,9 @@ import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-context";
 import { RootNavigator } from "@/app/navigation/RootNavigator";
 import { ErrorBoundary } from "@/components/ErrorBoundary";
+import { OtherTabView } from "@/components/OtherTabView";
 import { NoticeHost } from "@/components/ui";
+import { waitForTurn } from "@/device/windowTurn";
 import { queryClient } from "@/services/queryClient";
 import { startApp } from "@/services/startUp";
 import { loadDisplay } from "@/stores/display";
@@ -19,17 +21,18 @@ import { fontFiles } from "@/theme/fontFiles";
 export function App() {
   const styles = useStyles();
   const { colors } = useLook();
-  const [ready, setReady] = useState(false);
+  const [stage, setStage] = useState<"starting" | "waiting" | "ready">("starting");
 
   useEffect(() => {
     // A font or a preference that fails to load must not keep a scout from scanning.
-    void Promise.allSettled([loadFonts(fontFiles), loadDisplay(), startApp()]).then(() =>
-      setReady(true),
+    const started = waitForTurn(() => setStage("waiting")).then(startApp);
+    void Promise.allSettled([loadFonts(fontFiles), loadDisplay(), started]).then(() =>
+      setStage("ready"),
     );
   }, []);
   useEffect(() => {
-    if (ready) hideSplash();
-  }, [ready]);
+    if (stage !== "starting") hideSplash();
+  }, [stage]);
   useEffect(() => void setBackgroundColorAsync(colors.screen), [colors.screen]);
 
   return (
@@ -38,7 +41,10 @@ export function App() {
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <QueryClientProvider client={queryClient}>
           <View style={styles.column}>
-            <ErrorBoundary>{ready && <RootNavigator />}</ErrorBoundary>
+            <ErrorBoundary>
+              {stage === "waiting" && <OtherTabView />}
+              {stage === "ready" && <RootNavigator />}
+            </ErrorBoundary>
           </View>
           <NoticeHost />
         </QueryClientProvider>

@@ -65,17 +65,19 @@ test("the demo signs in with one tap, and its page offers the other plans", asyn
   await expect(phone.page.getByTestId("plan-line")).toHaveText(/^Beta until \d{4}-\d\d-\d\d$/);
 });
 
-test("signing out offline in one tab signs out the others", async ({ openPhone }) => {
+test("signing out offline leaves the next tab signed out", async ({ openPhone }) => {
   const phone = await openPhone({ permissions: [] });
   await phone.scanForVerdict(BUY);
   const tab = await phone.context.newPage();
   await tab.goto("/");
-  await expect(tab.getByTestId("tab-scan")).toBeVisible();
+  await expect(tab.getByTestId("other-tab")).toBeVisible();
   await phone.context.setOffline(true);
   await phone.openTab("account");
   await phone.tap("sign-out");
-  await expect(tab.getByTestId("sign-in")).toBeVisible();
   await expect.poll(() => storedText(phone)).not.toContain("v1/user/");
+  await phone.context.setOffline(false);
+  await tab.getByTestId("use-here").click();
+  await expect(tab.getByTestId("sign-in")).toBeVisible();
 });
 
 test("closing the sign-in page leaves the button ready", async ({ openPhone }) => {

@@ -98,17 +98,25 @@ test("600 offline scans, a reload and lost answers end as 600 records in order",
   await expect(page.getByTestId("waiting-notice")).toHaveCount(0);
 });
 
-test("two tabs keep each other's offline scans", async ({ openPhone }) => {
+test("one tab scans at a time, and each keeps the other's offline scans", async ({ openPhone }) => {
   const phone = await openInstalled(openPhone);
   const tab = await phone.context.newPage();
   await tab.goto("/");
-  await expect(tab.getByTestId("scanner-input")).toBeFocused();
+  await expect(tab.getByTestId("other-tab")).toBeVisible();
   await phone.context.setOffline(true);
   await phone.scan(BUY);
+  await expect(phone.page.getByTestId("verdict-banner")).toContainText(/queued/i);
+
+  await tab.getByTestId("use-here").click();
+  await expect(phone.page.getByTestId("other-tab")).toBeVisible();
+  await expect(tab.getByTestId("scanner-input")).toBeFocused();
   await tab.keyboard.type(`${REJECT}\n`);
   await expect(tab.getByTestId("verdict-banner")).toContainText(/queued/i);
-  await phone.scan(BORDERLINE);
+
   await tab.close();
+  await expect(phone.page.getByTestId("scanner-input")).toBeFocused();
+  await phone.scan(BORDERLINE);
+  await expect(phone.page.getByTestId("verdict-banner")).toContainText(/queued/i);
 
   await reload(phone);
   await phone.context.setOffline(false);

@@ -1,0 +1,3 @@
+import * as mockSqlite from "../fakeExpoSqlite";
+
+jest.mock("expo-sqlite", () => mockSqlite);
