@@ -7,6 +7,7 @@ export * from "./money";
 export * from "./subscription";
 export * from "./sales";
 export * from "./scanning";
+export * from "./scans";
 export * from "./selling";
 export * from "./typed-number";
 export * from "./verdict";

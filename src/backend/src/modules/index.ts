@@ -14,6 +14,7 @@ import { createScansModule } from "./scans/scans.routes";
 import { createSettingsModule } from "./settings/settings.routes";
 import { createShelfModule } from "./shelf/shelf.controller";
 import { createShipmentsModule } from "./shipments/shipments.routes";
+import { createSyncModule } from "./sync/sync.routes";
 import { createSystemModule } from "./system/system.routes";
 
 /** Builds every area, each after those that it uses. The demo is seeded in this order too. */
@@ -26,8 +27,10 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     buyback: buyback.service,
     settings: settings.service,
   });
+  const sync = createSyncModule(context, { packVersion: () => 0 });
   const areas: Module[] = [
     scans,
+    sync,
     settings,
     market,
     buyback,
@@ -50,7 +53,9 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createImportsModule({ ...context, db: importDb }, importers),
     createSystemModule(context, backUp),
   ];
-  return { all, findCaller: auth.service.findCaller };
+  const findCaller = async (token: string) =>
+    (await auth.service.findCaller(token)) ?? sync.service.refuseIfErased(token);
+  return { all, findCaller };
 }
 
 export type Modules = Awaited<ReturnType<typeof createModules>>;

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { buybackOfferSchema } from "./buyback";
-import { anyIsbn, idParams, instant, isbn13, signedMoney, uuid } from "./fields";
+import { anyIsbn, count, idParams, instant, isbn13, money, signedMoney, uuid } from "./fields";
 import { bookSchema, snapshotSchema } from "./market";
 import type { Route } from "./route";
 import { triggersSchema } from "./settings";
@@ -42,10 +42,65 @@ export const scanSchema = z.object({
   offer: buybackOfferSchema.nullable(),
   /** The buyback check failed, so a null `offer` does not mean "No offer". */
   quoteFailed: z.boolean(),
+  /** How many times the server has replaced it, with a verdict or an offer that it lacked. */
+  revision: count.optional(),
 });
 export type Scan = z.output<typeof scanSchema>;
 
+/** What a History row and its search need. With no verdict it is NO DATA. */
+export const scanSummarySchema = scanSchema
+  .pick({
+    id: true,
+    isbn13: true,
+    scannedAt: true,
+    source: true,
+    verdict: true,
+    profit: true,
+    cautions: true,
+  })
+  .extend({
+    title: z.string().nullable(),
+    author: z.string().nullable(),
+    offerAmount: money.nullable(),
+    /** It was judged on the demo's made-up prices. */
+    sample: z.boolean(),
+    revision: count,
+  });
+export type ScanSummary = z.output<typeof scanSummarySchema>;
+
+export const MAX_BATCH_SCANS = 200;
+export const MAX_RECORDS = 100;
+
+/** What a device copies besides scans. An area is fetched again when its number differs. */
+export const versionsSchema = z.object({
+  settings: z.number(),
+  cart: z.number(),
+  shipments: z.number(),
+  plans: z.number(),
+  purchases: z.number(),
+  user: z.number(),
+  pack: z.number(),
+});
+export type Versions = z.output<typeof versionsSchema>;
+
 const cursor = z.string().regex(/^\d{1,15}$/, "Must be a cursor from an earlier answer");
+
+const changesSchema = z.object({
+  deletedIds: z.array(uuid),
+  cursor,
+  more: z.boolean(),
+  versions: versionsSchema,
+  /** Differs after a restore, when the server may lack what it once confirmed. */
+  epoch: z.string(),
+  /** The server's clock. */
+  now: instant,
+});
+
+const idList = z.codec(
+  z.string("Required"),
+  z.array(uuid).max(MAX_RECORDS, `Ask for at most ${MAX_RECORDS} scans`),
+  { decode: (text) => text.split(","), encode: (ids) => ids.join(",") },
+);
 
 export const scanRoutes = {
   postScan: {
@@ -56,19 +111,37 @@ export const scanRoutes = {
     body: scanRequestSchema,
     response: scanSchema,
   },
+  postScanBatch: {
+    method: "POST",
+    path: "/scans/batch",
+    summary: "Judge many books. One whose market data can't be had now is left for another try",
+    access: "user",
+    body: z.object({
+      scans: z
+        .array(z.unknown(), "Must be a list of scans")
+        .max(MAX_BATCH_SCANS, `Send at most ${MAX_BATCH_SCANS} scans`)
+        .pipe(z.array(scanRequestSchema)),
+    }),
+    response: z.object({
+      scans: z.array(scanSchema),
+      deletedIds: z.array(uuid),
+      retryIds: z.array(uuid),
+    }),
+  },
   getScanChanges: {
     method: "GET",
     path: "/scans",
     summary:
       "Scans changed or deleted since a cursor, oldest first. 409: start again without the cursor",
     access: "user",
-    query: z.object({ since: z.union([cursor, z.literal("")]).optional() }),
-    response: z.object({
-      scans: z.array(scanSchema),
-      deletedIds: z.array(uuid),
-      cursor,
-      more: z.boolean(),
+    query: z.object({
+      since: z.union([cursor, z.literal("")]).optional(),
+      view: z.enum(["whole", "summary"]).optional(),
     }),
+    response: z.discriminatedUnion("view", [
+      changesSchema.extend({ view: z.literal("whole"), scans: z.array(scanSchema) }),
+      changesSchema.extend({ view: z.literal("summary"), scans: z.array(scanSummarySchema) }),
+    ]),
   },
   getHistory: {
     method: "GET",
@@ -86,6 +159,14 @@ export const scanRoutes = {
       /** Read before the page, so a new device can follow changes from here and miss none. */
       cursor,
     }),
+  },
+  getScanRecords: {
+    method: "GET",
+    path: "/history/records",
+    summary: "Whole scans by their ids, with commas between. Unknown and deleted ids are left out",
+    access: "user",
+    query: z.object({ ids: idList }),
+    response: z.array(scanSchema),
   },
   getScan: {
     method: "GET",

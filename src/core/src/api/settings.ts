@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { MAX_TIERS, tierFaults } from "../verdict/tiers";
-import { count, money, percent } from "./fields";
+import { count, instant, money, percent } from "./fields";
 import type { Route } from "./route";
 
 export const tierSchema = z.object({ rankFrom: count, rankTo: count, minProfit: money });
@@ -63,7 +63,15 @@ export const settingsRoutes = {
     path: "/settings",
     summary: "Save settings. A field that is left out keeps its value",
     access: "user",
-    body: settingsSchema.exactPartial().strict(),
+    body: settingsSchema
+      .exactPartial()
+      .extend({
+        /** The `versions.settings` that the edit's author had seen. */
+        basedOn: count.exactOptional(),
+        /** A field that has changed since `basedOn` keeps the value that was set later. */
+        editedAt: instant.exactOptional(),
+      })
+      .strict(),
     response: settingsSchema,
   },
 } as const satisfies Record<string, Route>;

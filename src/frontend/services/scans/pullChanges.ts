@@ -20,7 +20,7 @@ export async function pullChanges(log: ScanLog, now: Date): Promise<void> {
   for (let more = true; more;) {
     const changes = await changesUnlessRestored(cursor);
     if (!changes) return resendLostScans(log, now);
-    await log.merge(changes.scans);
+    if (changes.view === "whole") await log.merge(changes.scans);
     await log.forget(changes.deletedIds);
     await log.cache.save(changes.cursor);
     ({ cursor, more } = changes);

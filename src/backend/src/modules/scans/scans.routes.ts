@@ -1,27 +1,25 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
-import { createScansRepository } from "../../shared/database/repositories/scans.repository";
-import { endpoint, type Endpoint } from "../../shared/endpoint";
+import { endpoint } from "../../shared/endpoint";
 import type { Module } from "../../shared/module";
 import { createScansService, type ScanDependencies, type ScansService } from "./scans.service";
-import { createSyncService, type SyncService } from "./sync.service";
-
-const scanEndpoints = (scans: ScansService, sync: SyncService): Endpoint[] => [
-  endpoint(api.postScan, ({ user, body }) => scans.record(user.id, body)),
-  endpoint(api.getScanChanges, ({ user, query }) => sync.changes(user.id, query.since)),
-  endpoint(api.getHistory, ({ user, query }) => sync.history(user.id, query.before, query.verdict)),
-  endpoint(api.getScan, ({ user, params }) => scans.get(user.id, params.id)),
-  endpoint(api.deleteScan, async ({ user, params }) => {
-    await scans.delete(user.id, params.id);
-    return null;
-  }),
-];
 
 export function createScansModule(
-  { db, log }: Context,
+  context: Context,
   dependencies: ScanDependencies,
 ): Module & { service: ScansService } {
-  const repository = createScansRepository(db);
-  const service = createScansService(repository, dependencies, log);
-  return { service, endpoints: scanEndpoints(service, createSyncService(repository)) };
+  const service = createScansService(context, dependencies);
+  return {
+    service,
+    endpoints: [
+      endpoint(api.postScan, ({ user, body }) => service.record(user.id, body)),
+      endpoint(api.postScanBatch, ({ user, body }) => service.recordBatch(user.id, body.scans)),
+      endpoint(api.getScanRecords, ({ user, query }) => service.find(user.id, query.ids)),
+      endpoint(api.getScan, ({ user, params }) => service.get(user.id, params.id)),
+      endpoint(api.deleteScan, async ({ user, params }) => {
+        await service.delete(user.id, params.id);
+        return null;
+      }),
+    ],
+  };
 }

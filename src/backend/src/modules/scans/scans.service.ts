@@ -1,121 +1,140 @@
 import { isDeepStrictEqual } from "node:util";
-import { outcomeOf, triggersOf, type Scan, type ScanRequest } from "@scanner/core";
-import type { ScansRepository } from "../../shared/database/repositories/scans.repository";
-import type { SettingsRepository } from "../../shared/database/repositories/settings.repository";
-import { ClashError, MissingError, SignedOutError } from "../../shared/errors";
-import type { Logger } from "../../shared/log";
+import {
+  buildScan,
+  isOpen,
+  needsOffer,
+  revisionOf,
+  triggersOf,
+  withOffer,
+  type api,
+  type RouteOutput,
+  type Scan,
+  type ScanFacts,
+  type ScanRequest,
+} from "@scanner/core";
+import type { Context } from "../../shared/context";
+import {
+  buryScan,
+  findScans,
+  prepareScanInsert,
+  replaceScan,
+  type ScanRow,
+} from "../../shared/database/repositories/scans.repository";
+import { ClashError, MissingError, SignedOutError, UnavailableError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
-import type { MarketService } from "../market/market.service";
+import { type MarketService } from "../market/market.service";
+import type { SettingsService } from "../settings/settings.service";
 
 export interface ScanDependencies {
   market: Pick<MarketService, "lookUp">;
   buyback: Pick<BuybackService, "quote">;
-  settings: Pick<SettingsRepository, "read">;
+  settings: Pick<SettingsService, "read">;
 }
 
-/** What the first request fixes for good. */
-type Facts = Pick<Scan, "id" | "userId" | "isbn13" | "scannedAt" | "source" | "triggers">;
-
-const isOpen = (scan: Scan): boolean => scan.state === "failed" || scan.quoteFailed;
-
-/** Any book that the scout may leave behind is one that we may buy, with or without prices. */
-const needsQuote = ({ verdict }: Scan): boolean => verdict !== "buy";
+export type ScanBatch = RouteOutput<typeof api.postScanBatch>;
 
 export function createScansService(
-  repository: ScansRepository,
+  { db, log }: Pick<Context, "db" | "log">,
   { market, buyback, settings }: ScanDependencies,
-  log: Logger,
 ) {
-  async function factsOf(userId: string, requests: readonly ScanRequest[]): Promise<Facts[]> {
-    const facts: Facts[] = [];
-    let own: Facts["triggers"] | undefined;
+  const insertNew = prepareScanInsert(db);
+
+  async function factsOf(userId: string, requests: readonly ScanRequest[]): Promise<ScanFacts[]> {
+    const facts: ScanFacts[] = [];
+    let saved: ScanFacts["triggers"] | undefined;
     for (const request of requests) {
-      const triggers = request.triggers ?? (own ??= triggersOf(await settings.read(userId)));
+      const triggers = request.triggers ?? (saved ??= triggersOf(await settings.read(userId)));
       facts.push({ ...request, userId, triggers });
     }
     return facts;
   }
 
-  async function judgeAll(list: readonly Facts[]): Promise<Scan[]> {
+  /** Leaves out a book that the feed failed on, since that is not NO DATA. */
+  async function judgeAll(list: readonly ScanFacts[]): Promise<Scan[]> {
     if (list.length === 0) return [];
-    const found = await market.lookUp(list.map((facts) => facts.isbn13));
-    return list.map((facts) => {
+    const found = await market.lookUp(list.map((facts) => facts.isbn13)).catch((error: unknown) => {
+      if (error instanceof UnavailableError) return null;
+      throw error;
+    });
+    if (!found) return [];
+    return list.flatMap((facts) => {
       const { book = null, snapshot = null } = found.get(facts.isbn13) ?? {};
-      const outcome = outcomeOf(snapshot, facts.triggers);
-      return {
-        ...facts,
-        ...outcome,
-        book,
-        snapshot,
-        offerId: null,
-        offer: null,
-        quoteFailed: false,
-      };
+      const scan = buildScan(facts, { book, snapshot });
+      const feedFailed = Object(found.get(facts.isbn13)).feedFailed === true;
+      return feedFailed && !scan.snapshot ? [] : scan;
     });
   }
 
   /** A failed quote is marked on the scan and never costs it the verdict. */
   async function quoteAll(userId: string, list: Scan[]): Promise<Scan[]> {
-    const isbns = list.filter(needsQuote).map((scan) => scan.isbn13);
+    const isbns = list.filter(needsOffer).map((scan) => scan.isbn13);
     if (isbns.length === 0) return list;
     const offers = await buyback.quote(userId, isbns).catch((err: unknown) => {
       log.warn({ err }, "A buyback quote failed");
       return null;
     });
-    return list.map((scan) => {
-      if (!needsQuote(scan)) return scan;
-      const offer = offers?.get(scan.isbn13) ?? null;
-      return { ...scan, offer, offerId: offer?.id ?? null, quoteFailed: offers === null };
-    });
+    return list.map((scan) =>
+      withOffer(scan, offers ? (offers.get(scan.isbn13) ?? null) : "unknown"),
+    );
   }
 
-  /** An id that the insert passed over has a row, unless the account has just been deleted. */
-  async function findKnown(userId: string, ids: string[]) {
-    const rows = await repository.find(userId, ids);
-    if (rows.length < ids.length) throw new SignedOutError();
-    return rows;
-  }
-
-  /** The stored scans, after another try at those that lack a verdict or a quote. */
-  async function recall(userId: string, ids: string[]): Promise<Scan[]> {
-    let rows = await findKnown(userId, ids);
+  /** The stored rows, after another try at the scans that lack a verdict or a quote. */
+  async function judgeAgain(userId: string, ids: string[]): Promise<ScanRow[]> {
+    const rows = await findScans(db, userId, ids);
     const open = rows.flatMap(({ scan }) => (scan && isOpen(scan) ? scan : []));
-    if (open.length > 0) {
-      const judged = await judgeAll(open.filter((scan) => scan.state === "failed"));
-      const unquoted = open.filter((scan) => scan.state !== "failed");
-      for (const scan of await quoteAll(userId, [...judged, ...unquoted])) {
-        const before = rows.find((row) => row.id === scan.id);
-        if (before && !isDeepStrictEqual(before.scan, scan)) {
-          await repository.replace(scan, before.change);
-        }
-      }
-      rows = await findKnown(userId, ids);
+    if (open.length === 0) return rows;
+
+    const judged = await judgeAll(open.filter((scan) => scan.state === "failed"));
+    const unquoted = open.filter((scan) => scan.state !== "failed");
+    const byId = new Map(rows.map((row) => [row.id, row]));
+    for (const scan of await quoteAll(userId, [...judged, ...unquoted])) {
+      const { scan: before, change = 0 } = byId.get(scan.id) ?? {};
+      if (!before || isDeepStrictEqual(before, { ...before, ...scan })) continue;
+      await replaceScan(db, { ...scan, revision: revisionOf(before) + 1 }, change);
     }
-    return rows.flatMap((row) => row.scan ?? []);
+    return findScans(db, userId, ids);
   }
 
   /**
-   * Judges and stores scans, and answers in the order asked. A known id gives its stored scan, and
-   * a deleted one is left out. Ids are assumed new until the insert says otherwise, which saves the
-   * usual scan a query.
+   * Judges and stores scans, and answers in the order asked. A known id gives its stored scan. Ids
+   * are assumed new until the insert says otherwise, which saves the usual scan a query.
    */
-  async function recordMany(userId: string, requests: readonly ScanRequest[]): Promise<Scan[]> {
+  async function recordBatch(userId: string, requests: readonly ScanRequest[]): Promise<ScanBatch> {
     const ids = [...new Set(requests.map((request) => request.id))];
-    const judged = await judgeAll(await factsOf(userId, requests)).catch(async (error: unknown) => {
-      const allKnown = (await repository.find(userId, ids)).length === ids.length;
-      if (allKnown) return [];
-      throw error;
-    });
-    const scans = await quoteAll(userId, judged);
-    const isNew = await Promise.all(scans.map(repository.insertNew));
-    const byId = new Map(scans.filter((_, index) => isNew[index]).map((scan) => [scan.id, scan]));
-    const known = ids.filter((id) => !byId.has(id));
-    for (const scan of known.length > 0 ? await recall(userId, known) : []) byId.set(scan.id, scan);
-    return requests.flatMap((request) => byId.get(request.id) ?? []);
+    const judged = await quoteAll(userId, await judgeAll(await factsOf(userId, requests)));
+    const isNew = await Promise.all(judged.map(insertNew));
+    const stored = new Map<string, Scan | null>(
+      judged.filter((_, index) => isNew[index]).map((scan) => [scan.id, scan]),
+    );
+    const others = ids.filter((id) => !stored.has(id));
+    for (const { id, scan } of others.length > 0 ? await judgeAgain(userId, others) : []) {
+      stored.set(id, scan);
+    }
+    // An id that the insert passed over has a row, unless the account has just been deleted.
+    if (judged.some(({ id }) => !stored.has(id))) throw new SignedOutError();
+    return {
+      scans: ids.flatMap((id) => stored.get(id) ?? []),
+      deletedIds: ids.filter((id) => stored.get(id) === null),
+      retryIds: ids.filter((id) => !stored.has(id)),
+    };
   }
 
+  /** Fails as a whole when any book's market data can't be had. Deleted scans are left out. */
+  async function recordMany(userId: string, requests: readonly ScanRequest[]): Promise<Scan[]> {
+    const { scans, retryIds } = await recordBatch(userId, requests);
+    if (retryIds.length > 0)
+      throw new UnavailableError("Market data isn't available right now", "MARKET_UNAVAILABLE");
+    return scans;
+  }
+
+  const find = async (userId: string, ids: string[]): Promise<Scan[]> =>
+    (await findScans(db, userId, ids)).flatMap((row) => row.scan ?? []);
+
   return {
+    recordBatch,
     recordMany,
+    judgeAgain,
+    find,
 
     async record(userId: string, request: ScanRequest): Promise<Scan> {
       const [scan] = await recordMany(userId, [request]);
@@ -124,12 +143,12 @@ export function createScansService(
     },
 
     async get(userId: string, id: string): Promise<Scan> {
-      const [row] = await repository.find(userId, [id]);
-      if (!row?.scan) throw new MissingError("No such scan");
-      return row.scan;
+      const [scan] = await find(userId, [id]);
+      if (!scan) throw new MissingError("No such scan");
+      return scan;
     },
 
-    delete: repository.bury,
+    delete: (userId: string, id: string): Promise<void> => buryScan(db, userId, id),
   };
 }
 

@@ -6,11 +6,10 @@ import { createFixtureSource, SAMPLE_PICKS } from "@scanner/core/fixture";
 import { sql } from "drizzle-orm";
 import { z } from "zod";
 import { saveMarket } from "../../shared/database/repositories/market.repository";
-import { createScansRepository } from "../../shared/database/repositories/scans.repository";
-import { createSettingsRepository } from "../../shared/database/repositories/settings.repository";
 import { UnavailableError } from "../../shared/errors";
 import { startTestServer, type TestServer } from "../../testing";
 import { createMarketService } from "../market/market.service";
+import { createSettingsService } from "../settings/settings.service";
 import { createScansService } from "./scans.service";
 
 const [BUY, BORDERLINE, REJECT] = SAMPLE_PICKS.map((book) => book.isbn13);
@@ -34,16 +33,12 @@ const price = (isbn13, buyBox) =>
 
 /** The real service and database, around a part that fails. */
 const serviceWith = (parts) =>
-  createScansService(
-    createScansRepository(server.db),
-    {
-      market: createMarketService(server.context, createFixtureSource(server.context.clock)),
-      buyback: { quote: async () => new Map() },
-      settings: createSettingsRepository(server.db),
-      ...parts,
-    },
-    server.context.log,
-  );
+  createScansService(server.context, {
+    market: createMarketService(server.context, createFixtureSource(server.context.clock)),
+    buyback: { quote: async () => new Map() },
+    settings: createSettingsService(server.context),
+    ...parts,
+  });
 
 const request = (isbn13, id = randomUUID()) =>
   ({ id, isbn13, scannedAt: new Date().toISOString(), source: "bulk" }) as const;

@@ -25,6 +25,10 @@ export function createArea(world: World) {
       const page = world.changes.slice(since, since + PAGE_SIZE);
       const ids = [...new Set(page)];
       return {
+        view: "whole" as const,
+        epoch: "1",
+        now: new Date().toISOString(),
+        versions: { settings: 0, cart: 0, shipments: 0, plans: 0, purchases: 0, user: 0, pack: 0 },
         scans: ids.flatMap((id) => world.scans.get(id) ?? []),
         deletedIds: ids.filter((id) => world.deletedIds.has(id)),
         cursor: String(world.changeOffset + since + page.length),

@@ -1,36 +1,40 @@
-import { DEFAULT_SETTINGS, type Settings } from "@scanner/core";
-import { sql } from "drizzle-orm";
+import { DEFAULT_SETTINGS, type FieldStamps, type Settings } from "@scanner/core";
+import { eq, sql } from "drizzle-orm";
 import { batched } from "../batched";
-import type { Database } from "../database";
+import type { Database, Transaction } from "../database";
 import { settings } from "../schema/settings";
 
-export function createSettingsRepository(db: Database) {
+const readSaved = (saved: Partial<Settings> | undefined): Settings => ({
+  ...DEFAULT_SETTINGS,
+  ...saved,
+});
+
+export function prepareSettingsReader(db: Database) {
   const select = db
-    .select()
+    .select({ userId: settings.userId, saved: settings.saved })
     .from(settings)
     .where(sql`${settings.userId} = any(${sql.placeholder("userIds")})`)
     .prepare("settings_of_users");
 
-  return {
-    read: batched(async (userIds: string[]): Promise<Settings[]> => {
-      const rows = await select.execute({ userIds });
-      const saved = new Map(rows.map((row) => [row.userId, row.saved]));
-      return userIds.map((id) => ({ ...DEFAULT_SETTINGS, ...saved.get(id) }));
-    }),
-
-    /** Merges in the database, so two devices that save different fields both keep theirs. */
-    async save(userId: string, patch: Partial<Settings>): Promise<Settings> {
-      const [row] = await db
-        .insert(settings)
-        .values({ userId, saved: { ...DEFAULT_SETTINGS, ...patch } })
-        .onConflictDoUpdate({
-          target: settings.userId,
-          set: { saved: sql`${settings.saved} || ${JSON.stringify(patch)}::jsonb` },
-        })
-        .returning({ saved: settings.saved });
-      return { ...DEFAULT_SETTINGS, ...row?.saved };
-    },
-  };
+  return batched(async (userIds: string[]): Promise<Settings[]> => {
+    const rows = await select.execute({ userIds });
+    const saved = new Map(rows.map((row) => [row.userId, row.saved]));
+    return userIds.map((id) => readSaved(saved.get(id)));
+  });
 }
 
-export type SettingsRepository = ReturnType<typeof createSettingsRepository>;
+export async function findStampedSettings(tx: Transaction, userId: string) {
+  const [row] = await tx.select().from(settings).where(eq(settings.userId, userId));
+  return { saved: readSaved(row?.saved), stamps: row?.stamps ?? {} };
+}
+
+export async function saveSettings(
+  tx: Transaction,
+  userId: string,
+  row: { saved: Settings; stamps: FieldStamps },
+): Promise<void> {
+  await tx
+    .insert(settings)
+    .values({ userId, ...row })
+    .onConflictDoUpdate({ target: settings.userId, set: row });
+}

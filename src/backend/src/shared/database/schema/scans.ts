@@ -1,4 +1,5 @@
 import type { Verdict } from "@scanner/core";
+import { sql } from "drizzle-orm";
 import { bigint, index, json, pgTable, primaryKey, text, uuid } from "drizzle-orm/pg-core";
 import type { StoredScan } from "../stored-scan";
 import { moment, ownerId } from "./auth";
@@ -14,10 +15,14 @@ export const scans = pgTable(
     scannedAt: moment(),
     verdict: text().$type<Verdict>(),
     record: json().$type<StoredScan>(),
+    isbn13: text(),
   },
   (table) => [
     primaryKey({ columns: [table.userId, table.id] }),
     index().on(table.userId, table.change),
     index().on(table.userId, table.scannedAt, table.id),
+    index("scans_no_data_index")
+      .on(table.scannedAt, table.isbn13)
+      .where(sql`${table.verdict} is null and ${table.record} is not null`),
   ],
 );

@@ -1,0 +1,17 @@
+CREATE TABLE "area_versions" (
+	"user_id" text NOT NULL,
+	"area" text NOT NULL,
+	"version" integer NOT NULL,
+	CONSTRAINT "area_versions_user_id_area_pk" PRIMARY KEY("user_id","area")
+);
+--> statement-breakpoint
+CREATE TABLE "erased_tokens" (
+	"hash" text PRIMARY KEY NOT NULL,
+	"user_id" text NOT NULL,
+	"expires_at" timestamp with time zone NOT NULL
+);
+--> statement-breakpoint
+ALTER TABLE "scans" ADD COLUMN "isbn13" text;--> statement-breakpoint
+ALTER TABLE "settings" ADD COLUMN "stamps" jsonb DEFAULT '{}'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "area_versions" ADD CONSTRAINT "area_versions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+CREATE INDEX "scans_no_data_index" ON "scans" USING btree ("scanned_at","isbn13") WHERE "scans"."verdict" is null and "scans"."record" is not null;

@@ -1,0 +1,3 @@
+export * from "./build";
+export * from "./settings-edit";
+export * from "./summary";
