@@ -5,6 +5,7 @@ export * from "./isbn";
 export * from "./market";
 export * from "./money";
 export * from "./subscription";
+export * from "./purchases";
 export * from "./sales";
 export * from "./scanning";
 export * from "./scans";

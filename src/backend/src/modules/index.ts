@@ -9,6 +9,7 @@ import { createCartModule } from "./cart/cart.routes";
 import { createImportsModule } from "./imports/imports.controller";
 import { createMarketModule } from "./market/market.module";
 import { createUpgradeModule } from "./upgrade/upgrade.controller";
+import { createPurchasesModule } from "./purchases/purchases.routes";
 import { createSalesModule } from "./sales/sales.routes";
 import { createScansModule } from "./scans/scans.routes";
 import { createSettingsModule } from "./settings/settings.routes";
@@ -40,6 +41,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createShelfModule(context, { buyback: buyback.service }),
     createUpgradeModule(context),
     createSalesModule(context),
+    createPurchasesModule(context),
   ];
   const importers = Object.fromEntries(
     areas.flatMap((area) => Object.entries(area.importers ?? {})),

@@ -3,6 +3,7 @@ import { bulkRoutes } from "./bulk";
 import { buybackRoutes } from "./buyback";
 import { cartRoutes } from "./cart";
 import { marketRoutes } from "./market";
+import { purchaseRoutes } from "./purchases";
 import { salesRoutes } from "./sales";
 import { scanRoutes } from "./scans";
 import { settingsRoutes } from "./settings";
@@ -15,6 +16,7 @@ export * from "./buyback";
 export * from "./cart";
 export * as fields from "./fields";
 export * from "./market";
+export * from "./purchases";
 export * from "./route";
 export * from "./sales";
 export * from "./scans";
@@ -35,4 +37,5 @@ export const api = {
   ...bulkRoutes,
   ...shelfRoutes,
   ...salesRoutes,
+  ...purchaseRoutes,
 };

@@ -14,7 +14,7 @@ import {
   textLine,
   uuid,
 } from "./fields";
-import type { Route } from "./route";
+import { textFileSchema, type Route } from "./route";
 
 export const MAX_TRIP_BOOKS = 2000;
 export const MAX_COPIES = 999;
@@ -130,7 +130,9 @@ export const purchaseRequestSchema = purchaseSchema.omit({ id: true }).partial({
 export type PurchaseRequest = z.output<typeof purchaseRequestSchema>;
 
 const paidLines = z
-  .array(purchaseSchema.pick({ id: true, isbn13: true, quantity: true, condition: true, cost: true }))
+  .array(
+    purchaseSchema.pick({ id: true, isbn13: true, quantity: true, condition: true, cost: true }),
+  )
   .min(1, "Tick at least one book")
   .max(MAX_TRIP_BOOKS, `A trip holds at most ${formatCount(MAX_TRIP_BOOKS)} books`)
   .refine(
@@ -234,7 +236,7 @@ export const purchaseRoutes = {
     access: "user",
     query: z.object({ year: year.optional() }),
     download: "text/csv",
-    response: z.object({ name: z.string(), text: z.string() }),
+    response: textFileSchema,
   },
   postLedgerChanges: {
     method: "POST",

@@ -13,6 +13,8 @@ export interface Route {
   body?: z.ZodType;
   /** Media types of a body that is a file instead of JSON. */
   upload?: readonly string[];
+  /** Media type of an answer that is a file, with no envelope. Its `response` is a `TextFile`. */
+  download?: string;
   /** What `data` holds in a successful answer. */
   response: z.ZodType;
 }
@@ -23,6 +25,9 @@ type Part<R extends Route, Key extends "params" | "query" | "body"> =
 export type RouteInput<R extends Route> = Part<R, "params"> & Part<R, "query"> & Part<R, "body">;
 
 export type RouteOutput<R extends Route> = z.output<R["response"]>;
+
+export const textFileSchema = z.object({ name: z.string(), text: z.string() });
+export type TextFile = z.output<typeof textFileSchema>;
 
 export const fieldErrorSchema = z.object({
   /** A dotted path such as `tiers.1.rankFrom`. */

@@ -1,2 +1,3 @@
 export * from "./isbn";
+export * from "./isbn10";
 export * from "./isbn-list";

@@ -98,7 +98,9 @@ function editPile(ledger: Ledger, { tripId, isbn13, edit }: ChangeOf<"edit-pile"
  * Ticked books that a receipt doesn't list came from another phone, and wait for one of their own.
  */
 function pay(ledger: Ledger, { tripId, paidAt, lines }: ChangeOf<"pay">): Outcome {
-  const isRepeat = lines.some(({ id }) => ledger.purchase(id) || ledger.wasDeleted(purchaseKey(id)));
+  const isRepeat = lines.some(
+    ({ id }) => ledger.purchase(id) || ledger.wasDeleted(purchaseKey(id)),
+  );
   if (isRepeat) return [];
   const trip = ledger.trip(tripId);
   if (!trip) return NO_TRIP;

@@ -1,12 +1,8 @@
+import type { TextFile } from "../api/route";
 import type { Shipment } from "../api/shipments";
 import { csvIsbn, writeCsv, type CsvCell, type CsvColumns } from "../csv";
 import { toDollars, type Cents } from "../money";
 import { yearOf, type Records } from "./totals";
-
-export interface TextFile {
-  name: string;
-  text: string;
-}
 
 /** What we paid the scout for one box. */
 export interface Payout {

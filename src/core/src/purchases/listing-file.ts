@@ -1,8 +1,8 @@
 import type { Condition, Purchase } from "../api/purchases";
+import type { TextFile } from "../api/route";
 import { csvIsbn, writeCsv, type CsvColumns } from "../csv";
 import { isbn10Of } from "../isbn";
 import { toDollars } from "../money";
-import type { TextFile } from "./ledger-file";
 
 /** The marketplace's own names. Always written, since InventoryLab takes a blank for New. */
 const LISTED_CONDITIONS: Record<Condition, string> = {

@@ -2,13 +2,10 @@ import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint } from "../../shared/endpoint";
 import type { Module } from "../../shared/module";
-import { createPurchasesService, type ListShipments } from "./purchases.service";
+import { createPurchasesService } from "./purchases.service";
 
-export function createPurchasesModule(
-  context: Context,
-  { listShipments }: { listShipments: ListShipments },
-): Module {
-  const ledger = createPurchasesService(context, listShipments);
+export function createPurchasesModule(context: Context): Module {
+  const ledger = createPurchasesService(context);
   return {
     endpoints: [
       endpoint(api.getTrips, ({ user }) => ledger.listTrips(user.id)),

@@ -9,7 +9,6 @@ import {
   type LedgerEntry,
   type Purchase,
   type PurchaseRequest,
-  type Shipment,
   type Trip,
   type TripRequest,
 } from "@scanner/core";
@@ -23,12 +22,13 @@ import {
 } from "../../shared/database/repositories/purchases.repository";
 import { withUserLock } from "../../shared/database/user-lock";
 import { ClashError } from "../../shared/errors";
+import { createShipmentsService } from "../shipments/shipments.service";
 
 const PAGE_SIZE = 2000;
 
-export type ListShipments = (userId: string) => Promise<Shipment[]>;
-
-export function createPurchasesService({ db }: Context, listShipments: ListShipments) {
+export function createPurchasesService(context: Context) {
+  const { db } = context;
+  const shipments = createShipmentsService(context);
   const readMarket = prepareMarketReader(db);
 
   const read = async (userId: string, kinds: LedgerEntry["kind"][], year?: number) =>
@@ -83,7 +83,7 @@ export function createPurchasesService({ db }: Context, listShipments: ListShipm
     async ledgerFile(userId: string, year?: number) {
       const ledger = await read(userId, ["trip", "purchase"], year);
       const records = { trips: ledger.trips(), purchases: ledger.purchases() };
-      return ledgerFile(records, payoutsOf(await listShipments(userId)), year);
+      return ledgerFile(records, payoutsOf(await shipments.list(userId)), year);
     },
   };
 }

@@ -36,7 +36,9 @@ const operationOf = (operationId: string, route: Route) => ({
   responses: {
     200: {
       description: "Success",
-      content: jsonContent(wireSchema(z.object({ data: route.response }))),
+      content: route.download
+        ? { [route.download]: {} }
+        : jsonContent(wireSchema(z.object({ data: route.response }))),
     },
     default: { $ref: "#/components/responses/Failure" },
   },

@@ -1,4 +1,4 @@
-import { formatCount, type Route } from "@scanner/core";
+import { formatCount, type Route, type TextFile } from "@scanner/core";
 import compression from "compression";
 import { Router, type Request, type RequestHandler } from "express";
 import { RateLimiterMemory, RateLimiterRes } from "rate-limiter-flexible";
@@ -54,9 +54,12 @@ export function apiRouter(endpoints: Endpoint[], findCaller: FindCaller, config:
       next();
     };
     const reply: RequestHandler = async (request, response) => {
-      const json = JSON.stringify({ data: await answer(request, response.locals.caller) });
-      const send = () => response.type("json").send(json);
-      if (json.length < COMPRESS_FROM) send();
+      const data = await answer(request, response.locals.caller);
+      const file = route.download ? (data as TextFile) : undefined;
+      if (file) response.attachment(file.name);
+      const text = file?.text ?? JSON.stringify({ data });
+      const send = () => response.type(route.download ?? "json").send(text);
+      if (text.length < COMPRESS_FROM) send();
       else compress(request, response, send);
     };
     router[METHODS[route.method]](route.path, guard, route.body ? [jsonBody, reply] : reply);
