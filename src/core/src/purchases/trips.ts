@@ -3,7 +3,6 @@ import { lightFormat } from "date-fns/lightFormat";
 import { setHours } from "date-fns/setHours";
 import { startOfDay } from "date-fns/startOfDay";
 import type { Trip } from "../api/purchases";
-import type { Triggers } from "../api/settings";
 
 export type ShopPrices = Pick<Trip, "bookCost" | "hardcoverCost" | "bagPrice">;
 
@@ -34,10 +33,7 @@ export function latestByShop(trips: readonly Trip[]): Trip[] {
 }
 
 /** One more book in a bag costs nothing, so books are judged at no cost until the till. */
-export const triggersAtShop = (
-  triggers: Triggers,
-  { bookCost, hardcoverCost, bagPrice }: ShopPrices,
-): Triggers =>
+export const costsAtShop = ({ bookCost, hardcoverCost, bagPrice }: ShopPrices) =>
   bagPrice === null
-    ? { ...triggers, bookCost: bookCost ?? 0, hardcoverCost }
-    : { ...triggers, bookCost: 0, hardcoverCost: null };
+    ? { bookCost: bookCost ?? 0, hardcoverCost }
+    : { bookCost: 0, hardcoverCost: null };
