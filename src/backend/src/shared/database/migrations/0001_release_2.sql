@@ -1,3 +1,14 @@
+CREATE TABLE "ledger_entries" (
+	"user_id" text NOT NULL,
+	"key" text NOT NULL,
+	"kind" text NOT NULL,
+	"change" integer NOT NULL,
+	"trip_id" uuid,
+	"year" integer,
+	"value" json,
+	CONSTRAINT "ledger_entries_user_id_key_pk" PRIMARY KEY("user_id","key")
+);
+--> statement-breakpoint
 CREATE TABLE "area_versions" (
 	"user_id" text NOT NULL,
 	"area" text NOT NULL,
@@ -13,5 +24,8 @@ CREATE TABLE "erased_tokens" (
 --> statement-breakpoint
 ALTER TABLE "scans" ADD COLUMN "isbn13" text;--> statement-breakpoint
 ALTER TABLE "settings" ADD COLUMN "stamps" jsonb DEFAULT '{}'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "ledger_entries" ADD CONSTRAINT "ledger_entries_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "area_versions" ADD CONSTRAINT "area_versions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+CREATE INDEX "ledger_entries_user_id_change_index" ON "ledger_entries" USING btree ("user_id","change");--> statement-breakpoint
+CREATE INDEX "ledger_entries_user_id_trip_id_index" ON "ledger_entries" USING btree ("user_id","trip_id");--> statement-breakpoint
 CREATE INDEX "scans_no_data_index" ON "scans" USING btree ("scanned_at","isbn13") WHERE "scans"."verdict" is null and "scans"."record" is not null;
