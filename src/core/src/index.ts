@@ -1,4 +1,5 @@
 export * from "./api";
+export type { Trip } from "./api";
 export * from "./csv";
 export * from "./format";
 export * from "./isbn";
