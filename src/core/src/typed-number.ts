@@ -18,3 +18,13 @@ export function parseTypedNumber(input: string): number | null {
   const exponent = suffix === "k" ? 3 : suffix === "m" ? 6 : 0;
   return Number(`${minus ? "-" : ""}${toPlain(digits)}e${exponent}`);
 }
+
+/**
+ * For a rank or a count. `100,00` and `100.00` are slips for 100,000 as likely as for 100, so a
+ * decimal mark needs a `k` or `M` after it.
+ */
+export function parseTypedWhole(input: string): number | null {
+  const text = input.normalize("NFKC").trim();
+  const value = /[$%]|[.,]\d{0,2}$/.test(text) ? null : parseTypedNumber(text);
+  return Number.isInteger(value) ? value : null;
+}

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { isbn13, uuid } from "./fields";
 import type { Route } from "./route";
 import { scanSchema } from "./scans";
-import { triggersSchema } from "./settings";
+import { triggersSchema } from "./triggers";
 
 export const bulkRequestSchema = z.object({
   /** Made by the app, so that a repeated request makes no second scans. */

@@ -15,6 +15,7 @@ export * from "./bulk";
 export * from "./buyback";
 export * from "./cart";
 export * as fields from "./fields";
+export * from "./lookup-links";
 export * from "./market";
 export * from "./purchases";
 export * from "./route";
@@ -24,6 +25,7 @@ export * from "./settings";
 export * from "./shelf";
 export * from "./shipments";
 export * from "./trace";
+export * from "./triggers";
 
 /** Every route that the app calls, by name. */
 export const api = {

@@ -3,8 +3,8 @@ import { buybackOfferSchema } from "./buyback";
 import { anyIsbn, count, idParams, instant, isbn13, money, signedMoney, uuid } from "./fields";
 import { bookSchema, snapshotSchema } from "./market";
 import type { Route } from "./route";
-import { triggersSchema } from "./settings";
 import { CAUTIONS, traceStepSchema, VERDICTS } from "./trace";
+import { judgedTriggersSchema, triggersSchema } from "./triggers";
 
 export const SCAN_SOURCES = ["camera", "hardware", "manual", "shelf", "bulk"] as const;
 export type ScanSource = (typeof SCAN_SOURCES)[number];
@@ -35,7 +35,7 @@ export const scanSchema = z.object({
   book: bookSchema.nullable(),
   /** The market data and triggers that the scan was judged on. */
   snapshot: snapshotSchema.nullable(),
-  triggers: triggersSchema,
+  triggers: judgedTriggersSchema,
   /** `no-data`: we hold nothing for this book. `not-sent`: the phone ran out of retries. */
   failure: z.enum(["no-data", "not-sent"]).nullable(),
   offerId: z.string().nullable(),

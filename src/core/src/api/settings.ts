@@ -1,54 +1,41 @@
 import { z } from "zod";
-import { MAX_TIERS, tierFaults } from "../verdict/tiers";
-import { count, instant, money, percent } from "./fields";
+import { count, instant } from "./fields";
+import { lookupLinksSchema } from "./lookup-links";
 import type { Route } from "./route";
+import {
+  DEFAULT_TRIGGERS,
+  someTriggersSchema,
+  TRIGGER_NAMES,
+  wholeTriggersSchema,
+  type Triggers,
+} from "./triggers";
 
-export const tierSchema = z.object({ rankFrom: count, rankTo: count, minProfit: money });
-
-const tiersSchema = z
-  .array(tierSchema)
-  .max(MAX_TIERS, { error: `Use at most ${MAX_TIERS} tiers`, abort: true })
-  .superRefine((tiers, context) => {
-    for (const { index, message } of tierFaults(tiers)) {
-      context.addIssue({ code: "custom", path: [index, "rankFrom"], message });
-    }
-  });
-
-/** The scout's profit rules: everything that a verdict depends on besides the market. */
-export const triggersSchema = z.object({
-  minProfit: money,
-  rankCeiling: count,
-  maxDropPct: percent,
-  borderlineBandPct: percent,
-  feePct: percent,
-  fixedFee: money,
-  shipCost: money,
-  bookCost: money,
-  tiers: tiersSchema,
-});
-export type Triggers = z.output<typeof triggersSchema>;
-
-export const settingsSchema = triggersSchema.extend({
+const wholeSettingsSchema = wholeTriggersSchema.extend({
   soundOn: z.boolean(),
   vibrateOn: z.boolean(),
+  /** The scout's own, shown after the operator's. */
+  lookupLinks: lookupLinksSchema,
 });
-export type Settings = z.output<typeof settingsSchema>;
+export type Settings = z.output<typeof wholeSettingsSchema>;
 
-export const DEFAULT_TRIGGERS: Triggers = {
-  minProfit: 500,
-  rankCeiling: 3_000_000,
-  maxDropPct: 50,
-  borderlineBandPct: 15,
-  feePct: 15,
-  fixedFee: 180,
-  shipCost: 600,
-  bookCost: 0,
-  tiers: [],
+export const DEFAULT_SETTINGS: Settings = {
+  ...DEFAULT_TRIGGERS,
+  soundOn: true,
+  vibrateOn: true,
+  lookupLinks: [],
 };
 
-export const DEFAULT_SETTINGS: Settings = { ...DEFAULT_TRIGGERS, soundOn: true, vibrateOn: true };
+export const settingsPatchSchema = wholeSettingsSchema.exactPartial().strict();
 
-export const triggersOf = ({ soundOn, vibrateOn, ...triggers }: Settings): Triggers => triggers;
+/** A field that an earlier release didn't store takes its default. */
+export const settingsSchema = z.codec(
+  wholeSettingsSchema.exactPartial().extend(someTriggersSchema.shape),
+  z.custom<Settings>(),
+  { decode: (stored) => ({ ...DEFAULT_SETTINGS, ...stored }), encode: (settings) => settings },
+);
+
+export const triggersOf = (settings: Settings): Triggers =>
+  Object.fromEntries(TRIGGER_NAMES.map((name) => [name, settings[name]])) as Triggers;
 
 export const settingsRoutes = {
   getSettings: {
@@ -63,8 +50,7 @@ export const settingsRoutes = {
     path: "/settings",
     summary: "Save settings. A field that is left out keeps its value",
     access: "user",
-    body: settingsSchema
-      .exactPartial()
+    body: settingsPatchSchema
       .extend({
         /** The `versions.settings` that the edit's author had seen. */
         basedOn: count.exactOptional(),

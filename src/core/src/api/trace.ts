@@ -8,6 +8,7 @@ export type Verdict = (typeof VERDICTS)[number];
 export const RULES = [
   "no-market",
   "rank-ceiling",
+  "min-sales",
   "no-price",
   "price-drop",
   "min-profit",
@@ -16,9 +17,13 @@ export const RULES = [
 ] as const;
 export type Rule = (typeof RULES)[number];
 
+/** Weightiest first. */
 export const CAUTIONS = [
+  "watch-list",
+  "lone-listing",
   "no-rank",
   "sells-rarely",
+  "cheaper-new",
   "cheaper-copies",
   "far-above-average",
   "far-below-average",
@@ -27,7 +32,7 @@ export type Caution = (typeof CAUTIONS)[number];
 
 const stepShape = z.object({
   rule: z.enum(RULES),
-  /** A rank for `rank-ceiling`, a percentage for `price-drop`, and money for the rest. */
+  /** A rank for `rank-ceiling`, sales a year for `min-sales`, percent for `price-drop`; else money. */
   threshold: z.number().nullable(),
   actual: z.number().nullable(),
   fired: z.boolean(),
@@ -35,8 +40,10 @@ const stepShape = z.object({
 });
 export type TraceStep = z.output<typeof stepShape>;
 
+const WITHOUT_MONEY: readonly Rule[] = ["rank-ceiling", "min-sales", "price-drop"];
+
 function convertMoney(step: TraceStep, convert: (amount: number) => number): TraceStep {
-  if (step.rule === "rank-ceiling" || step.rule === "price-drop") return step;
+  if (WITHOUT_MONEY.includes(step.rule)) return step;
   return {
     ...step,
     threshold: step.threshold === null ? null : convert(step.threshold),

@@ -29,6 +29,13 @@ export function averagesOf(snapshot: MarketSnapshot): { days: number; price: Cen
   ].flatMap(({ days, price }) => (price !== null && price > 0 ? { days, price } : []));
 }
 
+/** Only then does an offer that isn't in a ladder not exist, short of the ladder's length limit. */
+export const listsEveryOffer = ({ ladder }: MarketSnapshot): boolean => ladder === "offers";
+
+/** Each drop in rank is roughly one sale. */
+export const yearlySales = ({ rankDrops }: MarketSnapshot): number | null =>
+  rankDrops && rankDrops.days > 0 ? (rankDrops.count * 365) / rankDrops.days : null;
+
 /** A snapshot that knows nothing, to spread known values over. */
 export function blankSnapshot(
   isbn13: Isbn13,
@@ -53,5 +60,16 @@ export function blankSnapshot(
     averagesOf: null,
     avgRank90: null,
     rankDrops: null,
+    weightGrams: null,
+    fbaFee: null,
+    binding: null,
+    publisher: null,
+    asin: null,
   };
 }
+
+/** A snapshot that any release stored, with the figures added since as unknown. */
+export const upgradeSnapshot = (stored: MarketSnapshot): MarketSnapshot => ({
+  ...blankSnapshot(stored.isbn13, stored.fetchedAt, stored.source),
+  ...stored,
+});

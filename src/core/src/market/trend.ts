@@ -1,10 +1,10 @@
 import type { MarketSnapshot } from "../api/market";
-import type { Triggers } from "../api/settings";
-
+import type { Triggers } from "../api/triggers";
 import type { Cents } from "../money";
-import { dropPercent, lowestWithin, salePrice } from "../verdict/profit";
+import { listedPrice } from "../verdict/price";
+import { dropPercent, lowestWithin } from "../verdict/profit";
 import { percentBeside } from "../wording/figures";
-import { averagesOf, known } from "./snapshot";
+import { averagesOf, known, yearlySales } from "./snapshot";
 
 export interface Period {
   days: number;
@@ -64,7 +64,7 @@ function describe(
 }
 
 export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceTrend {
-  const today = salePrice(snapshot);
+  const today = listedPrice(snapshot);
   const periodOf = (days: number, value: Cents | null): Period => {
     const average = known(value);
     if (average === null || today === null) return { days, average, change: null };
@@ -82,9 +82,10 @@ export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers): PriceT
 }
 
 /** Roughly how often it sells, from its rank drops: `12 a month`, `3 a year`. */
-export function salesPace({ rankDrops }: MarketSnapshot): string | null {
-  if (!rankDrops || rankDrops.days === 0) return null;
-  if (rankDrops.count === 0) return "Not lately";
-  const yearly = Math.max(Math.round((rankDrops.count * 365) / rankDrops.days), 1);
+export function salesPace(snapshot: MarketSnapshot): string | null {
+  const sales = yearlySales(snapshot);
+  if (sales === null) return null;
+  if (sales === 0) return "Not lately";
+  const yearly = Math.max(Math.round(sales), 1);
   return yearly >= 24 ? `${Math.round(yearly / 12)} a month` : `${yearly} a year`;
 }

@@ -1,11 +1,12 @@
-import type { MarketSnapshot } from "../api/market";
+import type { Book, MarketSnapshot } from "../api/market";
 import type { Scan } from "../api/scans";
-import type { Triggers } from "../api/settings";
 import type { Caution, Rule, TraceStep, Verdict } from "../api/trace";
-import { known, lowestPrice } from "../market/snapshot";
+import type { Triggers } from "../api/triggers";
+import { known, lowestPrice, yearlySales } from "../market/snapshot";
 import type { Cents } from "../money";
 import { cautionsFor } from "./cautions";
-import { dropPercent, dropsTooFar, lowestWithin, minimumFor, profitAt, salePrice } from "./profit";
+import { pricingOf, salePrice } from "./price";
+import { dropPercent, dropsTooFar, lowestWithin, minimumFor, profitAt, sellsUnder } from "./profit";
 
 export interface Judgement {
   verdict: Verdict;
@@ -18,6 +19,7 @@ export interface Judgement {
 export const VERDICT_OF_RULE: Record<Rule, Verdict> = {
   "no-market": "reject",
   "rank-ceiling": "reject",
+  "min-sales": "reject",
   "no-price": "borderline",
   "price-drop": "reject",
   "min-profit": "buy",
@@ -49,6 +51,22 @@ function roundBeside(value: number, limit: number): number {
   return limit;
 }
 
+function salesSteps(snapshot: MarketSnapshot, { minSalesPerYear: least }: Triggers): TraceStep[] {
+  if (least === 0) return [];
+  const sales = yearlySales(snapshot);
+  return [
+    sales === null
+      ? skipped("min-sales", least)
+      : tried("min-sales", least, roundBeside(sales, least), sellsUnder(least, snapshot)),
+  ];
+}
+
+/** Where we judge under the listed price, the market hasn't dropped: the listing still stands. */
+function marketPriceAt(price: Cents, snapshot: MarketSnapshot, triggers: Triggers): Cents {
+  const pricing = pricingOf(snapshot, triggers);
+  return pricing && pricing.cuts.length > 0 ? Math.max(price, pricing.listed) : price;
+}
+
 /** The steps in order, as far as they can be worked out. One of them always fires. */
 function stepsFor(snapshot: MarketSnapshot, triggers: Triggers, price: Cents | null): TraceStep[] {
   const { rankCeiling, maxDropPct } = triggers;
@@ -61,11 +79,13 @@ function stepsFor(snapshot: MarketSnapshot, triggers: Triggers, price: Cents | n
     rank === null
       ? skipped("rank-ceiling", rankCeiling)
       : tried("rank-ceiling", rankCeiling, rank, rank > rankCeiling),
+    ...salesSteps(snapshot, triggers),
     tried("no-price", null, price, price === null),
   ];
   if (price === null) return marketSteps;
 
-  const profit = profitAt(price, triggers);
+  const marketPrice = marketPriceAt(price, snapshot, triggers);
+  const profit = profitAt(price, snapshot, triggers);
   const minimum = minimumFor(snapshot, triggers);
   const bandFloor = lowestWithin(minimum, triggers.borderlineBandPct);
   return [
@@ -75,8 +95,8 @@ function stepsFor(snapshot: MarketSnapshot, triggers: Triggers, price: Cents | n
       : tried(
           "price-drop",
           maxDropPct,
-          roundBeside(dropPercent(price, avg90), maxDropPct),
-          dropsTooFar(price, avg90, triggers),
+          roundBeside(dropPercent(marketPrice, avg90), maxDropPct),
+          dropsTooFar(marketPrice, avg90, triggers),
         ),
     tried("min-profit", minimum, profit, profit >= minimum),
     tried("borderline-band", bandFloor, profit, profit >= bandFloor),
@@ -84,21 +104,30 @@ function stepsFor(snapshot: MarketSnapshot, triggers: Triggers, price: Cents | n
   ];
 }
 
-/** The verdict on a book. Pass `price` to ask what it would be at a price of one's own. */
+/** The verdict if the book sold at `price`. */
+export function judgeAt(
+  price: Cents | null,
+  snapshot: MarketSnapshot,
+  triggers: Triggers,
+): Omit<Judgement, "cautions"> {
+  const steps = stepsFor(snapshot, triggers, price);
+  const trace = steps.slice(0, steps.findIndex((step) => step.fired) + 1);
+  return {
+    verdict: VERDICT_OF_RULE[firedStep(trace).rule],
+    profit: price === null ? null : profitAt(price, snapshot, triggers),
+    trace,
+  };
+}
+
+/** The verdict on a book. The title matters only to the watch list. */
 export function judge(
   snapshot: MarketSnapshot,
   triggers: Triggers,
-  price: Cents | null = salePrice(snapshot),
+  title: string | null = null,
 ): Judgement {
-  const steps = stepsFor(snapshot, triggers, price);
-  const trace = steps.slice(0, steps.findIndex((step) => step.fired) + 1);
-  const verdict = VERDICT_OF_RULE[firedStep(trace).rule];
-  return {
-    verdict,
-    profit: price === null ? null : profitAt(price, triggers),
-    trace,
-    cautions: verdict === "reject" ? [] : cautionsFor(snapshot, triggers, price),
-  };
+  const judged = judgeAt(salePrice(snapshot, triggers), snapshot, triggers);
+  const cautions = judged.verdict === "reject" ? [] : cautionsFor(snapshot, triggers, title);
+  return { ...judged, cautions };
 }
 
 export function firedStep(trace: readonly TraceStep[]): TraceStep {
@@ -113,9 +142,9 @@ export type ScanOutcome = Pick<
 >;
 
 /** Holding no data is not a verdict: calling it REJECT would send a $200 book back to the shelf. */
-export function outcomeOf(snapshot: MarketSnapshot | null, triggers: Triggers): ScanOutcome {
+export function outcomeOf(snapshot: MarketSnapshot | null, triggers: Triggers, book: Pick<Book, "title"> | null): ScanOutcome {
   return snapshot
-    ? { state: "resolved", failure: null, ...judge(snapshot, triggers) }
+    ? { state: "resolved", failure: null, ...judge(snapshot, triggers, book?.title) }
     : { state: "failed", failure: "no-data", verdict: null, profit: null, trace: [], cautions: [] };
 }
 

@@ -1,5 +1,5 @@
 import type { Scan } from "../api/scans";
-import type { Triggers } from "../api/settings";
+import type { Triggers } from "../api/triggers";
 import type { Verdict } from "../api/trace";
 import { countOf, formatCount } from "../format";
 import { judge } from "./judge";

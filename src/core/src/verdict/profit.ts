@@ -1,22 +1,23 @@
 import type { MarketSnapshot } from "../api/market";
-import type { Triggers } from "../api/settings";
-import { known, lowestPrice } from "../market/snapshot";
+import type { Triggers } from "../api/triggers";
+import { known, yearlySales } from "../market/snapshot";
 import { percentOf, toBasisPoints, WHOLE_BASIS_POINTS, type Cents } from "../money";
+import { bookCostFor, shippingFor } from "./costs";
 import { tierFor } from "./tiers";
-
-/** The used buy box, or else the lowest used offer. */
-export const salePrice = (snapshot: MarketSnapshot): Cents | null =>
-  known(snapshot.buyBox) ?? lowestPrice(snapshot.usedOffers);
 
 export const marketplaceFee = (price: Cents, triggers: Triggers): Cents =>
   percentOf(price, triggers.feePct);
 
-export const profitAt = (price: Cents, triggers: Triggers): Cents =>
+export const profitAt = (price: Cents, snapshot: MarketSnapshot, triggers: Triggers): Cents =>
   price -
   marketplaceFee(price, triggers) -
   triggers.fixedFee -
-  triggers.shipCost -
-  triggers.bookCost;
+  shippingFor(snapshot, triggers).amount -
+  bookCostFor(snapshot, triggers);
+
+/** Drops counted over a shorter period are held to the same yearly rate. Unknown isn't under. */
+export const sellsUnder = (salesPerYear: number, snapshot: MarketSnapshot): boolean =>
+  (yearlySales(snapshot) ?? salesPerYear) < salesPerYear;
 
 /** The minimum of the tier that holds the book's rank, or else the global one. */
 export const minimumFor = (snapshot: MarketSnapshot, triggers: Triggers): Cents =>

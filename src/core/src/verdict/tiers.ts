@@ -28,17 +28,27 @@ export const tierFor = (rank: number | null, tiers: readonly RankTier[]): RankTi
 
 const isReversed = (tier: RankRange) => tier.rankFrom > tier.rankTo;
 
-/** What is wrong with each faulty row. Both rows of an overlap are named. */
-export function tierFaults(tiers: readonly RankRange[]): { index: number; message: string }[] {
+/** What is wrong with each faulty row. Both rows of an overlap are named. Null is an unreadable row. */
+export function tierFaults(tiers: readonly (RankRange | null)[]): { index: number; message: string }[] {
   return tiers.flatMap((tier, index) => {
+    if (!tier) return [];
     if (isReversed(tier)) return { index, message: "From rank must not be above To rank" };
     const other = tiers.find(
       (candidate, at) =>
         at !== index &&
+ candidate !== null &&
         !isReversed(candidate) &&
         candidate.rankFrom <= tier.rankTo &&
         tier.rankFrom <= candidate.rankTo,
     );
     return other ? { index, message: `Overlaps the tier ${formatRankRange(other)}` } : [];
   });
+}
+
+/** The ceiling is tried first, so the part of a tier above it has no effect. */
+export function tierCeilingNote({ rankFrom, rankTo }: RankRange, ceiling: number): string | null {
+  if (rankTo <= ceiling) return null;
+  return rankFrom > ceiling
+    ? `Never used: it is above your rank ceiling of ${formatCount(ceiling)}`
+    : `Used only up to your rank ceiling of ${formatCount(ceiling)}`;
 }

@@ -1,19 +1,27 @@
 import type { MarketSnapshot } from "../api/market";
-import type { Triggers } from "../api/settings";
-import { known } from "../market/snapshot";
+import type { Triggers } from "../api/triggers";
+import { known, yearlySales } from "../market/snapshot";
 import { MAX_CENTS, type Cents } from "../money";
-import { judge } from "./judge";
-import { dropPercent, minimumFor, profitAt, salePrice } from "./profit";
+import { payingFor } from "./costs";
+import { judgeAt } from "./judge";
+import { listedPrice, salePrice } from "./price";
+import { dropPercent, minimumFor, profitAt } from "./profit";
 
-const isBuy = (snapshot: MarketSnapshot, triggers: Triggers, price = salePrice(snapshot)) =>
-  judge(snapshot, triggers, price).verdict === "buy";
+const isBuy = (
+  snapshot: MarketSnapshot,
+  triggers: Triggers,
+  price = salePrice(snapshot, triggers),
+) => judgeAt(price, snapshot, triggers).verdict === "buy";
 
-/** The highest book cost at which this is a BUY; null when it isn't one even for free. */
-export function payUpTo(snapshot: MarketSnapshot, triggers: Triggers): Cents | null {
-  const price = salePrice(snapshot);
-  const free = { ...triggers, bookCost: 0 };
-  if (price === null || !isBuy(snapshot, free)) return null;
-  return profitAt(price, free) - minimumFor(snapshot, triggers);
+/** The highest book cost at which this is a BUY at `price`; null when it isn't one even for free. */
+export function payUpTo(
+  snapshot: MarketSnapshot,
+  triggers: Triggers,
+  price = salePrice(snapshot, triggers),
+): Cents | null {
+  const free = payingFor(0, triggers);
+  if (price === null || !isBuy(snapshot, free, price)) return null;
+  return profitAt(price, snapshot, free) - minimumFor(snapshot, triggers);
 }
 
 /** The lowest price at which this is a BUY; null when no price would make it one. */
@@ -30,25 +38,28 @@ export function buyDownTo(snapshot: MarketSnapshot, triggers: Triggers): Cents |
 }
 
 export interface ChangeToBuy {
-  /** What would have to change: the sale price, or one of the triggers. */
-  what: "price" | "bookCost" | "rankCeiling" | "maxDropPct";
+  /** What would have to change: the sale price, what the book costs, or one of the limits. */
+  what: "price" | "bookCost" | "rankCeiling" | "minSalesPerYear" | "maxDropPct";
   to: number;
 }
 
 /** Each single change that would make this a BUY, nearest first. Paying less is always nearest. */
 export function changesToBuy(snapshot: MarketSnapshot, triggers: Triggers): ChangeToBuy[] {
   if (isBuy(snapshot, triggers)) return [];
-  const price = salePrice(snapshot);
+  const listed = listedPrice(snapshot);
   const avg90 = known(snapshot.avg90);
-  const candidates: [ChangeToBuy["what"], number | null][] = [
+  const sales = yearlySales(snapshot);
+  const exact: [ChangeToBuy["what"], number | null][] = [
     ["bookCost", payUpTo(snapshot, triggers)],
     ["price", buyDownTo(snapshot, triggers)],
-    ["rankCeiling", known(snapshot.salesRank)],
-    ["maxDropPct", price === null || avg90 === null ? null : Math.ceil(dropPercent(price, avg90))],
   ];
-  return candidates.flatMap(([what, to]) =>
-    to !== null && (what === "price" || isBuy(snapshot, { ...triggers, [what]: to }))
-      ? { what, to }
-      : [],
+  const limits: typeof exact = [
+    ["rankCeiling", known(snapshot.salesRank)],
+    ["minSalesPerYear", sales === null ? null : Math.floor(sales)],
+    ["maxDropPct", listed && avg90 && Math.ceil(dropPercent(listed, avg90))],
+  ];
+  const enough = limits.filter(
+    ([what, to]) => to !== null && isBuy(snapshot, { ...triggers, [what]: to }),
   );
+  return [...exact, ...enough].flatMap(([what, to]) => (to === null ? [] : { what, to }));
 }

@@ -1,10 +1,10 @@
 import type { MarketSnapshot } from "../api/market";
-import { formatAge, formatMoney, formatPercent } from "../format";
+import { formatAge, formatCount, formatMoney, formatPercent } from "../format";
 import { isFresh, known, snapshotAgeMs } from "../market/snapshot";
 import { firedStep, type JudgedScan } from "../verdict/judge";
 import { minimumFor } from "../verdict/profit";
 import { tierFor } from "../verdict/tiers";
-import { percentBeside, rankPair } from "./figures";
+import { formatYearlySales, percentBeside, rankOverLimit } from "./figures";
 
 /** What it takes to put a verdict into words. */
 export type Explainable = Pick<JudgedScan, "trace" | "snapshot" | "triggers">;
@@ -20,7 +20,9 @@ export function reasonLine({ trace, snapshot, triggers }: Explainable): string {
     case "no-market":
       return "No market: no rank and no offers";
     case "rank-ceiling":
-      return `Rank ceiling: ${rankPair(actual, threshold).join(" is over your ")}`;
+      return `Rank ceiling: ${rankOverLimit(actual, threshold).join(" is over your ")}`;
+    case "min-sales":
+      return `Min sales: ${formatYearlySales(actual)} a year is under your ${formatCount(threshold)}`;
     case "no-price":
       return "No used price: check by hand";
     case "price-drop":
@@ -37,8 +39,9 @@ export function reasonLine({ trace, snapshot, triggers }: Explainable): string {
   }
 }
 
-/** The labels that go with every verdict: "Sample data", and the data's age once it is old. */
+/** The labels that go with every verdict: "Sample data", "Your price", and the data's age once it is old. */
 export const dataLabels = (snapshot: MarketSnapshot, now: Date): string[] => [
   ...(snapshot.source === "sample" ? ["Sample data"] : []),
+  ...(snapshot.source === "own" ? ["Your price"] : []),
   ...(isFresh(snapshot, now) ? [] : [`Data ${formatAge(snapshotAgeMs(snapshot, now))} old`]),
 ];

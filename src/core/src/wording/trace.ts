@@ -1,9 +1,10 @@
 import type { Rule, TraceStep } from "../api/trace";
-import { formatCount, formatMoney, formatPercent } from "../format";
+import { countOf, formatCount, formatMoney, formatPercent } from "../format";
 import { known } from "../market/snapshot";
 import { VERDICT_OF_RULE } from "../verdict/judge";
 import { formatRankRange, tierFor } from "../verdict/tiers";
-import { makeOrLose, percentBeside } from "./figures";
+import { formatYearlySales, makeOrLose, percentBeside } from "./figures";
+import { explainNoPrice, explainPrice } from "./price";
 import type { Explainable } from "./reason";
 
 export interface ExplainedStep {
@@ -20,6 +21,7 @@ export interface ExplainedStep {
 const NAMES: Record<Rule, string> = {
   "no-market": "Has a market",
   "rank-ceiling": "Rank ceiling",
+  "min-sales": "Min sales",
   "no-price": "Has a used price",
   "price-drop": "Price drop",
   "min-profit": "Min profit",
@@ -52,24 +54,26 @@ function textOf(step: TraceStep, scan: Explainable): string {
   switch (step.rule) {
     case "no-market":
       if (step.fired) return "No sales rank, no buy box and no offers.";
+      if (snapshot.source === "own") return "You found it on offer.";
       return known(snapshot.salesRank) ? "It has a sales rank." : "Copies are on offer.";
     case "rank-ceiling":
       return step.skipped
         ? "There is no sales rank to compare."
         : `Rank ${formatCount(actual)} is ${step.fired ? "over" : "within"} your ceiling of ${formatCount(threshold)}.`;
+    case "min-sales": {
+      const { rankDrops } = snapshot;
+      return step.skipped || !rankDrops
+        ? "This data doesn't say how often it sells."
+        : `About ${formatYearlySales(actual)} a year, from ${countOf(rankDrops.count, "rank drop")} in ${rankDrops.days} days. Your minimum is ${formatCount(threshold)}.`;
+    }
     case "no-price":
-      if (step.fired)
-        return "No used copy is on offer. Such books are often scarce: check by hand.";
-      return known(snapshot.buyBox)
-        ? `${formatMoney(actual)}, the used buy box: the copy that buyers see first.`
-        : `${formatMoney(actual)}, the lowest used offer, since there is no used buy box.`;
+      return explainPrice(snapshot, triggers)?.sentence ?? explainNoPrice(snapshot);
     case "price-drop": {
       if (step.skipped) return "There is no 90-day average to compare with.";
-      const average = `the 90-day average of ${formatMoney(snapshot.avg90 ?? 0)}`;
-      const limit = `Your limit is a ${formatPercent(threshold)} drop.`;
-      return actual > 0
-        ? `${percentBeside(actual, threshold)} under ${average}. ${limit}`
-        : `Not under ${average}. ${limit}`;
+      const price = explainPrice(snapshot, triggers);
+      const drop = actual > 0 ? percentBeside(actual, threshold) : price?.because ? "not" : "Not";
+      const subject = price?.because ? `The listed ${formatMoney(price.listed)} is ` : "";
+      return `${subject}${drop} under the 90-day average of ${formatMoney(snapshot.avg90 ?? 0)}. Your limit is a ${formatPercent(threshold)} drop.`;
     }
     case "min-profit":
       return `You ${makeOrLose(actual)}. Your minimum is ${formatMoney(threshold)}${whichMinimum(scan)}.`;
@@ -85,7 +89,7 @@ function gaugeOf({ rule, actual, threshold }: TraceStep): ExplainedStep["gauge"]
   if (rule === "price-drop") {
     return { actual: Math.max(actual, 0), threshold, thresholdLabel: formatPercent(threshold) };
   }
-  const format = rule === "rank-ceiling" ? formatCount : formatMoney;
+  const format = rule === "rank-ceiling" || rule === "min-sales" ? formatCount : formatMoney;
   return { actual, threshold, thresholdLabel: format(threshold) };
 }
 

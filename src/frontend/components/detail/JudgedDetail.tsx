@@ -19,7 +19,7 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
   const scroller = useRef<ScrollView>(null);
   const market = useMarketRefresh(scan.snapshot);
   const inMarket = view === "market";
-  const price = triedPrice ?? salePrice(market.snapshot);
+  const price = triedPrice ?? salePrice(market.snapshot, scan.triggers);
 
   useLayoutEffect(() => {
     scroller.current?.scrollTo({ y: 0, animated: false });

@@ -1,8 +1,8 @@
 import {
-  buyDownTo,
+  buyDownToFigure,
   formatMoney,
   formatProfit,
-  payUpTo,
+  payUpToFigure,
   profitLines,
   waysToBuy,
   type JudgedScan,
@@ -11,8 +11,6 @@ import { Card, Divider, Inline, Stack, Text, Tile, TileRow } from "@/components/
 
 export function ProfitCard({ scan }: { scan: JudgedScan }) {
   const { snapshot, triggers, profit } = scan;
-  const most = payUpTo(snapshot, triggers);
-  const lowest = buyDownTo(snapshot, triggers);
   const ways = waysToBuy(snapshot, triggers);
   return (
     <Card testID="profit" icon="calculator-outline" title="Profit">
@@ -20,11 +18,18 @@ export function ProfitCard({ scan }: { scan: JudgedScan }) {
         <Text tone="muted">With no used price there is no profit to work out.</Text>
       ) : (
         <Stack gap="xs">
-          {profitLines(snapshot, triggers).map(({ label, amount }) => (
-            <Inline key={label} accessible wrap justify="space-between">
-              <Text tone="muted">{label}</Text>
-              <Text tabular>{formatMoney(amount)}</Text>
-            </Inline>
+          {profitLines(snapshot, triggers).map(({ label, amount, note }) => (
+            <Stack key={label} accessible gap="xxs">
+              <Inline wrap justify="space-between">
+                <Text tone="muted">{label}</Text>
+                <Text tabular>{formatMoney(amount)}</Text>
+              </Inline>
+              {note !== null && (
+                <Text variant="caption" tone="accent">
+                  {note}
+                </Text>
+              )}
+            </Stack>
           ))}
           <Divider />
           <Inline accessible wrap justify="space-between">
@@ -36,18 +41,8 @@ export function ProfitCard({ scan }: { scan: JudgedScan }) {
         </Stack>
       )}
       <TileRow>
-        <Tile
-          testID="pay-up-to"
-          label="Pay up to"
-          value={most === null ? "Nothing" : formatMoney(most)}
-          hint={most === null ? "No BUY even if free" : "and it's a BUY"}
-        />
-        <Tile
-          testID="buy-down-to"
-          label="BUY down to"
-          value={lowest === null ? "No price" : formatMoney(lowest)}
-          hint={lowest === null ? "makes it a BUY" : "sale price"}
-        />
+        <Tile testID="pay-up-to" label="Pay up to" {...payUpToFigure(snapshot, triggers)} />
+        <Tile testID="buy-down-to" label="BUY down to" {...buyDownToFigure(snapshot, triggers)} />
       </TileRow>
       {ways.length > 0 && (
         <Stack gap="xs" testID="ways-to-buy">

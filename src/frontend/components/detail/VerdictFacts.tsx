@@ -1,10 +1,9 @@
 import {
+  explainPrice,
   formatCount,
   formatMoney,
   known,
-  priceName,
   reasonLine,
-  salePrice,
   type JudgedScan,
 } from "@scanner/core";
 import { Stack, Text } from "@/components/ui";
@@ -12,7 +11,7 @@ import { Stack, Text } from "@/components/ui";
 /** The rule that fired, and the two figures that every rule starts from. */
 export function VerdictFacts({ scan }: { scan: JudgedScan }) {
   const rank = known(scan.snapshot.salesRank);
-  const price = salePrice(scan.snapshot);
+  const price = explainPrice(scan.snapshot, scan.triggers);
   return (
     <Stack gap="xxs" testID="verdict-facts">
       <Text variant="strong" tone={scan.verdict}>
@@ -21,7 +20,7 @@ export function VerdictFacts({ scan }: { scan: JudgedScan }) {
       <Text tone="muted">
         {rank === null ? "No rank" : `Rank ${formatCount(rank)}`}
         {" · "}
-        {price === null ? "No used price" : `${priceName(scan.snapshot)} ${formatMoney(price)}`}
+        {price === null ? "No used price" : `${price.name} ${formatMoney(price.price)}`}
       </Text>
     </Stack>
   );

@@ -32,7 +32,7 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
           testID={`caution-${caution}`}
           kind="warning"
           title={cautionLabel(caution)}
-          message={explainCaution(caution, scan.snapshot, scan.triggers)}
+          message={explainCaution(caution, scan)}
         />
       ))}
       {scan.offer && <OfferCard scan={scan} />}

@@ -1,14 +1,13 @@
 import {
   countOf,
+  explainPrice,
   formatAge,
   formatCount,
   formatMoney,
   formatRankShort,
   known,
   lowestPrice,
-  priceName,
   priceTrend,
-  salePrice,
   salesPace,
   snapshotAgeMs,
   usedOfferTotal,
@@ -23,6 +22,7 @@ const SOURCES: Record<MarketSnapshot["source"], string> = {
   sample: "Invented sample prices",
   feed: "From the live feed",
   file: "From an imported file",
+  own: "Typed by you",
 };
 
 interface MarketSummaryProps {
@@ -35,7 +35,7 @@ export function MarketSummary({ market, triggers }: MarketSummaryProps) {
   const { snapshot } = market;
   const { avgRank90, rankDrops, usedOffers, fbaCount } = snapshot;
   const rank = known(snapshot.salesRank);
-  const price = salePrice(snapshot);
+  const price = explainPrice(snapshot, triggers);
   const lowest = lowestPrice(usedOffers);
   const total = usedOfferTotal(snapshot);
   const listed = usedOffers.length > 0 ? `${usedOffers.length} or more` : "None listed";
@@ -45,8 +45,8 @@ export function MarketSummary({ market, triggers }: MarketSummaryProps) {
     <Stack gap="sm" testID="market-summary">
       <TileRow>
         <Tile
-          label={price === null ? "Used price" : priceName(snapshot)}
-          value={price === null ? "None" : formatMoney(price)}
+          label={price?.name ?? "Used price"}
+          value={price === null ? "None" : formatMoney(price.price)}
           hint={hintOf(known(snapshot.buyBox) === null && "No buy box", trend)}
         />
         <Tile

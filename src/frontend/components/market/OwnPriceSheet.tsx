@@ -1,6 +1,6 @@
 import {
   fields,
-  judge,
+  judgeAt,
   parseTypedNumber,
   reasonLine,
   trailingIsbn,
@@ -27,7 +27,7 @@ const priceSchema = fields.money.refine((price) => price > 0, "Enter a price abo
 export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: OwnPriceSheetProps) {
   const [text, setText] = useState(price === null ? "" : moneyText(price));
   const typed = priceSchema.safeParse(parseTypedNumber(text));
-  const judgement = typed.success ? judge(snapshot, triggers, typed.data) : null;
+  const judgement = typed.success ? judgeAt(typed.data, snapshot, triggers) : null;
 
   const finish = () => {
     if (typed.success) onTry(typed.data);

@@ -2,7 +2,7 @@ import {
   buyDownTo,
   formatMoney,
   formatProfit,
-  judge,
+  judgeAt,
   priceAbove,
   priceBelow,
   profitAt,
@@ -30,7 +30,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
   const styles = useStyles();
   const { tones } = useLook();
   const [typing, setTyping] = useState(false);
-  const judgement = price === null ? null : judge(snapshot, triggers, price);
+  const judgement = price === null ? null : judgeAt(price, snapshot, triggers);
   const look = judgement && STATUS_LOOKS[judgement.verdict];
   const { tint, border } = tones[look?.tone ?? "slate"];
   const step = (next: (from: Cents) => Cents) =>
@@ -59,7 +59,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
         </Text>
         {price !== null && look && (
           <Text variant="strong" align="center" tone={look.tone} maxScale={1.3}>
-            {look.word} {formatProfit(profitAt(price, triggers))}
+            {look.word} {formatProfit(profitAt(price, snapshot, triggers))}
           </Text>
         )}
       </Touchable>

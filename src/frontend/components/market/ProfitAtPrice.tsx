@@ -1,6 +1,6 @@
 import {
   formatProfit,
-  judge,
+  judgeAt,
   profitAt,
   type Cents,
   type MarketSnapshot,
@@ -17,8 +17,8 @@ interface ProfitAtPriceProps {
 
 /** The scout's profit at a price, marked with the verdict that the price would get. */
 export function ProfitAtPrice({ snapshot, triggers, price }: ProfitAtPriceProps) {
-  const { word, icon, tone } = STATUS_LOOKS[judge(snapshot, triggers, price).verdict];
-  const profit = formatProfit(profitAt(price, triggers));
+  const { word, icon, tone } = STATUS_LOOKS[judgeAt(price, snapshot, triggers).verdict];
+  const profit = formatProfit(profitAt(price, snapshot, triggers));
   return (
     <Inline gap="xs" role="img" aria-label={`${word}, profit ${profit}`}>
       <Icon name={icon} size="md" tone={tone} />

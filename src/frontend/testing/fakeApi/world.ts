@@ -107,7 +107,7 @@ export class World {
     if (first?.state === "resolved") return first;
 
     const { book = null, snapshot = null } = this.books.get(isbn13) ?? {};
-    const outcome = outcomeOf(snapshot, triggers);
+    const outcome = outcomeOf(snapshot, triggers, book);
     const offer = (outcome.verdict !== "buy" && this.offers.get(isbn13)) || null;
     const scan: Scan = {
       ...{ id, userId: this.user.id, isbn13, scannedAt, source, triggers, book, snapshot },

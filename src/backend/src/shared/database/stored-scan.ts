@@ -1,4 +1,4 @@
-import type { Scan } from "@scanner/core";
+import { upgradeScan, type Scan } from "@scanner/core";
 
 /**
  * A scan as its row holds it, with money in cents. Rows are never rewritten for a release: one that
@@ -13,5 +13,5 @@ export const toStoredScan = ({ id, userId, ...scan }: Scan): StoredScan => ({ fo
 
 export function readStoredScan(userId: string, id: string, { form, scan }: StoredScan): Scan {
   if (form !== 1) throw new Error(`A scan is stored in form ${form}, which needs a later release`);
-  return { id, userId, ...scan };
+  return upgradeScan({ id, userId, ...scan });
 }

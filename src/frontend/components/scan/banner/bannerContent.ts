@@ -48,9 +48,9 @@ export const refusalContent = ({ cause, message, hint }: IsbnRefusal): BannerCon
   reason: hint,
 });
 
-function factsOf(snapshot: MarketSnapshot): string {
+function factsOf(snapshot: MarketSnapshot, { triggers }: LocalScan): string {
   const rank = known(snapshot.salesRank);
-  const price = salePrice(snapshot);
+  const price = salePrice(snapshot, triggers);
   const rankText = rank === null ? "No rank" : `Rank ${formatRankShort(rank)}`;
   return price === null ? rankText : `${rankText} · ${formatMoney(price)}`;
 }
@@ -70,7 +70,7 @@ export function scanContent(scan: LocalScan): BannerContent {
     profit: scan.profit === null ? undefined : formatProfit(scan.profit),
     reason: reasonLine({ ...scan, snapshot }),
     caution: cautionOf(scan),
-    facts: factsOf(snapshot),
+    facts: factsOf(snapshot, scan),
     labels: dataLabels(snapshot, new Date(scan.scannedAt)).join(" · "),
   };
 }

@@ -1,4 +1,4 @@
-import { parseTypedNumber, trailingIsbn, triggersSchema } from "@scanner/core";
+import { parseTypedNumber, trailingIsbn, wholeTriggersSchema } from "@scanner/core";
 import { useCallback, useEffect, useRef, useState } from "react";
 import { moneyText } from "@/components/triggers/triggersForm";
 import { NumberField } from "@/components/ui";
@@ -7,7 +7,7 @@ import { useSettings } from "@/stores/settings";
 import { saveSetting } from "./saveSetting";
 
 const readCost = (text: string) =>
-  triggersSchema.shape.bookCost.safeParse(text.trim() === "" ? 0 : parseTypedNumber(text));
+  wholeTriggersSchema.shape.bookCost.safeParse(text.trim() === "" ? 0 : parseTypedNumber(text));
 
 /** Saves when the scout leaves the field or the sheet, so that no half-typed amount is kept. */
 export function BookCostField() {

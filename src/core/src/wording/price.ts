@@ -1,0 +1,93 @@
+import type { MarketSnapshot } from "../api/market";
+import type { Triggers } from "../api/triggers";
+import { formatMoney } from "../format";
+import { averagesOf, known, listsEveryOffer, lowestPrice } from "../market/snapshot";
+import { usedOfferTotal } from "../market/ladder";
+import type { Cents } from "../money";
+import { marketplaceNewPrice, pricingOf, type PriceCut } from "../verdict/price";
+
+export interface ExplainedPrice {
+  price: Cents;
+  listed: Cents;
+  /** A heading for the figure: `Used buy box`, `Cheapest used copy`. */
+  name: string;
+  /** Why the listed price isn't used; null when it is. */
+  because: string | null;
+  /** The figure, where it comes from, and why. */
+  sentence: string;
+}
+
+/** A heading for the listed price. */
+export function listedPriceName(snapshot: MarketSnapshot): string {
+  if (snapshot.source === "own") return "Your price";
+  return known(snapshot.buyBox) === null ? "Lowest used offer" : "Used buy box";
+}
+
+function originOfListed(snapshot: MarketSnapshot): string {
+  if (snapshot.source === "own") return "the price that you typed";
+  return known(snapshot.buyBox) === null
+    ? "the lowest used offer, since this data has no used buy box"
+    : "the used buy box: the copy that buyers see first";
+}
+
+function originOfCut({ by, to }: PriceCut, snapshot: MarketSnapshot) {
+  if (by === "new-copy") {
+    const origin =
+      to === marketplaceNewPrice(snapshot)
+        ? "what the marketplace sells it for new"
+        : "the second-cheapest new copy";
+    return { name: "Price of a new copy", origin };
+  }
+  const [average] = averagesOf(snapshot);
+  return to === lowestPrice(snapshot.usedOffers) || !average
+    ? { name: "Cheapest used copy", origin: "the cheapest used copy" }
+    : { name: "Twice its average", origin: `twice its ${average.days}-day average` };
+}
+
+function reasonFor({ by, from }: PriceCut, isFirst: boolean, snapshot: MarketSnapshot): string {
+  const kind = known(snapshot.buyBox) === null ? "used offer" : "buy box";
+  const listed = `${formatMoney(from)} ${kind}`;
+  const [average] = averagesOf(snapshot);
+  switch (by) {
+    case "spike":
+      return average
+        ? `The ${listed} is over twice its average of ${formatMoney(average.price)}.`
+        : `The ${listed} is over five times the cheapest copy, and no average backs it.`;
+    case "new-copy":
+      return isFirst
+        ? `The ${listed} asks more than a new copy costs.`
+        : `Even ${formatMoney(from)} is more than a new copy costs.`;
+    case "lowest":
+      return isFirst
+        ? `You chose the lowest offer over the ${listed}.`
+        : "You chose to go by the lowest offer.";
+  }
+}
+
+/** The one account of the price, for the trace, the money card, the ladder and the market tiles. */
+export function explainPrice(snapshot: MarketSnapshot, triggers: Triggers): ExplainedPrice | null {
+  const pricing = pricingOf(snapshot, triggers);
+  if (!pricing) return null;
+  const { price, listed, cuts } = pricing;
+  const last = cuts.at(-1);
+  const { name, origin } = last
+    ? originOfCut(last, snapshot)
+    : { name: listedPriceName(snapshot), origin: originOfListed(snapshot) };
+  const because = cuts.map((cut, index) => reasonFor(cut, index === 0, snapshot)).join(" ") || null;
+  const sentence = `${formatMoney(price)}, ${origin}.${because ? ` ${because}` : ""}`;
+  return { price, listed, name, because, sentence };
+}
+
+/** Why a book has no price. Offers that the data leaves out are unknown, not absent. */
+export function explainNoPrice(snapshot: MarketSnapshot): string {
+  const total = usedOfferTotal(snapshot);
+  const isScarce = total === null ? listsEveryOffer(snapshot) : total === 0;
+  const [average] = averagesOf(snapshot);
+  return [
+    isScarce ? "No used copy is on offer." : "This data gives no used price.",
+    average && `It averaged ${formatMoney(average.price)} over ${average.days} days.`,
+    isScarce ? "Such books are often scarce: check by hand." : "Check by hand.",
+  ]
+    .filter(Boolean)
+    .join(" ");
+}
