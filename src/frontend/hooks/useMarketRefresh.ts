@@ -18,7 +18,8 @@ export function useMarketRefresh(judgedOn: MarketSnapshot): MarketRefresh {
   const [fetched, setFetched] = useState<MarketSnapshot | null>(null);
   const snapshot = fetched && fetched.fetchedAt > judgedOn.fetchedAt ? fetched : judgedOn;
   const { mutate, isPending } = useMutation({
-    mutationFn: () => call(api.getMarket, { params: { isbn13: judgedOn.isbn13 }, query: { refresh: "true" } }),
+    mutationFn: () =>
+      call(api.getMarket, { params: { isbn13: judgedOn.isbn13 }, query: { refresh: "true" } }),
     onSuccess(latest) {
       if (latest.fetchedAt > snapshot.fetchedAt) setFetched(latest);
       else notify({ title: "No newer data", message: "This is the latest that we hold." });

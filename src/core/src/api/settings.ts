@@ -5,7 +5,6 @@ import type { Route } from "./route";
 import {
   DEFAULT_TRIGGERS,
   someTriggersSchema,
-  TRIGGER_NAMES,
   wholeTriggersSchema,
   type Triggers,
 } from "./triggers";
@@ -34,8 +33,8 @@ export const settingsSchema = z.codec(
   { decode: (stored) => ({ ...DEFAULT_SETTINGS, ...stored }), encode: (settings) => settings },
 );
 
-export const triggersOf = (settings: Settings): Triggers =>
-  Object.fromEntries(TRIGGER_NAMES.map((name) => [name, settings[name]])) as Triggers;
+export const triggersOf = ({ soundOn, vibrateOn, lookupLinks, ...triggers }: Settings): Triggers =>
+  triggers;
 
 export const settingsRoutes = {
   getSettings: {

@@ -67,8 +67,6 @@ export type Triggers = z.output<typeof wholeTriggersSchema> & {
   olderApp?: true | undefined;
 };
 
-export const TRIGGER_NAMES = wholeTriggersSchema.keyof().options;
-
 export const DEFAULT_TRIGGERS: Triggers = {
   minProfit: 500,
   rankCeiling: 3_000_000,

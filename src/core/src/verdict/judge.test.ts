@@ -1,7 +1,14 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { z } from "zod";
-import { DEFAULT_TRIGGERS, needsLook, salePrice, toCents, traceStepSchema, triggersSchema } from "..";
+import {
+  DEFAULT_TRIGGERS,
+  needsLook,
+  salePrice,
+  toCents,
+  traceStepSchema,
+  triggersSchema,
+} from "..";
 import { offer, snapshotWith, triggersWith } from "../testing/builders";
 import prices from "../testing/prices.json";
 import verdicts from "../testing/verdicts.json";
@@ -20,7 +27,10 @@ for (const { name, triggers, market, expect } of [...verdicts.cases, ...prices.c
       usedOffers: used.map((price) => offer(cents(price))),
       newOffers: [...others.map((price) => offer(cents(price))), ...own],
     });
-    const rules = triggersSchema.parse({ ...z.encode(triggersSchema, DEFAULT_TRIGGERS), ...triggers });
+    const rules = triggersSchema.parse({
+      ...z.encode(triggersSchema, DEFAULT_TRIGGERS),
+      ...triggers,
+    });
     const { verdict, profit, trace } = judge(snapshot, rules);
     assert.deepEqual(
       [verdict, trace.at(-1).rule, profit],
@@ -70,14 +80,23 @@ for (const [name, market, expected, triggers] of [
   ["a copy under the minimum", { ...sound, usedOffers: [offer(1500)] }, ["cheaper-copies"]],
   ["over twice the nearest average", { ...sound, avg365: 1499 }, ["far-above-average"], listed],
   ["a spike that the guard dealt with", { ...sound, avg365: 1499, usedOffers: [offer(2000)] }, []],
-  ["a guard's price far under the average", { ...sound, buyBox: 30_000, avg180: 10_000, usedOffers: [offer(2000)] }, []],
+  [
+    "a guard's price far under the average",
+    { ...sound, buyBox: 30_000, avg180: 10_000, usedOffers: [offer(2000)] },
+    [],
+  ],
   ["one cheap new copy", { ...sound, newOffers: [offer(2999), offer(8000)] }, ["cheaper-new"]],
   ["new copies that set the price", { ...sound, newOffers: [offer(2500), offer(2500)] }, []],
   ["one dear listing", lone, ["lone-listing"]],
   ["one listing at $100", { ...lone, usedOffers: [offer(10_000)] }, []],
   ["one dear listing with an average", { ...lone, avg365: 9000 }, []],
   ["the cheapest of nine dear listings", { ...lone, usedOfferCount: 9 }, []],
-  ["an app of release 1.0.0", { ...lone, newOffers: [offer(900)], salesRank: null }, ["no-rank"], { olderApp: true }],
+  [
+    "an app of release 1.0.0",
+    { ...lone, newOffers: [offer(900)], salesRank: null },
+    ["no-rank"],
+    { olderApp: true },
+  ],
   ["a drop on the 180-day average", { ...sound, avg180: 6001 }, ["far-below-average"]],
   ["an old drop that has settled", { ...sound, avg90: 3000, avg180: 9000 }, []],
   ["a reject", { buyBox: 400 }, []],
@@ -88,7 +107,11 @@ for (const [name, market, expected, triggers] of [
 }
 
 test("the watch list matches whole words in any case, and any spelling of the ISBN", () => {
-  const book = snapshotWith({ ...sound, publisher: "McGraw-Hill Éducation", binding: "Loose Leaf" });
+  const book = snapshotWith({
+    ...sound,
+    publisher: "McGraw-Hill Éducation",
+    binding: "Loose Leaf",
+  });
   const watched = (word) =>
     needsLook(judge(book, triggersWith({ watchWords: [word] }), "Biology (with Access Code)"));
   const hits = ["access code", "MCGRAW HILL", "education", "loose-leaf", "0-306-40615-2"];

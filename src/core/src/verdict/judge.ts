@@ -142,7 +142,11 @@ export type ScanOutcome = Pick<
 >;
 
 /** Holding no data is not a verdict: calling it REJECT would send a $200 book back to the shelf. */
-export function outcomeOf(snapshot: MarketSnapshot | null, triggers: Triggers, book: Pick<Book, "title"> | null): ScanOutcome {
+export function outcomeOf(
+  snapshot: MarketSnapshot | null,
+  triggers: Triggers,
+  book: Pick<Book, "title"> | null,
+): ScanOutcome {
   return snapshot
     ? { state: "resolved", failure: null, ...judge(snapshot, triggers, book?.title) }
     : { state: "failed", failure: "no-data", verdict: null, profit: null, trace: [], cautions: [] };

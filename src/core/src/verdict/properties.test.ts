@@ -34,7 +34,9 @@ test("the rules are reached in order, and exactly one fires: the last", () => {
     const { trace } = judge(snapshot, triggers);
     assert.deepEqual(
       trace.map((step) => [step.rule, step.fired]),
-      RULES.filter((rule) => rule !== "min-sales" || triggers.minSalesPerYear > 0).slice(0, trace.length).map((rule, index) => [rule, index === trace.length - 1]),
+      RULES.filter((rule) => rule !== "min-sales" || triggers.minSalesPerYear > 0)
+        .slice(0, trace.length)
+        .map((rule, index) => [rule, index === trace.length - 1]),
     );
   });
 });
@@ -109,7 +111,7 @@ test("every suggested change makes a BUY, and every other verdict gets advice", 
   holds(anySnapshot, anyTriggers, (snapshot, triggers) => {
     for (const { what, to } of changesToBuy(snapshot, triggers)) {
       const changed = what === "bookCost" ? payingFor(to, triggers) : { ...triggers, [what]: to };
- const edited = overTheWire(triggersSchema, changed);
+      const edited = overTheWire(triggersSchema, changed);
       assert.ok(what === "price" ? isBuy(snapshot, triggers, to) : isBuy(snapshot, edited));
     }
     assert.equal(waysToBuy(snapshot, triggers).length === 0, isBuy(snapshot, triggers));

@@ -29,14 +29,16 @@ export const tierFor = (rank: number | null, tiers: readonly RankTier[]): RankTi
 const isReversed = (tier: RankRange) => tier.rankFrom > tier.rankTo;
 
 /** What is wrong with each faulty row. Both rows of an overlap are named. Null is an unreadable row. */
-export function tierFaults(tiers: readonly (RankRange | null)[]): { index: number; message: string }[] {
+export function tierFaults(
+  tiers: readonly (RankRange | null)[],
+): { index: number; message: string }[] {
   return tiers.flatMap((tier, index) => {
     if (!tier) return [];
     if (isReversed(tier)) return { index, message: "From rank must not be above To rank" };
     const other = tiers.find(
       (candidate, at) =>
         at !== index &&
- candidate !== null &&
+        candidate !== null &&
         !isReversed(candidate) &&
         candidate.rankFrom <= tier.rankTo &&
         tier.rankFrom <= candidate.rankTo,

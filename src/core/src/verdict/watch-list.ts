@@ -9,7 +9,10 @@ export interface WatchMatch {
 
 /** Words between single spaces, without case, accents or punctuation: ` mcgraw hill `. */
 const wordsOf = (text: string) =>
-  ` ${text.normalize("NFKD").replace(/\p{M}/gu, "").toLowerCase()} `.replace(/[^\p{L}\p{N}]+/gu, " ");
+  ` ${text.normalize("NFKD").replace(/\p{M}/gu, "").toLowerCase()} `.replace(
+    /[^\p{L}\p{N}]+/gu,
+    " ",
+  );
 
 const prepare = (word: string) => {
   const reading = readIsbn(word);

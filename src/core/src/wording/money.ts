@@ -27,7 +27,9 @@ function shippingLines(snapshot: MarketSnapshot, triggers: Triggers): ProfitLine
   const { by, amount, lacks } = shippingFor(snapshot, triggers);
   const grams = known(snapshot.weightGrams);
   if (by === "fbm") {
-    return [cost(`Postage${grams ? `, up to ${formatCount(mailedPounds(grams))} lb` : ""}`, amount)];
+    return [
+      cost(`Postage${grams ? `, up to ${formatCount(mailedPounds(grams))} lb` : ""}`, amount),
+    ];
   }
   if (by === "fba") {
     const fee = snapshot.fbaFee ?? 0;
@@ -35,7 +37,9 @@ function shippingLines(snapshot: MarketSnapshot, triggers: Triggers): ProfitLine
     return [cost("FBA fee", fee), ...(pounds ? [cost(`Inbound, ${pounds} lb`, amount - fee)] : [])];
   }
   const missing = lacks.map((figure) => (figure === "fee" ? "FBA fee" : "weight")).join(" or ");
-  const note = missing ? `This data has no ${missing} for the book, so this is your flat cost.` : null;
+  const note = missing
+    ? `This data has no ${missing} for the book, so this is your flat cost.`
+    : null;
   return [cost("Shipping", amount, note)];
 }
 
@@ -135,5 +139,7 @@ export function offerLossNote(
   triggers: Triggers,
 ): string | null {
   const paid = bookCostFor(snapshot, triggers);
-  return amount < paid ? `${formatMoney(paid - amount)} under your ${formatMoney(paid)} cost` : null;
+  return amount < paid
+    ? `${formatMoney(paid - amount)} under your ${formatMoney(paid)} cost`
+    : null;
 }

@@ -26,7 +26,7 @@ export function listedPriceName(snapshot: MarketSnapshot): string {
 function originOfListed(snapshot: MarketSnapshot): string {
   if (snapshot.source === "own") return "the price that you typed";
   return known(snapshot.buyBox) === null
-    ? "the lowest used offer, since this data has no used buy box"
+    ? "the lowest used offer, since there is no used buy box"
     : "the used buy box: the copy that buyers see first";
 }
 

@@ -67,7 +67,11 @@ export const queuedScan = (request: UnsentRequest, userId: string): LocalScan =>
 
 /** Judges a waiting scan on the market data of an earlier scan of the same book. */
 export function judgedLike(scan: LocalScan, earlier: JudgedScan): LocalScan {
-  const { verdict, profit, trace, cautions } = outcomeOf(earlier.snapshot, scan.triggers, earlier.book);
+  const { verdict, profit, trace, cautions } = outcomeOf(
+    earlier.snapshot,
+    scan.triggers,
+    earlier.book,
+  );
   const isOfferOpen = earlier.offer !== null && earlier.offer.expiresAt > scan.scannedAt;
   const offer = verdict !== "buy" && isOfferOpen ? earlier.offer : null;
   return {

@@ -1,4 +1,5 @@
 import {
+  blankSnapshot,
   known,
   MAX_LADDER_OFFERS,
   type Book,
@@ -82,9 +83,7 @@ export function toRecord(reading: Reading, { source, now, undated }: Origin): Ma
   const usedOffers = ladderOf(reading.usedOffers);
   const capped = usedOffers.length === MAX_LADDER_OFFERS;
   const snapshot: MarketSnapshot = {
-    isbn13: reading.isbn13,
-    fetchedAt,
-    source,
+    ...blankSnapshot(reading.isbn13, fetchedAt, source),
     salesRank: known(reading.salesRank),
     buyBox: known(reading.buyBox),
     newOffers: ladderOf(reading.newOffers),
