@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { buybackOfferSchema } from "./buyback";
 import { anyIsbn, count, idParams, instant, isbn13, money, signedMoney, uuid } from "./fields";
-import { bookSchema, snapshotSchema } from "./market";
+import { bookSchema, ownPriceSchema, snapshotSchema } from "./market";
 import type { Route } from "./route";
 import { CAUTIONS, traceStepSchema, VERDICTS } from "./trace";
 import { judgedTriggersSchema, triggersSchema } from "./triggers";
@@ -17,6 +17,8 @@ export const scanRequestSchema = z.object({
   source: z.enum(SCAN_SOURCES),
   /** The triggers in force when the book was scanned; the account's when left out. */
   triggers: triggersSchema.optional(),
+  /** Figures that the scout found, to judge on in place of ours. No other user sees them. */
+  own: ownPriceSchema.optional(),
 });
 export type ScanRequest = z.output<typeof scanRequestSchema>;
 
@@ -36,6 +38,7 @@ export const scanSchema = z.object({
   /** The market data and triggers that the scan was judged on. */
   snapshot: snapshotSchema.nullable(),
   triggers: judgedTriggersSchema,
+  own: ownPriceSchema.optional(),
   /** `no-data`: we hold nothing for this book. `not-sent`: the phone ran out of retries. */
   failure: z.enum(["no-data", "not-sent"]).nullable(),
   offerId: z.string().nullable(),

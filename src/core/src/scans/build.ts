@@ -1,6 +1,7 @@
 import type { BuybackOffer } from "../api/buyback";
 import type { Scan, ScanRequest } from "../api/scans";
-import type { Triggers } from "../api/settings";
+import type { Triggers } from "../api/triggers";
+import { ownSnapshot } from "../market/own-price";
 import { outcomeOf } from "../verdict/judge";
 
 /** What the first request fixes for good. */
@@ -18,6 +19,7 @@ export const requestOf = (
   scannedAt: scan.scannedAt,
   source: scan.source,
   triggers: scan.triggers,
+  ...(scan.own && { own: scan.own }),
 });
 
 /** Any book that the scout may leave behind is one that we may buy, with or without prices. */
@@ -33,13 +35,14 @@ export function withOffer(scan: Scan, offer: BuybackOffer | null | "unknown"): S
 /** The one way to make a scan: on the server, on the phone and in the fake API. */
 export function buildScan(
   facts: ScanFacts,
-  { book, snapshot }: ScanMarket,
+  { book, snapshot: held }: ScanMarket,
   offer: BuybackOffer | null | "unknown" = "unknown",
 ): Scan {
+  const snapshot = facts.own ? ownSnapshot(facts.isbn13, facts.own, facts.scannedAt, held) : held;
   const judged = {
     ...requestOf(facts),
     userId: facts.userId,
-    ...outcomeOf(snapshot, facts.triggers),
+    ...outcomeOf(snapshot, facts.triggers, book),
     book,
     snapshot,
   };
