@@ -15,6 +15,8 @@ export function addServeCommand(program: Command): void {
       // Loaded here so that the other commands start quickly.
       const { startServer } = await import("../server");
       const { createLogger } = await import("../shared/log");
+      // A log on a full disk loses lines, and must not end the server.
+      process.stderr.on("error", () => {});
       const log = createLogger(config.logLevel);
       const server = await startServer(config, log);
 

@@ -1,6 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { open, unlink, type FileHandle } from "node:fs/promises";
 import { join } from "node:path";
+import { requireRoom } from "../../shared/disk";
 import { decodeText } from "./decode-text";
 import { FILE_TOO_LARGE, FileError, MAX_FILE_BYTES } from "./faults";
 
@@ -31,6 +32,7 @@ export class ImportFile {
         const chunk = Buffer.from(text);
         size += chunk.length;
         if (size > MAX_FILE_BYTES) throw new FileError(FILE_TOO_LARGE);
+        requireRoom(directory, chunk.length);
         await handle.appendFile(chunk);
       }
       if (size === 0) throw new FileError("The file is empty.");

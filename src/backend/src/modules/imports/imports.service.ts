@@ -1,4 +1,5 @@
 import type { Context } from "../../shared/context";
+import { isOutOfRoom } from "../../shared/database/failures";
 import { rehearse } from "../../shared/database/rehearse";
 import { MissingError, TooLargeError, BadInputError } from "../../shared/errors";
 import { FILE_TOO_LARGE, FileError } from "./faults";
@@ -38,7 +39,10 @@ export function createImportsService(
       if (error instanceof FileError || error instanceof BadInputError) return error.message;
       if (error instanceof ImportAbandoned) throw error;
       log.error({ err: error, kind }, "import failed");
-      return "The server failed; its log has the cause. The same import can safely be run again.";
+      const cause = isOutOfRoom(error)
+        ? "The server's disk is full, or its database is read-only."
+        : "The server failed; its log has the cause.";
+      return `${cause} The same import can safely be run again.`;
     }
   }
 

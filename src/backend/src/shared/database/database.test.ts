@@ -11,7 +11,7 @@ import pg from "pg";
 import { beginSignIn, createStorage, startTestServer, TEST_DATABASE_URL } from "../../testing";
 import { createLogger } from "../log";
 import { openEmbedded } from "./embedded";
-import { runUpkeep } from "./upkeep";
+import { vacuumChanged } from "./upkeep";
 
 test("the embedded database", async (t) => {
   const storage = await createStorage({ embedded: true });
@@ -31,7 +31,7 @@ test("the embedded database", async (t) => {
   await t.test("reuses the space of old rows, given its upkeep", async () => {
     async function sizeAfterRewrite() {
       await db.execute(sql`update notes set n = n + 1`);
-      await runUpkeep(db);
+      await vacuumChanged(db);
       const { rows } = await db.execute(sql`
         select pg_relation_size(relid)::int as size, vacuum_count::int as vacuums
         from pg_stat_user_tables where relname = 'notes'

@@ -7,6 +7,10 @@ function chainOf(error: unknown): NodeJS.ErrnoException[] {
 export const isOwnerGone = (error: unknown): boolean =>
   chainOf(error).some(({ code, message }) => code === "23503" && message.includes("_users_id_fk"));
 
+/** The embedded database is made read-only when its disk is nearly full, as hosted ones are. */
+export const isOutOfRoom = (error: unknown): boolean =>
+  chainOf(error).some(({ code = "" }) => ["25006", "53100", "ENOSPC", "EDQUOT"].includes(code));
+
 /** SQL states for a lost connection, a lack of resources and a shutdown; then the network's codes. */
 const OUTAGE_CODE =
   /^((08|53|57)...|25006|ECONN(REFUSED|RESET)|EPIPE|ETIMEDOUT|E(HOST|NET)UNREACH|ENOTFOUND|EAI_AGAIN)$/;

@@ -1,5 +1,5 @@
 import type { ErrorRequestHandler } from "express";
-import { isOutage, isOwnerGone } from "../database/failures";
+import { isOutage, isOutOfRoom, isOwnerGone } from "../database/failures";
 import {
   RefusalError,
   BodyTooLargeError,
@@ -21,6 +21,12 @@ interface HttpError {
 export function refusalFor(error: unknown, log: Logger): RefusalError {
   if (error instanceof RefusalError) return error;
   if (isOwnerGone(error)) return new SignedOutError();
+  if (isOutOfRoom(error)) {
+    log.warn({ err: error }, "A write was refused: the disk is full, or the database is read-only");
+    return new UnavailableError(
+      "The server can't save anything: its disk is full, or its database is read-only. Try again later.",
+    );
+  }
   if (isOutage(error)) {
     log.warn({ err: error }, "The database is not answering");
     return new UnavailableError("The server can't reach its database. Try again in a moment.");
@@ -43,5 +49,5 @@ export const errorHandler =
       response.set("retry-after", `${refusal.retryAfterSeconds}`);
     if (refusal.status === 401) response.set("www-authenticate", "Bearer");
     const { status, code, message, fields } = refusal;
-    response.status(status).json({ error: { code, message, fields } });
+    response.status(status).type("json").json({ error: { code, message, fields } });
   };
