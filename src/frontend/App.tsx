@@ -10,7 +10,7 @@ import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-c
 import { RootNavigator } from "@/app/navigation/RootNavigator";
 import { ErrorBoundary } from "@/components/ErrorBoundary";
 import { OtherTabView } from "@/components/OtherTabView";
-import { NoticeHost } from "@/components/ui";
+import { NoticeHost, TapCover } from "@/components/ui";
 import { waitForTurn } from "@/device/windowTurn";
 import { queryClient } from "@/services/queryClient";
 import { startApp } from "@/services/startUp";
@@ -47,6 +47,7 @@ export function App() {
             </ErrorBoundary>
           </View>
           <NoticeHost />
+          <TapCover />
         </QueryClientProvider>
       </SafeAreaProvider>
     </GestureHandlerRootView>

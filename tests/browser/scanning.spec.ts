@@ -106,7 +106,7 @@ test("a scanner works wherever the focus is, and presses no button", async ({ op
   await phone.tap("key-9");
   await scanAndSee(BORDERLINE, "BORDERLINE");
   await phone.tap("scan-type");
-  await expect(page.getByTestId("isbn-field")).toHaveValue("9");
+  await expect(page.getByTestId("isbn-field")).toHaveValue("");
   await scanAndSee(BUY, "BUY", "Tab");
 
   await phone.tap("scan-more");

@@ -8,18 +8,25 @@ export interface NoticeContent {
   message?: string;
   kind?: NoticeKind;
   action?: { label: string; onPress: () => void };
+  durationMs?: number;
 }
 
 const SHOWN_MS = 4000;
 const SHOWN_WITH_ACTION_MS = 7000;
 
+let shown: NoticeContent | null = null;
+
+export const isNoticeShown = (notice: NoticeContent | null): boolean => shown === notice;
+
 /** Shows a passing notice at the top, or within the thumb's reach when it offers an action. */
-export function notify({ durationMs, ...notice }: NoticeContent & { durationMs?: number }): void {
+export function notify(notice: NoticeContent): void {
+  shown = notice;
   Toast.show({
     type: "notice",
     props: notice,
     position: notice.action ? "bottom" : "top",
-    visibilityTime: durationMs ?? (notice.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS),
+    onHide: () => (shown = null),
+    visibilityTime: notice.durationMs ?? (notice.action ? SHOWN_WITH_ACTION_MS : SHOWN_MS),
   });
   AccessibilityInfo.announceForAccessibility([notice.title, notice.message].join(" ").trim());
 }

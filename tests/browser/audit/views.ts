@@ -39,6 +39,7 @@ export async function showView(page: Page, view: View): Promise<void> {
 
 /** Waits until nothing in the page has changed for a few frames. */
 export async function settle(page: Page): Promise<void> {
+  await page.getByTestId("tap-cover").first().waitFor({ state: "detached" });
   await page.evaluate(async () => {
     const QUIET_FRAMES = 6;
     const MOST_FRAMES = 120;

@@ -1,4 +1,10 @@
-import type { Browser, BrowserContext, BrowserContextOptions, Page } from "@playwright/test";
+import type {
+  Browser,
+  BrowserContext,
+  BrowserContextOptions,
+  Locator,
+  Page,
+} from "@playwright/test";
 import type { ServerHandle, TestUser } from "./server";
 
 const TOKEN_KEY = "scanner.token";
@@ -72,6 +78,11 @@ export class Phone {
   /** Screens that are out of view stay in the page, so only a visible match counts. */
   async tap(testId: string): Promise<void> {
     await this.page.getByTestId(testId).filter({ visible: true }).last().click();
+  }
+
+  /** Two quick taps on one spot, whatever lies there by the second. */
+  async doubleTap(target: Locator): Promise<void> {
+    await target.dblclick({ delay: 60 });
   }
 
   private watchForProblems(): void {

@@ -1,4 +1,6 @@
+export * from "./caret";
 export * from "./hardware-scans";
 export * from "./scan-label";
 export * from "./scanner-field";
 export * from "./sightings";
+export * from "./stray-scan";

@@ -2,9 +2,11 @@ import assert from "node:assert/strict";
 import { describe, it } from "node:test";
 import fc from "fast-check";
 import { withCheckDigit } from "../isbn/isbn";
-import { readHardwareScans, trailingIsbn } from "./hardware-scans";
+import { eraseAtCaret, typeAtCaret } from "./caret";
+import { readHardwareScans } from "./hardware-scans";
 import { createScannerField } from "./scanner-field";
 import { createSightingFilter } from "./sightings";
+import { findStrayScan } from "./stray-scan";
 
 const A = "9780306406157";
 const B = "9781449304232";
@@ -45,11 +47,54 @@ describe("hardware scans", () => {
       { seed: 7, numRuns: 3000 },
     );
   });
+});
 
-  it("finds a scan that landed in another field", () => {
-    assert.equal(trailingIsbn(`1.50${A}`), A);
-    assert.equal(trailingIsbn(`2${A}54499`), `${A}54499`);
-    assert.equal(trailingIsbn("1.50"), null);
+describe("a scan that lands in another field", () => {
+  /** The field's texts as the keys arrive, with the caret or selection between `head` and `tail`. */
+  const typing = (keys: string, head = "", tail = "") =>
+    [...keys].map((_, last) => head + keys.slice(0, last + 1) + tail);
+
+  it("is found after an amount, inside one, and in place of a selected one", () => {
+    for (const scanned of [A, `${A}54499`, `]E0${A}`, "0306406152", "080442957X", UPC]) {
+      for (const before of ["9.50", "2.00", "Dubuque 52001"]) {
+        const found = { scanned, before };
+        assert.deepEqual(findStrayScan([before, ...typing(scanned, before)]), found);
+        assert.deepEqual(findStrayScan([before, ...typing(scanned)]), found);
+      }
+    }
+    assert.deepEqual(findStrayScan(["2.95", ...typing(A, "2.", "95")]), {
+      scanned: A,
+      before: "2.95",
+    });
+  });
+
+  it("keeps an amount that was typed just before it", () => {
+    const texts = ["2.00", ...typing(`1.50${A}`)];
+    assert.deepEqual(findStrayScan(texts), { scanned: A, before: "1.50" });
+    assert.deepEqual(findStrayScan(["", ...typing(`2${A}`)]), { scanned: A, before: "2" });
+  });
+
+  it("is found when it was misread, so that it can be refused aloud", () => {
+    const scanned = "9780306406158";
+    assert.deepEqual(findStrayScan(["2.00", ...typing(scanned)]), { scanned, before: "2.00" });
+  });
+
+  it("isn't seen in what people type", () => {
+    for (const text of ["1000000", "97201-1234", "12345.67", "1200 SW 10th Ave", "10306406152"]) {
+      assert.equal(findStrayScan(["", ...typing(text)]), null, text);
+    }
+  });
+});
+
+describe("a keypad's edits", () => {
+  const field = (start: number, end = start) => ({ text: "97803", caret: { start, end } });
+
+  it("happen at the caret, and replace a selection", () => {
+    assert.deepEqual(typeAtCaret(field(1), "X"), { text: "9X7803", caret: { start: 2, end: 2 } });
+    assert.equal(typeAtCaret(field(0, 5), "4").text, "4");
+    assert.deepEqual(eraseAtCaret(field(3)), { text: "9703", caret: { start: 2, end: 2 } });
+    assert.equal(eraseAtCaret(field(1, 4)).text, "93");
+    assert.equal(eraseAtCaret(field(0)).text, "97803");
   });
 });
 

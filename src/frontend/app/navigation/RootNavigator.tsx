@@ -6,7 +6,7 @@ import {
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { ScanHost } from "@/components/scan/scanner/ScanHost";
 import { ScannerInput } from "@/components/scan/scanner/ScannerInput";
-import { SheetCompanion } from "@/components/ui";
+import { coverLastTap, SheetCompanion } from "@/components/ui";
 import { browserHistory } from "@/device/browserHistory";
 import type { StackRoutes } from "@/hooks/routes";
 import { useSession } from "@/stores/session";
@@ -34,7 +34,12 @@ export function RootNavigator() {
   const { colors } = useLook();
   const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: colors.screen } };
   return (
-    <NavigationContainer theme={theme} linking={browserHistory} documentTitle={DOCUMENT_TITLE}>
+    <NavigationContainer
+      theme={theme}
+      linking={browserHistory}
+      documentTitle={DOCUMENT_TITLE}
+      onStateChange={coverLastTap}
+    >
       <SheetCompanion value={signedIn && <ScannerInput />}>
         <Stack.Navigator
           screenOptions={{

@@ -41,6 +41,7 @@ export function BulkForm() {
       }
     >
       <TextField
+        takesIsbns
         testID="bulk-text"
         label="ISBNs"
         placeholder="One per line, or with commas between"

@@ -1,11 +1,12 @@
 import { countOf, PAID_TOOLS, type BulkCheck, type Scan } from "@scanner/core";
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { useRef } from "react";
 import { StyleSheet } from "react-native";
 import {
   Button,
   Chip,
   ChipRow,
+  List,
+  type ListRef,
   Notice,
   Row,
   Screen,
@@ -34,7 +35,7 @@ const kindOf = (item: Item) =>
 
 export function BulkResults({ check }: { check: BulkCheck }) {
   const order = useBulk((state) => state.order);
-  const list = useRef<FlashListRef<Item>>(null);
+  const list = useRef<ListRef<Item>>(null);
   const { results, invalid, padded } = check;
   const showInvalid = () => void list.current?.scrollToIndex({ index: results.length });
   const items: Item[] = [
@@ -86,7 +87,7 @@ export function BulkResults({ check }: { check: BulkCheck }) {
         </>
       }
     >
-      <FlashList
+      <List
         // A new order starts from its top.
         key={order}
         ref={list}
@@ -94,7 +95,6 @@ export function BulkResults({ check }: { check: BulkCheck }) {
         getItemType={kindOf}
         renderItem={renderItem}
         ListHeaderComponent={<Summary check={check} onShowInvalid={showInvalid} />}
-        indicatorStyle="white"
         tabIndex={0}
       />
     </Screen>

@@ -1,8 +1,7 @@
 import type { Shipment } from "@scanner/core";
-import { FlashList } from "@shopify/flash-list";
 import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
-import { Stack, Text } from "@/components/ui";
+import { List, Stack, Text } from "@/components/ui";
 import { takeOutOfCart, type CartLine } from "@/services/cart";
 import { space } from "@/theme";
 import { CartRow } from "./CartRow";
@@ -48,15 +47,13 @@ export function CartList({ header, lines, shipments }: CartListProps) {
   }
 
   return (
-    <FlashList
+    <List
       data={entries}
       keyExtractor={({ key }) => key}
       getItemType={({ kind }) => kind}
       renderItem={({ item }) => <View style={styles.entry}>{draw(item)}</View>}
       ListHeaderComponent={<Stack style={styles.entry}>{header}</Stack>}
       maintainVisibleContentPosition={{ disabled: true }}
-      keyboardShouldPersistTaps="handled"
-      indicatorStyle="white"
     />
   );
 }

@@ -1,9 +1,16 @@
 import { useScrollToTop } from "@react-navigation/native";
 import type { Verdict } from "@scanner/core";
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import { EmptyState, LoadingState, Notice, ScreenHeading, Stack } from "@/components/ui";
+import {
+  EmptyState,
+  List,
+  type ListRef,
+  LoadingState,
+  Notice,
+  ScreenHeading,
+  Stack,
+} from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useOpenTab } from "@/hooks/routes";
 import { useHistory } from "@/hooks/useHistory";
@@ -22,7 +29,7 @@ const FOLLOW_TOP = { disabled: true };
 
 export function HistoryList({ verdict }: HistoryListProps) {
   const { rows, local, error, isLoading, canFetchMore, fetchMore, reload } = useHistory(verdict);
-  const list = useRef<FlashListRef<LocalScan>>(null);
+  const list = useRef<ListRef<LocalScan>>(null);
   useScrollToTop(list);
 
   const footer = error ? (
@@ -37,7 +44,7 @@ export function HistoryList({ verdict }: HistoryListProps) {
   );
 
   return (
-    <FlashList
+    <List
       ref={list}
       testID="history-list"
       data={rows}
@@ -58,8 +65,6 @@ export function HistoryList({ verdict }: HistoryListProps) {
       onEndReached={fetchMore}
       onEndReachedThreshold={2}
       maintainVisibleContentPosition={FOLLOW_TOP}
-      keyboardShouldPersistTaps="handled"
-      indicatorStyle="white"
     />
   );
 }

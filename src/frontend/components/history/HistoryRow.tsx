@@ -4,8 +4,8 @@ import { View } from "react-native";
 import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
 import { Button, Icon, Stack, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { notify } from "@/services/notices";
 import { deleteScan, keepScan, retryScan, UNDO_MS, type LocalScan } from "@/services/scans";
+import { offerUndo } from "@/services/undo";
 import { radius, size, themedStyles } from "@/theme";
 import { ScanRow } from "./ScanRow";
 
@@ -33,11 +33,12 @@ export function HistoryRow({ scan }: HistoryRowProps) {
   }
 
   function remove() {
-    const undo = deleteScan(scan);
-    const onPress = () => {
-      if (!undo()) notify({ kind: "warning", title: "Too late to undo. Scan the book again." });
-    };
-    notify({ title: "Scan deleted", durationMs: UNDO_MS, action: { label: "Undo", onPress } });
+    offerUndo({
+      group: "scans",
+      title: (count) => (count === 1 ? "Scan deleted" : `${count} scans deleted`),
+      undo: deleteScan(scan),
+      withinMs: UNDO_MS,
+    });
   }
 
   return (

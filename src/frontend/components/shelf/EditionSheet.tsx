@@ -67,6 +67,7 @@ export function EditionSheet({ match, onClose }: EditionSheetProps) {
         </View>
       )}
       <TextField
+        takesIsbns
         testID="edition-isbn"
         label="ISBN"
         keyboardType="numbers-and-punctuation"

@@ -1,8 +1,9 @@
 import { countOf, type ShelfScan } from "@scanner/core";
 import { Image } from "expo-image";
-import { ScrollView, StyleSheet, useWindowDimensions, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import Svg, { Circle, G, Polygon, Text as SvgText } from "react-native-svg";
 import type { Picture } from "@/device/photo";
+import { Scroller } from "@/components/ui";
 import { radius, size, space, stroke, useTextStyle, useLook } from "@/theme";
 
 interface OutlinedPhotoProps {
@@ -33,11 +34,10 @@ export function OutlinedPhoto({ photo, result }: OutlinedPhotoProps) {
   const pulled = spines.filter(({ number }) => number > 0);
 
   return (
-    <ScrollView
+    <Scroller
       horizontal
       tabIndex={0}
       persistentScrollbar
-      indicatorStyle="white"
       style={styles.scroller}
       contentContainerStyle={styles.centred}
     >
@@ -74,7 +74,7 @@ export function OutlinedPhoto({ photo, result }: OutlinedPhotoProps) {
           })}
         </Svg>
       </View>
-    </ScrollView>
+    </Scroller>
   );
 }
 

@@ -1,8 +1,8 @@
 import type { ReactNode } from "react";
-import { ScrollView } from "react-native";
 import { radius, space, themedStyles } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Inline } from "./layout";
+import { Scroller } from "./lists";
 import { Text } from "./Text";
 import { Touchable, type TouchableProps } from "./Touchable";
 
@@ -48,15 +48,14 @@ export function ChipRow({ label, wrap, children }: ChipRowProps) {
   );
   if (wrap) return chips;
   return (
-    <ScrollView
+    <Scroller
       horizontal
       showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
       style={styles.scroller}
       contentContainerStyle={styles.scrolled}
     >
       {chips}
-    </ScrollView>
+    </Scroller>
   );
 }
 

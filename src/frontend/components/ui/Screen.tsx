@@ -1,8 +1,10 @@
-import type { ReactNode, Ref } from "react";
-import { KeyboardAvoidingView, ScrollView, View } from "react-native";
+import { type ReactNode, type Ref, useImperativeHandle } from "react";
+import { KeyboardAvoidingView, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { space, themedStyles } from "@/theme";
 import { BackButton, Dock, useIsInTabs } from "./Dock";
+import { Scroller, type ScrollerRef } from "./lists";
+import { NumberPad, OpenNumberPad, useNumberPad } from "./NumberPad";
 import { ScreenHeading, type ScreenHeadingProps } from "./ScreenHeading";
 
 interface ScreenProps extends Partial<ScreenHeadingProps> {
@@ -17,7 +19,7 @@ interface ScreenProps extends Partial<ScreenHeadingProps> {
   back?: boolean;
   /** Turn off when the content is a list that scrolls by itself. */
   scroll?: boolean;
-  scrollRef?: Ref<ScrollView>;
+  scrollRef?: Ref<ScrollerRef>;
   testID?: string;
 }
 
@@ -36,34 +38,36 @@ export function Screen({
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const inTabs = useIsInTabs();
+  const { target, open, scroller, onLayout } = useNumberPad();
+  useImperativeHandle(scrollRef, () => scroller.current as ScrollerRef, [scroller]);
   const hasBack = back ?? !inTabs;
   const docked = hasBack || Boolean(actions) || Boolean(summary);
   const edges = { paddingTop: insets.top, paddingBottom: docked || inTabs ? 0 : insets.bottom };
   const content = (
-    <>
+    <OpenNumberPad value={open}>
       {title !== undefined && <ScreenHeading title={title} {...heading} />}
       {children}
-    </>
+    </OpenNumberPad>
   );
   return (
     <View testID={testID} style={[styles.screen, edges]}>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {header && <View style={styles.header}>{header}</View>}
         {scroll ? (
-          <ScrollView
-            ref={scrollRef}
+          <Scroller
+            ref={scroller}
             tabIndex={0}
-            keyboardShouldPersistTaps="handled"
-            indicatorStyle="white"
+            onLayout={onLayout}
             contentContainerStyle={styles.scrolling}
           >
             {content}
-          </ScrollView>
+          </Scroller>
         ) : (
           <View style={styles.fixed}>{content}</View>
         )}
+        {target && <NumberPad target={target} />}
         {docked && (
-          <Dock summary={summary}>
+          <Dock summary={!target && summary}>
             {actions}
             {hasBack && <BackButton />}
           </Dock>

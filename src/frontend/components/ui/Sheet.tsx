@@ -1,13 +1,16 @@
 import { NavigationContext } from "@react-navigation/native";
 import { createContext, type ReactNode, use, useEffect } from "react";
-import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet } from "react-native";
+import { KeyboardAvoidingView, Modal, Pressable, StyleSheet } from "react-native";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { motion, radius, size, space, themedStyles } from "@/theme";
 import { Button } from "./Button";
 import { ButtonRow } from "./ButtonRow";
 import { Stack } from "./layout";
+import { Scroller } from "./lists";
 import { NoticeHost } from "./NoticeHost";
+import { NumberPad, OpenNumberPad, useNumberPad } from "./NumberPad";
+import { coverLastTap, coverTap, isSecondTap, TapCover } from "./secondTap";
 import { Text } from "./Text";
 
 interface SheetProps {
@@ -39,6 +42,7 @@ export function Sheet({ visible, ...panel }: SheetProps) {
       <Panel key={panel.title} {...panel} />
       {companion}
       <NoticeHost />
+      <TapCover />
     </Modal>
   );
 }
@@ -59,25 +63,37 @@ function Panel({
   // A scan can change the screen beneath, and a sheet that stayed would cover its verdict.
   const navigation = use(NavigationContext);
   useEffect(() => navigation?.addListener("blur", onClose), [navigation, onClose]);
+  useEffect(() => coverLastTap, []);
+  const { target, open, scroller, onLayout } = useNumberPad();
   const edges = {
     marginTop: insets.top + space.lg,
     paddingBottom: Math.max(insets.bottom, space.md),
   };
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
-      <Pressable aria-hidden tabIndex={-1} style={StyleSheet.absoluteFill} onPress={onClose} />
+      <Pressable
+        aria-hidden
+        tabIndex={-1}
+        style={StyleSheet.absoluteFill}
+        onPress={(event) => {
+          if (isSecondTap(event)) return;
+          coverTap(event);
+          onClose();
+        }}
+      />
       <Animated.View testID={testID} style={[styles.panel, edges, rising]}>
-        <ScrollView
+        <Scroller
+          ref={scroller}
           tabIndex={0}
-          keyboardShouldPersistTaps="handled"
-          indicatorStyle="white"
+          onLayout={onLayout}
           contentContainerStyle={styles.content}
         >
           <Text variant="item" role="heading">
             {title}
           </Text>
-          {children}
-        </ScrollView>
+          <OpenNumberPad value={open}>{children}</OpenNumberPad>
+        </Scroller>
+        {target && <NumberPad target={target} />}
         <Stack style={styles.buttons}>
           <ButtonRow>
             {actions}

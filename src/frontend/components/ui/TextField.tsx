@@ -13,6 +13,7 @@ import {
 import { Icon } from "./Icon";
 import { Inline, Stack } from "./layout";
 import { Text } from "./Text";
+import { useStrayScans } from "./useStrayScans";
 
 export interface TextFieldProps extends Omit<TextInputProps, "style"> {
   label: string;
@@ -23,6 +24,10 @@ export interface TextFieldProps extends Omit<TextInputProps, "style"> {
   suffix?: string;
   /** The type of the text that is entered. */
   variant?: TextVariant;
+  /** An ISBN belongs here, so what a scanner types stays in the field. */
+  takesIsbns?: boolean;
+  /** Called between putting the text back and scanning the book, for a value that the verdict needs. */
+  onBeforeScan?: () => void;
   style?: StyleProp<ViewStyle>;
   ref?: Ref<TextInput>;
 }
@@ -34,11 +39,13 @@ export function TextField({
   prefix,
   suffix,
   variant = "body",
+  takesIsbns,
+  onBeforeScan,
   style,
-  onFocus,
-  onBlur,
-  ...input
+  ...given
 }: TextFieldProps) {
+  const strayScans = useStrayScans(given, onBeforeScan);
+  const { onFocus, onBlur, ...input } = takesIsbns ? given : { ...given, ...strayScans };
   const styles = useStyles();
   const { colors } = useLook();
   const font = useTextStyle(variant);

@@ -7,15 +7,25 @@ import {
 } from "react-native";
 import { useReducedMotion } from "react-native-reanimated";
 import { motion, size } from "@/theme";
+import { coverTap, isSecondTap } from "./secondTap";
 
 export interface TouchableProps extends Omit<PressableProps, "style"> {
   style?: StyleProp<ViewStyle>;
   /** Marks a screen's main action, which the interface audit holds within a thumb's reach. */
   main?: boolean;
+  /** For keys and steppers, where every one of several quick taps counts. */
+  repeats?: boolean;
 }
 
-/** A thumb-sized target that dims and shrinks under the finger. */
-export function Touchable({ style, main, role = "button", ...rest }: TouchableProps) {
+/** A thumb-sized target that dims and shrinks under the finger, and ignores a second tap. */
+export function Touchable({
+  style,
+  main,
+  repeats,
+  onPress,
+  role = "button",
+  ...rest
+}: TouchableProps) {
   const reducedMotion = useReducedMotion();
   return (
     <Pressable
@@ -27,6 +37,11 @@ export function Touchable({ style, main, role = "button", ...rest }: TouchablePr
         pressed && styles.dimmed,
         pressed && !reducedMotion && styles.shrunk,
       ]}
+      onPress={(event) => {
+        if (isSecondTap(event)) return;
+        if (!repeats) coverTap(event);
+        onPress?.(event);
+      }}
       {...rest}
     />
   );

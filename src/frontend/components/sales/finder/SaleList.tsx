@@ -1,7 +1,6 @@
 import { countOf, formatCount, MAX_SALES_FOUND } from "@scanner/core";
-import { FlashList } from "@shopify/flash-list";
-import { ScrollView, StyleSheet } from "react-native";
-import { LoadingState, ScreenHeading, Stack, Text } from "@/components/ui";
+import { StyleSheet } from "react-native";
+import { List, LoadingState, ScreenHeading, Scroller, Stack, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useNow } from "@/hooks/useNow";
 import { usePlanStops, useSaleMatches } from "@/hooks/useSales";
@@ -29,7 +28,7 @@ export function SaleList({ origin }: { origin: Origin }) {
   );
   if (!matches?.length) {
     return (
-      <ScrollView tabIndex={0} contentContainerStyle={styles.state}>
+      <Scroller tabIndex={0} contentContainerStyle={styles.state}>
         {heading}
         {matches && (anyNearby || !error) ? (
           <NoSales anyNearby={anyNearby} />
@@ -38,16 +37,15 @@ export function SaleList({ origin }: { origin: Origin }) {
         ) : (
           <LoadingState label="Finding sales…" />
         )}
-      </ScrollView>
+      </Scroller>
     );
   }
   return (
-    <FlashList
+    <List
       data={matches}
       keyExtractor={({ sale }) => sale.id}
       // A nearer sale that a filter lets in must come into view, not push in above it.
       maintainVisibleContentPosition={{ disabled: true }}
-      indicatorStyle="white"
       ListHeaderComponent={
         <Stack gap="sm" style={styles.header}>
           {heading}

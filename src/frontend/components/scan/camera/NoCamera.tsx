@@ -1,5 +1,4 @@
-import { ScrollView } from "react-native";
-import { Button, Icon, Inline, Stack, Text, Touchable } from "@/components/ui";
+import { Button, Icon, Inline, Scroller, Stack, Text, Touchable } from "@/components/ui";
 import { openSystemSettings } from "@/device/systemSettings";
 import { useIsDemo } from "@/hooks/useIsDemo";
 import { setScanSession } from "@/stores/scanSession";
@@ -19,12 +18,7 @@ export function NoCamera({ cause, compact, onRetry }: NoCameraProps) {
   const openSettings = cause === "denied" ? openSystemSettings : null;
   const where = openSettings ? "Settings" : "this site's settings";
   return (
-    <ScrollView
-      testID="no-camera"
-      keyboardShouldPersistTaps="handled"
-      indicatorStyle="white"
-      contentContainerStyle={[styles.content, !compact && styles.roomy]}
-    >
+    <Scroller testID="no-camera" contentContainerStyle={[styles.content, !compact && styles.roomy]}>
       <Stack gap="xs" align="center">
         {!compact && <Icon name="videocam-off-outline" size="xxl" tone="muted" />}
         <Text variant="heading" role="heading" align="center" maxScale={BANNER_TEXT_SCALE}>
@@ -60,7 +54,7 @@ export function NoCamera({ cause, compact, onRetry }: NoCameraProps) {
           <SampleBooks />
         </Stack>
       )}
-    </ScrollView>
+    </Scroller>
   );
 }
 

@@ -1,20 +1,21 @@
-import { readIsbn } from "@scanner/core";
-import { useRef, useState } from "react";
+import { findStrayScan, readIsbn } from "@scanner/core";
+import { useEffect, useRef, useState } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Sheet, TextField, Keypad } from "@/components/ui";
+import { Button, Keypad, Sheet, TextField, useKeypadField } from "@/components/ui";
 import { readClipboard } from "@/device/clipboard";
+import { holdFieldFocus } from "@/device/fieldFocus";
 import { takeHardwareText, takeReading } from "@/services/scanning";
 import { closeScanSheet, useScanSession } from "@/stores/scanSession";
 
-/** The fewest characters that a scanner sends for a book. */
-const SCAN_LENGTH = 13;
-
 export function KeypadSheet() {
-  const visible = useScanSession(({ sheet }) => sheet === "keypad");
+  return useScanSession(({ sheet }) => sheet === "keypad") && <OpenKeypad />;
+}
+
+function OpenKeypad() {
   const [text, setText] = useState("");
   const [error, setError] = useState<string>();
-  /** What the keypad put in the field. A scanner types after it. */
-  const tapped = useRef("");
+  /** The field before the keys that came from outside, which may be a scanner's. */
+  const beforeKeys = useRef("");
 
   function type(next: string) {
     setText(next);
@@ -22,38 +23,42 @@ export function KeypadSheet() {
   }
 
   function tap(next: string) {
-    tapped.current = next;
+    beforeKeys.current = next;
     type(next);
+  }
+
+  const { edits, fieldProps } = useKeypadField(text, tap);
+  useEffect(holdFieldFocus, []);
+
+  function takeScan(entered: string): boolean {
+    const stray = findStrayScan([beforeKeys.current, entered]);
+    if (stray) takeHardwareText(stray.scanned);
+    return stray !== null;
   }
 
   function enter(entered: string) {
     const reading = readIsbn(entered);
-    const before = tapped.current;
-    const added = entered.startsWith(before) ? entered.slice(before.length) : "";
-    if (before !== "" && added.length >= SCAN_LENGTH && readIsbn(added).ok) {
-      type(before);
-      return takeHardwareText(added);
-    }
+    if (!reading.ok && beforeKeys.current !== "" && takeScan(entered)) return;
     if (entered.trim() !== "") takeReading(reading, "manual");
-    if (reading.ok) {
-      tap("");
-      closeScanSheet();
-    } else {
-      tapped.current = entered;
-      setError(`${reading.message}. ${reading.hint}.`);
-    }
+    if (reading.ok) return closeScanSheet();
+    beforeKeys.current = entered;
+    setError(`${reading.message}. ${reading.hint}.`);
   }
 
   function paste() {
     readClipboard().then(
-      (copied) => (copied.trim() ? tap(copied.trim()) : setError("There is nothing to paste.")),
+      (copied) => {
+        if (copied.trim() === "") return setError("There is nothing to paste.");
+        edits.clear();
+        edits.type(copied.trim());
+      },
       () => setError("Pasting isn't allowed here. Type it instead."),
     );
   }
 
   return (
     <Sheet
-      visible={visible}
+      visible
       testID="keypad"
       title="Type an ISBN"
       onClose={closeScanSheet}
@@ -73,32 +78,22 @@ export function KeypadSheet() {
     >
       <TextField
         autoFocus
+        takesIsbns
         testID="isbn-field"
         label="ISBN"
         variant="title"
         placeholder="10 or 13 digits"
-        value={text}
         error={error}
-        showSoftInputOnFocus={false}
-        inputMode="none"
-        autoComplete="off"
-        autoCorrect={false}
         submitBehavior="submit"
         blurOnSubmit={false}
+        {...fieldProps}
         onChangeText={type}
         onSubmitEditing={({ nativeEvent }) => enter(nativeEvent.text)}
         onKeyPress={(event) => {
-          if (event.nativeEvent.key !== "Tab" || text.length < tapped.current.length + SCAN_LENGTH)
-            return;
-          event.preventDefault();
-          enter(text);
+          if (event.nativeEvent.key === "Tab" && takeScan(text)) event.preventDefault();
         }}
       />
-      <Keypad
-        onKey={(key) => tap(text + key)}
-        onDelete={() => tap(text.slice(0, -1))}
-        onClear={() => tap("")}
-      />
+      <Keypad edits={edits} extraKey="X" />
     </Sheet>
   );
 }

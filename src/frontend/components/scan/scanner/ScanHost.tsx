@@ -4,6 +4,7 @@ import { useOpenTab } from "@/hooks/routes";
 import { notify } from "@/services/notices";
 import { getScan } from "@/services/scans";
 import { prepareCues } from "@/services/cues";
+import { withdrawUndo } from "@/services/undo";
 import { useScanSession } from "@/stores/scanSession";
 import { ScannerInput } from "./ScannerInput";
 
@@ -16,6 +17,7 @@ export function ScanHost() {
   const openTab = useOpenTab();
 
   useEffect(prepareCues, []);
+  useEffect(() => withdrawUndo, []);
   useEffect(
     () =>
       useScanSession.subscribe(({ inHand }, before) => {
