@@ -105,11 +105,26 @@ export default defineConfig(
   forbid([`${APP}/theme/**`], HARDWARE, appLayers("app", "components", "hooks", "services")),
   forbid([`${APP}/device/**`], appLayers("app", "components", "hooks", "services", "stores")),
   {
-    files: [`${APP}/{app,components,hooks}/**`],
+    files: [`${APP}/**`, `${CORE}/**`],
     ignores: TESTS,
+    rules: {
+      // TypeScript's `lib` keeps out the other built-ins that Hermes lacks.
+      "no-restricted-properties": [
+        "error",
+        { property: "toSorted", message: "Hermes lacks it. Sort a copy." },
+      ],
+    },
+  },
+  {
+    files: [`${APP}/{app,components,hooks}/**`],
+    ignores: [...TESTS, `${APP}/components/ui/lists.tsx`],
     rules: {
       "no-restricted-syntax": [
         "error",
+        {
+          selector: "JSXOpeningElement[name.name=/^(FlashList|FlatList|ScrollView)$/]",
+          message: "Use the kit's List or Scroller, which keep taps while a field has the focus.",
+        },
         {
           selector: "Literal[value=/^(#[0-9a-f]{3,8}$|rgba?\\(|hsla?\\()/i]",
           message: "Colours come from the theme.",

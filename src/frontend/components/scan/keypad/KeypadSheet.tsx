@@ -31,7 +31,8 @@ function OpenKeypad() {
   useEffect(holdFieldFocus, []);
 
   function takeScan(entered: string): boolean {
-    const stray = findStrayScan([beforeKeys.current, entered]);
+    const before = beforeKeys.current;
+    const stray = entered.length > before.length ? findStrayScan([before, entered]) : null;
     if (stray) takeHardwareText(stray.scanned);
     return stray !== null;
   }
