@@ -7,7 +7,7 @@ import { CommandError } from "../shared/errors";
 
 type Sheet = Workbook["sheets"][number];
 
-/** A workbook is opened whole, in about 20 times this much memory. */
+/** A workbook is opened whole, in about 40 times this much memory. */
 export const MAX_UNPACKED_BYTES = 64 * 1024 ** 2;
 const DAYS_FROM_1900_TO_1904 = 1462;
 /** A spreadsheet keeps 15 digits, so a longer code that it took for a number has lost its end. */
@@ -28,7 +28,7 @@ function checkContents(bytes: Buffer): void {
   if (!sizes.has("xl/workbook.xml")) throw unreadable("it holds other files");
   if ([...sizes.values()].reduce((sum, size) => sum + size, 0) > MAX_UNPACKED_BYTES) {
     throw new CommandError(
-      'The workbook is over the limit of 64 MB unpacked, about 1,500,000 cells. Save it as "CSV UTF-8".',
+      'The workbook is over the limit of 64 MB unpacked, about 1,000,000 cells. Save it as "CSV UTF-8".',
     );
   }
 }
