@@ -64,7 +64,7 @@ test("adding twice makes one entry, and the stop keeps its id", async () => {
 
   await screen.findByTestId("see-plan");
   expect(salesDevice.calendarEvents).toHaveLength(1);
-  expect([...api.areas.sales.stops.values()]).toMatchObject([{ reminderId: "event-1" }]);
+  expect(api.areas.sales.stops()).toMatchObject([{ reminderId: "event-1" }]);
 });
 
 test("a refused calendar explains itself, and once allowed the stop gets its entry", async () => {
@@ -80,9 +80,7 @@ test("a refused calendar explains itself, and once allowed the stop gets its ent
   salesDevice.calendarAllowed = true;
   await press("sheet-close");
   await press("add-to-calendar");
-  await waitFor(() =>
-    expect([...api.areas.sales.stops.values()]).toMatchObject([{ reminderId: "event-1" }]),
-  );
+  await waitFor(() => expect(api.areas.sales.stops()).toMatchObject([{ reminderId: "event-1" }]));
 });
 
 test("with location refused the scout picks a city, which is remembered", async () => {

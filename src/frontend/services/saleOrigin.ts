@@ -10,9 +10,11 @@ export type Origin = Position & { city: City | null };
 const CITY_NAME = "saleCity";
 const POSITION_FRESH_MS = 2 * 60_000;
 
-const inCity = (city: City): Origin => ({ lat: city.lat, lng: city.lng, city });
+export const inCity = (city: City): Origin => ({ lat: city.lat, lng: city.lng, city });
 
-async function locate(askAgain: boolean): Promise<Origin | NoPosition> {
+export const cityName = ({ name, region }: City): string => (region ? `${name}, ${region}` : name);
+
+export async function locate(askAgain: boolean): Promise<Origin | NoPosition> {
   const position = await readPosition({ askAgain });
   return typeof position === "string" ? position : { ...position, city: null };
 }
@@ -31,18 +33,9 @@ export const originQuery = queryOptions({
   staleTime: ({ state }) => (typeof state.data === "object" ? POSITION_FRESH_MS : 0),
 });
 
-async function setOrigin(origin: Origin): Promise<void> {
+/** Measures distances from there, until another place is chosen. */
+export async function searchFrom(origin: Origin): Promise<void> {
   await queryClient.cancelQueries(originQuery);
   queryClient.setQueryData(originQuery.queryKey, origin);
   await (origin.city ? userStorage.write(CITY_NAME, origin.city) : userStorage.remove(CITY_NAME));
-}
-
-export const searchFromCity = (city: City): Promise<void> => setOrigin(inCity(city));
-
-/** Changes nothing, and says why, when the phone can't tell where it is. */
-export async function searchFromHere(): Promise<NoPosition | null> {
-  const origin = await locate(true);
-  if (typeof origin === "string") return origin;
-  await setOrigin(origin);
-  return null;
 }

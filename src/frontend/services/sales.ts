@@ -1,20 +1,23 @@
-import { api, WIDEST_RADIUS_KM, type Position, type SaleEvent } from "@scanner/core";
+import {
+  api,
+  BLUR_KM,
+  blurred,
+  WIDEST_RADIUS_KM,
+  type Position,
+  type SaleEvent,
+} from "@scanner/core";
 import { queryOptions } from "@tanstack/react-query";
 import { call } from "./http";
-import { planQuery } from "./dayPlan";
+import { plannedSale } from "./dayPlan";
 import { queryClient } from "./queryClient";
 
 const NEARBY_KEY = ["sales", "nearby"];
 const FRESH_MS = 60_000;
 const KEPT_MS = 24 * 60 * 60_000;
 
-/** The server is told the position only to about a kilometre; distances are worked out here. */
-const blur = (degrees: number) => Number(degrees.toFixed(2));
-const BLUR_KM = 1;
-
-/** One answer serves every filter, so the chips need no connection. */
+/** One answer serves every filter, so the chips need no connection. Distances are worked out here. */
 export function nearbySalesQuery(origin: Position) {
-  const query = { lat: blur(origin.lat), lng: blur(origin.lng), km: WIDEST_RADIUS_KM + BLUR_KM };
+  const query = { ...blurred(origin), km: WIDEST_RADIUS_KM + BLUR_KM };
   return queryOptions({
     queryKey: [...NEARBY_KEY, query],
     queryFn: ({ signal }) => call(api.findSales, { query }, { signal }),
@@ -35,9 +38,7 @@ export const saleQuery = (id: string) =>
   queryOptions({
     queryKey: ["sales", "one", id],
     queryFn: ({ signal }) => call(api.getSale, { params: { id } }, { signal }),
-    initialData: () =>
-      queryClient.getQueryData(planQuery.queryKey)?.find((stop) => stop.saleId === id)?.sale ??
-      lastNearbySales()?.find((sale) => sale.id === id),
+    initialData: () => plannedSale(id) ?? lastNearbySales()?.find((sale) => sale.id === id),
   });
 
 export const citiesQuery = (q: string) =>

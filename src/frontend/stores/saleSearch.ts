@@ -6,16 +6,11 @@ interface SaleSearch {
   filters: SaleFilters;
   /** The day of the plan on show. Without one, or without stops on it, it is the soonest. */
   planDate: string | null;
-  /** When a planned day begins, on the sales' own clock. */
-  leaveTime: string;
-  visitMinutes: number;
 }
 
 const FRESH: SaleSearch = {
   filters: { km: 25, dates: "any", categories: [] },
   planDate: null,
-  leaveTime: "08:00",
-  visitMinutes: 45,
 };
 
 export const useSaleSearch = create<SaleSearch>(() => FRESH);

@@ -4,6 +4,7 @@ import { buybackRoutes } from "./buyback";
 import { cartRoutes } from "./cart";
 import { marketRoutes } from "./market";
 import { purchaseRoutes } from "./purchases";
+import { dayPlanRoutes } from "./day-plans";
 import { salesRoutes } from "./sales";
 import { scanRoutes } from "./scans";
 import { settingsRoutes } from "./settings";
@@ -19,6 +20,7 @@ export * from "./lookup-links";
 export * from "./market";
 export * from "./purchases";
 export * from "./route";
+export * from "./day-plans";
 export * from "./sales";
 export * from "./scans";
 export * from "./settings";
@@ -40,4 +42,5 @@ export const api = {
   ...shelfRoutes,
   ...salesRoutes,
   ...purchaseRoutes,
+  ...dayPlanRoutes,
 };

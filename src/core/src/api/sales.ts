@@ -1,11 +1,10 @@
 import { z } from "zod";
-import { calendarDate, count, idParams, instant, queryNumber, textLine, uuid } from "./fields";
+import { calendarDate, idParams, instant, queryNumber, textLine, uuid } from "./fields";
 import type { Route } from "./route";
 
 export const MAX_SEARCH_KM = 500;
 /** A search answers with at most this many sales, the nearest ones. */
 export const MAX_SALES_FOUND = 2000;
-export const MAX_STOPS_A_DAY = 25;
 
 export const saleCategorySchema = z.enum([
   "library",
@@ -29,7 +28,9 @@ export const positionSchema = z.object({ lat: degrees(90), lng: degrees(180) });
 export type Position = z.output<typeof positionSchema>;
 
 /** `09:30` on the sale's own clock; `24:00` is the end of the day. */
-const clockTime = z.string().regex(/^(([01]\d|2[0-3]):[0-5]\d|24:00)$/);
+export const clockTime = z
+  .string()
+  .regex(/^(([01]\d|2[0-3]):[0-5]\d|24:00)$/, "Must be a time such as 09:30");
 
 /** One spell of opening: on a date, or every week on a weekday (0 is Sunday). */
 export const saleHoursSchema = z.object({
@@ -79,21 +80,6 @@ export const citySchema = positionSchema.extend({
 });
 export type City = z.output<typeof citySchema>;
 
-/** The id of an entry in the scout's own calendar. */
-const reminderId = textLine(300).nullable();
-
-export const planStopSchema = z.object({
-  id: uuid,
-  userId: z.string(),
-  saleId: uuid,
-  date: calendarDate,
-  /** From 0 within its date: the route as last planned, then stops added since. */
-  order: count,
-  reminderId,
-  sale: saleEventSchema,
-});
-export type PlanStop = z.output<typeof planStopSchema>;
-
 const radiusMessage = `Must be over 0 and at most ${MAX_SEARCH_KM}`;
 
 export const salesRoutes = {
@@ -131,53 +117,5 @@ export const salesRoutes = {
     summary: "Where the demo's sample sales are; null outside the demo",
     access: "paid",
     response: citySchema.nullable(),
-  },
-  listPlanStops: {
-    method: "GET",
-    path: "/plan/stops",
-    summary: "The stops planned for today and later, each with its sale",
-    access: "paid",
-    response: z.array(planStopSchema),
-  },
-  addPlanStop: {
-    method: "POST",
-    path: "/plan/stops",
-    summary: "Plan a visit. A sale that is already a stop on that date stays one stop",
-    access: "paid",
-    body: z.object({
-      id: uuid,
-      saleId: uuid,
-      date: calendarDate,
-      reminderId: reminderId.optional(),
-    }),
-    response: planStopSchema,
-  },
-  setPlanStopReminder: {
-    method: "PUT",
-    path: "/plan/stops/:id",
-    summary: "Keep the id of a stop's calendar entry",
-    access: "paid",
-    params: idParams,
-    body: z.object({ reminderId }),
-    response: planStopSchema,
-  },
-  removePlanStop: {
-    method: "DELETE",
-    path: "/plan/stops/:id",
-    summary: "Take a stop out of the plan",
-    access: "paid",
-    params: idParams,
-    response: z.null(),
-  },
-  orderPlanStops: {
-    method: "PUT",
-    path: "/plan/days/:date",
-    summary: "Keep a day's route order. Stops that aren't listed come last",
-    access: "paid",
-    params: z.object({ date: calendarDate }),
-    body: z.object({
-      stopIds: z.array(uuid).max(MAX_STOPS_A_DAY, `A day holds at most ${MAX_STOPS_A_DAY} stops`),
-    }),
-    response: z.null(),
   },
 } as const satisfies Record<string, Route>;

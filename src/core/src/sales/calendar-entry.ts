@@ -13,6 +13,8 @@ export interface CalendarEntry extends TimeSpan {
   location: string;
   notes: string;
   timeZone: string;
+  /** The date of an all-day entry, which a sale with unknown hours makes. */
+  allDayOn: string | null;
   /** 09:00 on the day before, on the sale's clock, even when that has passed. */
   reminder: Date;
   /** Only when `reminder` has passed. */
@@ -42,6 +44,7 @@ export function calendarEntryFor(sale: SaleEvent, day: SaleDay, now: Date): Cale
     location: sale.address,
     notes: notes.filter((line) => line !== null).join("\n"),
     timeZone: sale.timeZone,
+    allDayOn: day.spells.every(({ opens, closes }) => !opens && !closes) ? day.date : null,
     start: day.start,
     end: day.end,
     reminder,

@@ -18,6 +18,15 @@ export function distanceKm(from: Position, to: Position): number {
   return 2 * EARTH_RADIUS_KM * asin(min(1, sqrt(haversine)));
 }
 
+/** How far `blurred` can move a position. */
+export const BLUR_KM = 1;
+
+/** The server is told where the scout is only to about a kilometre. */
+export const blurred = ({ lat, lng }: Position): Position => ({
+  lat: Number(lat.toFixed(2)),
+  lng: Number(lng.toFixed(2)),
+});
+
 /** The places within `km`, each with its distance to the nearest metre. */
 export const nearestFirst = <Place extends Position & { id: string }>(
   places: readonly Place[],

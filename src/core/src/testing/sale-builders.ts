@@ -1,4 +1,5 @@
-import type { NearbySale, PlanStop, SaleHours } from "../api/sales";
+import type { PlanStop } from "../api/day-plans";
+import type { NearbySale, SaleHours } from "../api/sales";
 
 export const LOS_ANGELES = { lat: 34.05, lng: -118.25 };
 
@@ -43,5 +44,6 @@ export const aStop = (id: string, overrides: Partial<NearbySale>): PlanStop => (
   date: "2026-09-12",
   order: 0,
   reminderId: null,
+  doneAt: null,
   sale: aSale(overrides),
 });

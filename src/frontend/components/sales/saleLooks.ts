@@ -1,6 +1,6 @@
 import type { DateFilter, Richness, SaleCategory } from "@scanner/core";
 import type { IconName } from "@/components/ui";
-import type { Origin } from "@/services/saleOrigin";
+import { cityName, type Origin } from "@/services/saleOrigin";
 
 export const CATEGORY_ICONS: Record<SaleCategory, IconName> = {
   library: "library",
@@ -24,5 +24,4 @@ export const RICHNESS_HINTS: Record<Richness, string> = {
   high: "Lots of books",
 };
 
-export const originName = ({ city }: Origin): string =>
-  city ? [city.name, city.region].filter(Boolean).join(", ") : "your location";
+export const originName = ({ city }: Origin): string => (city ? cityName(city) : "your location");

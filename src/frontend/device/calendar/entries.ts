@@ -1,5 +1,6 @@
-import { DAY_MS, remindersOf, type CalendarEntry } from "@scanner/core";
+import { DAY_MS, remindersOf, shiftDate, type CalendarEntry } from "@scanner/core";
 import { differenceInMinutes } from "date-fns/differenceInMinutes";
+import { parseISO } from "date-fns/parseISO";
 import * as Calendar from "expo-calendar";
 import { Platform } from "react-native";
 import type { CalendarOutcome } from "./outcome";
@@ -29,6 +30,16 @@ async function eventFor(entry: CalendarEntry, calendars: Calendar.ExpoCalendar[]
   return events.find((event) => event.notes?.includes(entry.key));
 }
 
+/** Android keeps a whole day as midnight to midnight in UTC; iOS takes the day on the phone's clock. */
+function timesOf({ allDayOn, timeZone, start, end }: CalendarEntry) {
+  if (!allDayOn) return { allDay: false, timeZone, startDate: start, endDate: end };
+  if (Platform.OS === "ios") {
+    return { allDay: true, startDate: parseISO(allDayOn), endDate: parseISO(allDayOn) };
+  }
+  const [startDate, endDate] = [new Date(allDayOn), new Date(shiftDate(allDayOn, 1))];
+  return { allDay: true, timeZone: "UTC", startDate, endDate };
+}
+
 /** Adds the entry, or brings up to date the one that is already there. */
 export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarOutcome> {
   if (!(await Calendar.requestCalendarPermissions()).granted) return { status: "denied" };
@@ -37,9 +48,7 @@ export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarO
     title: entry.title,
     location: entry.location,
     notes: entry.notes,
-    timeZone: entry.timeZone,
-    startDate: entry.start,
-    endDate: entry.end,
+    ...timesOf(entry),
     // Android takes alarms only as minutes from the start.
     alarms: remindersOf(entry).map((time) => ({
       relativeOffset: differenceInMinutes(time, entry.start),

@@ -1,11 +1,19 @@
-import { remindersOf, type CalendarEntry } from "@scanner/core";
-import { createEvent } from "ics";
+import { remindersOf, shiftDate, type CalendarEntry } from "@scanner/core";
+import { createEvent, type DateArray } from "ics";
 import type { CalendarOutcome } from "./outcome";
 
 const downloaded = new Set<string>();
 
 /** Calendars take a file with a UID that they know as a new version of that entry. */
 const uidOf = (entry: CalendarEntry) => `${entry.key}@book-resale-scanner`;
+
+const dateParts = (date: string) => date.split("-").map(Number) as DateArray;
+
+/** A date with no time is a whole day, and the end isn't part of the entry. */
+const timesOf = ({ allDayOn, start, end }: CalendarEntry) =>
+  allDayOn
+    ? { start: dateParts(allDayOn), end: dateParts(shiftDate(allDayOn, 1)) }
+    : { start: start.getTime(), end: end.getTime() };
 
 export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarOutcome> {
   const { error, value } = createEvent({
@@ -14,8 +22,7 @@ export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarO
     title: entry.title,
     location: entry.location,
     description: entry.notes,
-    start: entry.start.getTime(),
-    end: entry.end.getTime(),
+    ...timesOf(entry),
     alarms: remindersOf(entry).map((time) => ({
       action: "display",
       description: entry.title,

@@ -6,7 +6,7 @@ import { createCitiesService, type CitiesService } from "./cities/cities.service
 import { readPermitsFile } from "./import/permits-file";
 import { readSalesFile } from "./import/sales-file";
 import { storeListings } from "./import/store-listings";
-import { createPlanStopsService, type PlanStopsService } from "./plan-stops.service";
+import { createDayPlansService, type DayPlansService } from "./day-plans.service";
 import { createSalesService, type SalesService } from "./sales.service";
 import { SAMPLE_CITY } from "./sample-sales";
 
@@ -20,16 +20,17 @@ const cityEndpoints = (cities: CitiesService, sampleCity: City | null): Endpoint
   endpoint(api.getSampleCity, () => sampleCity),
 ];
 
-const planStopEndpoints = (stops: PlanStopsService): Endpoint[] => [
-  endpoint(api.listPlanStops, ({ user }) => stops.list(user.id)),
-  endpoint(api.addPlanStop, ({ user, body }) => stops.add(user.id, body)),
-  endpoint(api.setPlanStopReminder, ({ user, params, body }) =>
-    stops.setReminder(user.id, params.id, body.reminderId),
+const dayPlanEndpoints = (plans: DayPlansService): Endpoint[] => [
+  endpoint(api.listDayPlans, ({ user }) => plans.list(user.id)),
+  endpoint(api.changeDayPlan, ({ user, params, body }) =>
+    plans.changeDay(user.id, params.date, body),
   ),
-  endpoint(api.removePlanStop, ({ user, params }) => stops.remove(user.id, params.id)),
-  endpoint(api.orderPlanStops, ({ user, params, body }) =>
-    stops.reorder(user.id, params.date, body.stopIds),
+  endpoint(api.listPlanStops, ({ user }) => plans.listStops(user.id)),
+  endpoint(api.addPlanStop, ({ user, body }) => plans.addStop(user.id, body)),
+  endpoint(api.changePlanStop, ({ user, params, body }) =>
+    plans.changeStop(user.id, params.id, body),
   ),
+  endpoint(api.removePlanStop, ({ user, params }) => plans.removeStop(user.id, params.id)),
 ];
 
 export function createSalesModule(context: Context): Module {
@@ -39,7 +40,7 @@ export function createSalesModule(context: Context): Module {
     endpoints: [
       ...salesEndpoints(sales),
       ...cityEndpoints(createCitiesService(), demo ? SAMPLE_CITY : null),
-      ...planStopEndpoints(createPlanStopsService(context)),
+      ...dayPlanEndpoints(createDayPlansService(context)),
     ],
     importers: {
       sales: (job) => storeListings(job, readSalesFile(job), dataDir),

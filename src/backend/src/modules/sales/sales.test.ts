@@ -325,6 +325,39 @@ describe("plan stops", () => {
     );
   });
 
+  test("a day keeps its own start, timing, order and done stops, until it is emptied", async () => {
+    const ids = await saleIds([{}, {}]);
+    const date = "2026-09-12";
+    const add = async (saleId: string, city: string) => {
+      const start = { lat: 34, lng: -118, city };
+      return (await scout.post("/plan/stops", { id: randomUUID(), saleId, date, start })).data;
+    };
+    const day = async () => (await scout.get("/plan/days")).data[0];
+    const [a, b] = [await add(ids[0], "Pasadena"), await add(ids[1], "Chicago")];
+    await scout.put(`/plan/days/${date}`, { leaveTime: "07:00" });
+    await scout.put(`/plan/days/${date}`, { stopIds: [b.id], byHand: true, visitMinutes: 20 });
+    await scout.put(`/plan/stops/${a.id}`, { doneAt: "2026-09-12T18:00:00Z" });
+    await scout.put(`/plan/stops/${a.id}`, { reminderId: "event-1" });
+
+    const { stops, ...settings } = await day();
+    const start = { lat: 34, lng: -118, city: "Pasadena" };
+    assert.deepEqual(settings, { date, start, leaveTime: "07:00", visitMinutes: 20, byHand: true });
+    assert.deepEqual(
+      stops.map((stop: any) => [stop.id, stop.doneAt, stop.reminderId]),
+      [
+        [b.id, null, null],
+        [a.id, "2026-09-12T18:00:00.000Z", "event-1"],
+      ],
+    );
+    assert.equal((await scout.put(`/plan/stops/${a.id}`, { doneAt: null })).data.doneAt, null);
+    assert.equal((await scout.put(`/plan/days/${date}`, { visitMinutes: 0 })).status, 422);
+
+    for (const { id } of [a, b]) await scout.delete(`/plan/stops/${id}`);
+    assert.equal(await day(), undefined);
+    await add(ids[0], "Glendale");
+    assert.deepEqual([(await day()).start.city, (await day()).byHand], ["Glendale", false]);
+  });
+
   test("a day's stops last until the sale's own midnight", async () => {
     await plan((await saleIds([{}]))[0]);
     now = new Date("2026-09-12T23:59-07:00");
@@ -334,9 +367,10 @@ describe("plan stops", () => {
   });
 
   test("deleting the account erases the plan", async () => {
-    const { id } = (await plan((await saleIds([{}]))[0])).data;
+    const { id, userId } = (await plan((await saleIds([{}]))[0])).data;
     assert.deepEqual(await tablesHolding(server.db, id), ["plan_stops"]);
     await scout.delete("/me");
     assert.deepEqual(await tablesHolding(server.db, id), []);
+    assert.deepEqual(await tablesHolding(server.db, userId), []);
   });
 });

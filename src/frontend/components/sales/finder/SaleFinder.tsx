@@ -1,7 +1,9 @@
+import { stopsLeft } from "@scanner/core";
 import { useState } from "react";
 import { Button, Screen } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { useOrigin, usePlanStops } from "@/hooks/useSales";
+import { useDayPlans, useOrigin } from "@/hooks/useSales";
+import { searchFrom } from "@/services/saleOrigin";
 import { FilterBar } from "./FilterBar";
 import { NoOrigin } from "./NoOrigin";
 import { PlaceSheet } from "../place/PlaceSheet";
@@ -10,7 +12,7 @@ import { SaleList } from "./SaleList";
 export function SaleFinder() {
   const navigation = useAppNavigation();
   const { origin, missing } = useOrigin();
-  const stopCount = usePlanStops().data?.length ?? 0;
+  const stopCount = (useDayPlans().data ?? []).flatMap(stopsLeft).length;
   const [choosingPlace, setChoosingPlace] = useState(false);
   return (
     <Screen
@@ -37,7 +39,13 @@ export function SaleFinder() {
       }
     >
       {origin ? <SaleList origin={origin} /> : <NoOrigin missing={missing} />}
-      {choosingPlace && <PlaceSheet onClose={() => setChoosingPlace(false)} />}
+      {choosingPlace && (
+        <PlaceSheet
+          title="Search near"
+          onChoose={(place) => void searchFrom(place)}
+          onClose={() => setChoosingPlace(false)}
+        />
+      )}
     </Screen>
   );
 }

@@ -3,7 +3,7 @@ import { StyleSheet } from "react-native";
 import { List, LoadingState, ScreenHeading, Scroller, Stack, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useNow } from "@/hooks/useNow";
-import { usePlanStops, useSaleMatches } from "@/hooks/useSales";
+import { useDayPlans, useSaleMatches } from "@/hooks/useSales";
 import type { Origin } from "@/services/saleOrigin";
 import { useSaleSearch } from "@/stores/saleSearch";
 import { space } from "@/theme";
@@ -19,7 +19,9 @@ export function SaleList({ origin }: { origin: Origin }) {
   const now = useNow();
   const filters = useSaleSearch((search) => search.filters);
   const { matches, anyNearby, cutShort, error, retry } = useSaleMatches(origin, now);
-  const planned = new Set(usePlanStops().data?.map((stop) => stop.saleId));
+  const planned = new Set(
+    useDayPlans().data?.flatMap(({ stops }) => stops.map(({ saleId }) => saleId)),
+  );
   const open = (saleId: string) => navigation.navigate("SaleDetail", { saleId });
 
   const count = matches?.length ? `${countOf(matches.length, "sale")} near` : "Near";

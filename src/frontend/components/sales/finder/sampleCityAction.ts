@@ -1,5 +1,5 @@
 import type { City } from "@scanner/core";
-import { searchFromCity } from "@/services/saleOrigin";
+import { inCity, searchFrom } from "@/services/saleOrigin";
 
 /** An empty state's button that leads to the demo's sales. There is none outside the demo. */
 export const sampleCityAction = (city: City | null | undefined) =>
@@ -8,6 +8,6 @@ export const sampleCityAction = (city: City | null | undefined) =>
       testID: "sample-city",
       variant: "secondary" as const,
       label: `See sample sales in ${city.name}`,
-      onPress: () => void searchFromCity(city),
+      onPress: () => void searchFrom(inCity(city)),
     },
   };

@@ -1,14 +1,19 @@
-import type { City } from "@scanner/core";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useState } from "react";
 import { Button, Notice, Sheet, TextField } from "@/components/ui";
-import { searchFromCity, searchFromHere } from "@/services/saleOrigin";
+import { inCity, locate, type Origin } from "@/services/saleOrigin";
 import { CityResults } from "./CityResults";
 import { NO_POSITION_TITLES, settingsAction } from "../permissionHelp";
 
 const TYPING_PAUSE_MS = 350;
 
-export function PlaceSheet({ onClose }: { onClose: () => void }) {
+interface PlaceSheetProps {
+  title: string;
+  onChoose: (place: Origin) => void;
+  onClose: () => void;
+}
+
+export function PlaceSheet({ title, onChoose, onClose }: PlaceSheetProps) {
   const [typed, setTyped] = useState("");
   const [name, setName] = useState("");
   useEffect(() => {
@@ -16,18 +21,18 @@ export function PlaceSheet({ onClose }: { onClose: () => void }) {
     return () => clearTimeout(timer);
   }, [typed]);
 
-  const locating = useMutation({
-    mutationFn: searchFromHere,
-    onSuccess: (missing) => missing ?? onClose(),
-  });
-  const choose = (city: City) => {
-    void searchFromCity(city);
+  const choose = (place: Origin) => {
+    onChoose(place);
     onClose();
   };
+  const locating = useMutation({
+    mutationFn: () => locate(true),
+    onSuccess: (place) => typeof place === "object" && choose(place),
+  });
   return (
     <Sheet
       visible
-      title="Search near"
+      title={title}
       onClose={onClose}
       actions={
         <Button
@@ -40,7 +45,7 @@ export function PlaceSheet({ onClose }: { onClose: () => void }) {
         />
       }
     >
-      {locating.data && (
+      {typeof locating.data === "string" && (
         <Notice
           kind="warning"
           title={NO_POSITION_TITLES[locating.data]}
@@ -60,7 +65,7 @@ export function PlaceSheet({ onClose }: { onClose: () => void }) {
         onChangeText={setTyped}
         onSubmitEditing={() => setName(typed.trim())}
       />
-      {name !== "" && <CityResults name={name} onChoose={choose} />}
+      {name !== "" && <CityResults name={name} onChoose={(city) => choose(inCity(city))} />}
     </Sheet>
   );
 }

@@ -1,8 +1,8 @@
-import { countOf, formatSaleDay, localTime, type PlanStop } from "@scanner/core";
+import { countOf, formatSaleDay, localTime, type DayPlan } from "@scanner/core";
 import { Chip, ChipRow, EmptyState, LoadingState, Screen } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
 import { useNow } from "@/hooks/useNow";
-import { usePlanStops } from "@/hooks/useSales";
+import { useDayPlans } from "@/hooks/useSales";
 import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
 import { DayRouteView } from "./DayRouteView";
 import { LoadFailure } from "../LoadFailure";
@@ -11,22 +11,18 @@ import { TimingButton } from "./TimingButton";
 
 const HEADING = { testID: "plan-screen", icon: "navigate", title: "Plan my day" } as const;
 
-/** Soonest first, without the days that have passed since the plan was read. */
-function plannedDays(stops: PlanStop[], now: Date) {
-  const days = new Map<string, [PlanStop, ...PlanStop[]]>();
-  for (const stop of stops) {
-    if (stop.date < localTime(stop.sale, now).date) continue;
-    days.set(stop.date, [stop, ...(days.get(stop.date) ?? [])]);
-  }
-  return [...days]
-    .sort(([a], [b]) => (a < b ? -1 : 1))
-    .map(([date, stops]) => ({ date, stops, name: formatSaleDay(stops[0].sale, date, now) }));
-}
+/** Without the days that have passed since the plans were read. */
+const plannedDays = (plans: DayPlan[], now: Date) =>
+  plans.flatMap((plan) => {
+    const zone = plan.stops[0]?.sale;
+    if (!zone || plan.date < localTime(zone, now).date) return [];
+    return { ...plan, name: formatSaleDay(zone, plan.date, now) };
+  });
 
 export function DayPlanner() {
   const now = useNow();
   const openTab = useOpenTab();
-  const { data, error, refetch } = usePlanStops();
+  const { data, error, refetch } = useDayPlans();
   const planDate = useSaleSearch((search) => search.planDate);
   const retry = () => void refetch();
 
@@ -54,7 +50,7 @@ export function DayPlanner() {
     <Screen
       {...HEADING}
       subtitle={`${day.name} · ${countOf(day.stops.length, "stop")}`}
-      actions={<TimingButton />}
+      actions={<TimingButton plan={day} />}
       summary={
         days.length > 1 && (
           <ChipRow label="Day">
@@ -71,7 +67,7 @@ export function DayPlanner() {
       }
     >
       <StaleNotice error={error} onRetry={retry} />
-      <DayRouteView stops={day.stops} now={now} />
+      <DayRouteView plan={day} now={now} />
     </Screen>
   );
 }

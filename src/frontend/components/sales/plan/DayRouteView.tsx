@@ -1,81 +1,80 @@
 import {
   formatClock,
   formatKm,
-  formatLocalTime,
   formatMinutes,
+  outingOf,
+  planRoute,
+  stopsDone,
+  stopsLeft,
   TRAVEL_KMH,
-  type MissedStop,
-  type PlanStop,
-  type Visit,
+  type DayPlan,
 } from "@scanner/core";
 import { Fragment } from "react";
-import { Icon, Inline, Stack, Text } from "@/components/ui";
-import { useDayRoute } from "@/hooks/useDayRoute";
-import { useSaleSearch } from "@/stores/saleSearch";
-import { originName } from "../saleLooks";
+import { Button, Icon, Inline, Stack, Text } from "@/components/ui";
+import { useOrigin } from "@/hooks/useSales";
+import { changePlan } from "@/services/dayPlan";
+import { DoneStop } from "./DoneStop";
+import { StepTimes } from "./StepTimes";
 import { StopCard } from "./StopCard";
 
-const MISSED_BECAUSE: Record<MissedStop["reason"], string> = {
-  "too-late": "It closes before you can get there.",
-  closed: "Its listing changed. It isn't open on this day.",
-};
+export function DayRouteView({ plan, now }: { plan: DayPlan; now: Date }) {
+  const { origin } = useOrigin();
+  const outing = outingOf(plan, origin?.city ? null : origin, now);
+  if (!outing) return null;
 
-export function DayRouteView({ stops, now }: { stops: [PlanStop, ...PlanStop[]]; now: Date }) {
-  const { visits, missed, origin, leavesNow } = useDayRoute(stops, now);
-  const { leaveTime, visitMinutes } = useSaleSearch();
-  const start = leavesNow ? "now" : `at ${formatClock(leaveTime)}`;
+  const { date } = plan;
+  const steps = planRoute(stopsLeft(plan), outing);
+  const visits = steps.filter((step) => !("missed" in step));
+  const done = stopsDone(plan);
+  const start = outing.underWay ? "now" : `at ${formatClock(plan.leaveTime)}`;
+
+  function move(from: number, to: number) {
+    const saleIds = steps.map(({ stop }) => stop.saleId);
+    saleIds.splice(to, 0, ...saleIds.splice(from, 1));
+    void changePlan({ action: "arrange", date, to: { byHand: true }, saleIds });
+  }
+
   return (
     <Stack gap="sm">
       <Text testID="plan-basis" variant="caption" tone="muted">
-        {`Start ${start} from ${origin ? originName(origin) : "the first stop"}. Times assume ${TRAVEL_KMH} km/h in a straight line and ${formatMinutes(visitMinutes)} a visit.`}
+        {steps.length === 0
+          ? "Every stop is done."
+          : `Start ${start} from ${outing.fromName}. Times assume ${TRAVEL_KMH} km/h in a straight line and ${formatMinutes(plan.visitMinutes)} a visit.`}
       </Text>
-      {visits.map((visit, index) => (
-        <Fragment key={visit.stop.id}>
-          <Inline>
-            <Icon name="car-outline" size="md" tone="muted" />
-            <Text variant="caption" tone="muted">
-              {formatKm(visit.km)} · {formatMinutes(visit.travelMinutes)}
-            </Text>
-          </Inline>
-          <StopCard stop={visit.stop} number={index + 1}>
-            <VisitTimes {...visit} />
+      {steps.map((step, index) => (
+        <Fragment key={step.stop.saleId}>
+          {!("missed" in step) && (
+            <Inline>
+              <Icon name="car-outline" size="md" tone="muted" />
+              <Text variant="caption" tone="muted">
+                {formatKm(step.km)} · {formatMinutes(step.travelMinutes)}
+              </Text>
+            </Inline>
+          )}
+          <StopCard
+            stop={step.stop}
+            number={"missed" in step ? null : done.length + visits.indexOf(step) + 1}
+            now={now}
+            onEarlier={index > 0 ? () => move(index, index - 1) : null}
+            onLater={index < steps.length - 1 ? () => move(index, index + 1) : null}
+          >
+            <StepTimes step={step} byHand={plan.byHand} />
           </StopCard>
         </Fragment>
       ))}
-      {missed.length > 0 && (
-        <Text variant="heading" role="heading" aria-level={2}>
-          Can’t be reached in time
-        </Text>
+      {plan.byHand && steps.length > 1 && (
+        <Button
+          testID="plan-best-order"
+          variant="secondary"
+          icon="shuffle"
+          label="Find the best order"
+          hint="These are in your own order"
+          onPress={() => void changePlan({ action: "arrange", date, to: { byHand: false } })}
+        />
       )}
-      {missed.map(({ stop, reason }) => (
-        <StopCard key={stop.id} stop={stop}>
-          <Text variant="label" tone="borderline">
-            {MISSED_BECAUSE[reason]}
-          </Text>
-        </StopCard>
+      {done.map((stop) => (
+        <DoneStop key={stop.saleId} stop={stop} />
       ))}
     </Stack>
-  );
-}
-
-function VisitTimes({ stop, arrival, waitMinutes, departure }: Visit) {
-  const times = {
-    Arrive: formatLocalTime(stop.sale, arrival),
-    Wait: waitMinutes > 0 ? formatMinutes(waitMinutes) : "None",
-    Leave: formatLocalTime(stop.sale, departure),
-  };
-  return (
-    <Inline wrap gap="lg" justify="space-between">
-      {Object.entries(times).map(([label, time]) => (
-        <Stack accessible key={label} gap="xxs">
-          <Text variant="caption" tone="muted">
-            {label}
-          </Text>
-          <Text variant="strong" tabular>
-            {time}
-          </Text>
-        </Stack>
-      ))}
-    </Inline>
   );
 }

@@ -1,15 +1,18 @@
-import { formatClock, formatMinutes } from "@scanner/core";
+import { formatClock, formatMinutes, type DayPlan, type DayPlanSettings } from "@scanner/core";
 import { useState } from "react";
-import { Button, Sheet } from "@/components/ui";
-import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
+import { Button, Row, Sheet } from "@/components/ui";
+import { changePlan, startAt } from "@/services/dayPlan";
 import { Choices } from "../Choices";
+import { PlaceSheet } from "../place/PlaceSheet";
 
 const LEAVE_TIMES = ["06:00", "07:00", "08:00", "09:00", "10:00", "12:00"];
 const VISIT_MINUTES = [20, 45, 90];
 
-export function TimingButton() {
-  const { leaveTime, visitMinutes } = useSaleSearch();
-  const [open, setOpen] = useState(false);
+export function TimingButton({ plan }: { plan: DayPlan }) {
+  const [sheet, setSheet] = useState<"timing" | "place" | null>(null);
+  const close = () => setSheet(null);
+  const set = (to: Partial<DayPlanSettings>) =>
+    void changePlan({ action: "arrange", date: plan.date, to });
   return (
     <>
       <Button
@@ -18,24 +21,38 @@ export function TimingButton() {
         variant="secondary"
         icon="time-outline"
         label="Timing"
-        onPress={() => setOpen(true)}
+        onPress={() => setSheet("timing")}
       />
-      <Sheet visible={open} title="Timing" closeLabel="Done" onClose={() => setOpen(false)}>
+      <Sheet visible={sheet === "timing"} title="Timing" closeLabel="Done" onClose={close}>
+        <Row
+          boxed
+          testID="plan-start"
+          title="Start from"
+          subtitle={plan.start?.city ?? "Your location"}
+          onPress={() => setSheet("place")}
+        />
         <Choices
           label="Start no earlier than"
           values={LEAVE_TIMES}
           nameOf={formatClock}
-          chosen={[leaveTime]}
-          onPress={(time) => setSaleSearch({ leaveTime: time })}
+          chosen={[plan.leaveTime]}
+          onPress={(leaveTime) => set({ leaveTime })}
         />
         <Choices
           label="Each visit"
           values={VISIT_MINUTES}
           nameOf={formatMinutes}
-          chosen={[visitMinutes]}
-          onPress={(minutes) => setSaleSearch({ visitMinutes: minutes })}
+          chosen={[plan.visitMinutes]}
+          onPress={(visitMinutes) => set({ visitMinutes })}
         />
       </Sheet>
+      {sheet === "place" && (
+        <PlaceSheet
+          title="Start from"
+          onChoose={(place) => set({ start: startAt(place) })}
+          onClose={close}
+        />
+      )}
     </>
   );
 }

@@ -1,18 +1,19 @@
-import { formatSaleDay, type SaleDay, type SaleEvent } from "@scanner/core";
+import { formatSaleDay, stopFor, type SaleDay, type SaleEvent } from "@scanner/core";
 import { useMutation } from "@tanstack/react-query";
 import { Button } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { usePlanStops } from "@/hooks/useSales";
-import { addStop, stopFor } from "@/services/dayPlan";
+import { useDayPlans, useOrigin } from "@/hooks/useSales";
+import { addStop } from "@/services/dayPlan";
 import { messageOf } from "@/services/http";
 import { notify } from "@/services/notices";
 import { setSaleSearch } from "@/stores/saleSearch";
 
 export function PlanButton({ sale, day, now }: { sale: SaleEvent; day: SaleDay; now: Date }) {
   const navigation = useAppNavigation();
-  const planned = stopFor(usePlanStops().data, sale.id, day.date);
+  const planned = stopFor(useDayPlans().data, sale.id, day.date);
+  const { origin } = useOrigin();
   const adding = useMutation({
-    mutationFn: () => addStop(sale, day),
+    mutationFn: () => addStop(sale, day, origin),
     onSuccess: () => {
       const message = formatSaleDay(sale, day.date, now);
       notify({ kind: "success", title: "Added to your plan", message });

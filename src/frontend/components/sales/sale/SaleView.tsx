@@ -4,6 +4,7 @@ import {
   firstDayPassing,
   formatKm,
   SALE_CATEGORY_NAMES,
+  stopFor,
   upcomingDays,
   type SaleEvent,
 } from "@scanner/core";
@@ -11,8 +12,7 @@ import { useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import { LoadingState, Notice, Screen, Stack, Text } from "@/components/ui";
 import { useNow } from "@/hooks/useNow";
-import { useOrigin, usePlanStops } from "@/hooks/useSales";
-import { stopFor } from "@/services/dayPlan";
+import { useDayPlans, useOrigin } from "@/hooks/useSales";
 import { saleQuery } from "@/services/sales";
 import { useSaleSearch } from "@/stores/saleSearch";
 import { CalendarButton } from "./CalendarButton";
@@ -36,14 +36,14 @@ export function SaleView({ saleId }: { saleId: string }) {
 function LoadedSale({ sale }: { sale: SaleEvent }) {
   const now = useNow();
   const { origin } = useOrigin();
-  const stops = usePlanStops().data;
+  const plans = useDayPlans().data;
   const dates = useSaleSearch((search) => search.filters.dates);
   const [picked, setPicked] = useState<string | null>(null);
 
   const days = upcomingDays(sale, now);
   const day =
     days.find(({ date }) => date === picked) ??
-    days.find(({ date }) => stopFor(stops, sale.id, date)) ??
+    days.find(({ date }) => stopFor(plans, sale.id, date)) ??
     firstDayPassing(sale, dates, now) ??
     days[0];
   const away = origin ? ` · ${formatKm(distanceKm(origin, sale))}` : "";

@@ -1,4 +1,12 @@
-import { nearestFirst, type City, type PlanStop, type SaleEvent } from "@scanner/core";
+import {
+  applyPlanChange,
+  nearestFirst,
+  stopFor,
+  type City,
+  type DayPlan,
+  type PlanChange,
+  type SaleEvent,
+} from "@scanner/core";
 import { randomUUID } from "node:crypto";
 import { aSale } from "../../../../core/src/testing/sale-builders";
 import { Refusal, type Handlers, type World } from "../world";
@@ -10,7 +18,14 @@ const CITIES: City[] = [
 
 export function createArea(world: World) {
   const sales: SaleEvent[] = [];
-  const stops = new Map<string, PlanStop>();
+  let plans: DayPlan[] = [];
+  const stops = () => plans.flatMap((plan) => plan.stops);
+  const stopWith = (id: string) => stops().find((stop) => stop.id === id);
+
+  function apply(change: PlanChange): null {
+    plans = applyPlanChange(plans, change);
+    return null;
+  }
 
   function saleWith(id: string) {
     const sale = sales.find((it) => it.id === id);
@@ -24,21 +39,28 @@ export function createArea(world: World) {
     findCities: ({ query }) =>
       CITIES.filter(({ name }) => name.toLowerCase() === query.q.toLowerCase()),
     getSampleCity: () => null,
-    listPlanStops: () => [...stops.values()],
-    addPlanStop({ body: { reminderId = null, ...body } }) {
-      const sale = saleWith(body.saleId);
-      const stop = { ...body, reminderId, sale, userId: world.user.id, order: stops.size };
-      stops.set(stop.id, stop);
-      return stop;
+    listDayPlans: () => plans,
+    listPlanStops: stops,
+    addPlanStop({ body: { reminderId = null, start = null, ...body } }) {
+      const { date, saleId } = body;
+      const sale = saleWith(saleId);
+      const stop = { ...body, reminderId, doneAt: null, sale, userId: world.user.id, order: 0 };
+      apply({ action: "add", date, stop, start });
+      return stopFor(plans, saleId, date)!;
     },
-    setPlanStopReminder: ({ params, body }) => Object.assign(stops.get(params.id)!, body),
+    changePlanStop({ params, body }) {
+      const stop = stopWith(params.id);
+      if (!stop) throw new Refusal(404, "There is no such stop in your plan");
+      apply({ action: "mark", date: stop.date, saleId: stop.saleId, to: body });
+      return stopWith(params.id)!;
+    },
     removePlanStop({ params }) {
-      stops.delete(params.id);
-      return null;
+      const stop = stopWith(params.id);
+      return stop ? apply({ action: "remove", date: stop.date, saleId: stop.saleId }) : null;
     },
-    orderPlanStops({ body }) {
-      body.stopIds.forEach((id, order) => Object.assign(stops.get(id) ?? {}, { order }));
-      return null;
+    changeDayPlan({ params: { date }, body: { stopIds = [], ...to } }) {
+      const saleIds = stopIds.flatMap((id) => stopWith(id)?.saleId ?? []);
+      return apply({ action: "arrange", date, to, saleIds });
     },
   };
 

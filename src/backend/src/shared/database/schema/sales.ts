@@ -1,4 +1,4 @@
-import type { SaleEvent } from "@scanner/core";
+import type { DayPlanSettings, SaleEvent } from "@scanner/core";
 import { sql } from "drizzle-orm";
 import {
   boolean,
@@ -46,6 +46,7 @@ export const planStops = pgTable(
     date: date().notNull(),
     order: integer().notNull(),
     reminderId: text(),
+    doneAt: timestamp({ withTimezone: true }),
     /** The row stays until its date is past, so that a late retry of its add can't revive it. */
     removed: boolean().notNull().default(false),
   },
@@ -55,4 +56,15 @@ export const planStops = pgTable(
       .on(table.userId, table.date, table.saleId)
       .where(sql`not ${table.removed}`),
   ],
+);
+
+/** A day with stops and no row here has the default settings. */
+export const planDays = pgTable(
+  "plan_days",
+  {
+    userId: ownerId(),
+    date: date().notNull(),
+    settings: jsonb().$type<DayPlanSettings>().notNull(),
+  },
+  (table) => [primaryKey({ columns: [table.userId, table.date] })],
 );

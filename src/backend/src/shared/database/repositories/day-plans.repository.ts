@@ -1,6 +1,7 @@
+import type { DayPlanSettings } from "@scanner/core";
 import { and, eq, gte, lt, not, sql, type SQL } from "drizzle-orm";
 import type { Database, Transaction } from "../database";
-import { planStops, sales, type Listing } from "../schema/sales";
+import { planDays, planStops, sales, type Listing } from "../schema/sales";
 
 type StopRow = typeof planStops.$inferSelect;
 
@@ -36,12 +37,12 @@ export async function insertStop(tx: Transaction, stop: StopRow): Promise<void> 
 }
 
 export async function updateStop(
-  db: Database,
+  tx: Transaction,
   userId: string,
   id: string,
-  change: Partial<Pick<StopRow, "reminderId" | "removed">>,
+  change: Partial<Pick<StopRow, "reminderId" | "doneAt" | "removed">>,
 ): Promise<void> {
-  await db
+  await tx
     .update(planStops)
     .set(change)
     .where(ownedBy(userId, eq(planStops.id, id)));
@@ -56,6 +57,25 @@ export async function renumberStops(tx: Transaction, userId: string, ids: string
     .where(ownedBy(userId, sql`${planStops.id} = any(${inOrder})`));
 }
 
-export async function deleteStopsBefore(tx: Transaction, userId: string, date: string) {
+/** By date. */
+export async function listDaySettings(db: Database, userId: string) {
+  const rows = await db.select().from(planDays).where(eq(planDays.userId, userId));
+  return new Map(rows.map(({ date, settings }) => [date, settings]));
+}
+
+export async function saveDaySettings(
+  tx: Transaction,
+  userId: string,
+  date: string,
+  settings: DayPlanSettings,
+): Promise<void> {
+  await tx
+    .insert(planDays)
+    .values({ userId, date, settings })
+    .onConflictDoUpdate({ target: [planDays.userId, planDays.date], set: { settings } });
+}
+
+export async function deletePlansBefore(tx: Transaction, userId: string, date: string) {
   await tx.delete(planStops).where(ownedBy(userId, lt(planStops.date, date)));
+  await tx.delete(planDays).where(and(eq(planDays.userId, userId), lt(planDays.date, date)));
 }
