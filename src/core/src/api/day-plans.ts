@@ -16,7 +16,7 @@ const stopStateSchema = z.object({
   doneAt: instant.nullable(),
 });
 
-export const stopChangeSchema = stopStateSchema.partial();
+export const stopChangeSchema = stopStateSchema.exactPartial();
 export type StopChange = z.output<typeof stopChangeSchema>;
 
 export const planStopSchema = z.object({
@@ -52,7 +52,7 @@ const settingsSchema = z.object({
 });
 export type DayPlanSettings = z.output<typeof settingsSchema>;
 
-export const dayChangeSchema = settingsSchema.partial().extend({
+export const dayChangeSchema = settingsSchema.exactPartial().extend({
   /** Stops that aren't listed come last. */
   stopIds: z.array(uuid).max(MAX_STOPS_A_DAY, DAY_IS_FULL).optional(),
 });
@@ -99,7 +99,7 @@ export const dayPlanRoutes = {
       id: uuid,
       saleId: uuid,
       date: calendarDate,
-      reminderId: stopChangeSchema.shape.reminderId,
+      reminderId: stopStateSchema.shape.reminderId.optional(),
       /** Becomes the day's start if this is its first stop. */
       start: planStartSchema.nullable().optional(),
     }),

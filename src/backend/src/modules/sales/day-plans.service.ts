@@ -16,6 +16,7 @@ import {
   type StopChange,
 } from "@scanner/core";
 import type { Context } from "../../shared/context";
+import type { Transaction } from "../../shared/database/database";
 import {
   deletePlansBefore,
   findStop,
@@ -29,7 +30,7 @@ import {
   type StoredStop,
 } from "../../shared/database/repositories/day-plans.repository";
 import { findListing } from "../../shared/database/repositories/sales.repository";
-import type { Transaction } from "../../shared/database/database";
+import { bumpVersion } from "../../shared/database/repositories/versions.repository";
 import { withUserLock } from "../../shared/database/user-lock";
 import { ClashError, MissingError, BadInputError } from "../../shared/errors";
 import { toSaleEvent } from "./sale-events";
@@ -62,7 +63,10 @@ export function createDayPlansService({ db, clock }: Context) {
   const earliestToday = () => shiftDate(clock().toISOString().slice(0, 10), -1);
 
   const change = <Result>(userId: string, work: (tx: Transaction) => Promise<Result>) =>
-    withUserLock(db, userId, work);
+    withUserLock(db, userId, async (tx) => {
+      await bumpVersion(tx, userId, "plans");
+      return work(tx);
+    });
 
   async function listStops(userId: string): Promise<PlanStop[]> {
     const stops = (await listStopsFrom(db, userId, earliestToday())).map(toPlanStop);
