@@ -9,6 +9,13 @@ CREATE TABLE "ledger_entries" (
 	CONSTRAINT "ledger_entries_user_id_key_pk" PRIMARY KEY("user_id","key")
 );
 --> statement-breakpoint
+CREATE TABLE "plan_days" (
+	"user_id" text NOT NULL,
+	"date" date NOT NULL,
+	"settings" jsonb NOT NULL,
+	CONSTRAINT "plan_days_user_id_date_pk" PRIMARY KEY("user_id","date")
+);
+--> statement-breakpoint
 CREATE TABLE "area_versions" (
 	"user_id" text NOT NULL,
 	"area" text NOT NULL,
@@ -22,9 +29,11 @@ CREATE TABLE "erased_tokens" (
 	"expires_at" timestamp with time zone NOT NULL
 );
 --> statement-breakpoint
+ALTER TABLE "plan_stops" ADD COLUMN "done_at" timestamp with time zone;--> statement-breakpoint
 ALTER TABLE "scans" ADD COLUMN "isbn13" text;--> statement-breakpoint
 ALTER TABLE "settings" ADD COLUMN "stamps" jsonb DEFAULT '{}'::jsonb NOT NULL;--> statement-breakpoint
 ALTER TABLE "ledger_entries" ADD CONSTRAINT "ledger_entries_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "plan_days" ADD CONSTRAINT "plan_days_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "area_versions" ADD CONSTRAINT "area_versions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "ledger_entries_user_id_change_index" ON "ledger_entries" USING btree ("user_id","change");--> statement-breakpoint
 CREATE INDEX "ledger_entries_user_id_trip_id_index" ON "ledger_entries" USING btree ("user_id","trip_id");--> statement-breakpoint
