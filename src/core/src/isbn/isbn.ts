@@ -25,6 +25,8 @@ const LABEL_END = /^[\s:#=."'‘“]+/;
 const CATALOGUE_NOTE = /\s*\([^()\d]*[a-z][^()]*\)?$/i;
 const SEPARATORS = /[\s\u2010-\u2015\u2212+-]/g;
 const SPREADSHEET_EXPONENT = /^\d[.,]\d+E\+?\d+$/i;
+/** A script that holds an ISBN as a number writes `9780306406157.0`. */
+const EMPTY_FRACTION = /^(\d{7,13})\.0$/;
 const ADD_ON_LENGTHS = [0, 2, 5];
 const MAX_INPUT_LENGTH = 2000;
 
@@ -79,7 +81,8 @@ function classify(text: string, restoreZeros: boolean): IsbnReading {
   if (SPREADSHEET_EXPONENT.test(text)) {
     return refuse("invalid", "A spreadsheet shortened it: format the column as text");
   }
-  const code = text.replace(SEPARATORS, "").toUpperCase();
+  const whole = restoreZeros ? text.replace(EMPTY_FRACTION, "$1") : text;
+  const code = whole.replace(SEPARATORS, "").toUpperCase();
   if (passesIsbn10(code)) return accept(fromIsbn10(code));
 
   const ean = barcodeOf(code, 13);
