@@ -62,10 +62,9 @@ export function addImportCommand(program: Command): void {
         ]),
       );
 
-  addFigures("market", "ranks and prices, from CSV, JSON Lines or a Keepa export").option(
-    "--as-of <date>",
-    "when the prices were seen, for rows that have no date",
-  );
+  addFigures("market", "ranks and prices, from CSV, JSON Lines or a Keepa export")
+    .option("--as-of <date>", "when the prices were seen, for rows that have no date")
+    .option("--marketplace <site>", "amazon.com, for a Keepa file that doesn't show its own");
   addUpload("books", "titles, authors and covers");
   addFigures("buyback", "the books that you buy, and what you pay");
   addFigures("sales", "sale listings, one row for each opening day");

@@ -7,7 +7,7 @@ import { createBulkModule } from "./bulk/bulk.routes";
 import { createBuybackModule } from "./buyback/buyback.routes";
 import { createCartModule } from "./cart/cart.routes";
 import { createImportsModule } from "./imports/imports.controller";
-import { createMarketModule } from "./market/market.module";
+import { createMarketModule } from "./market/market.routes";
 import { createUpgradeModule } from "./upgrade/upgrade.controller";
 import { createPurchasesModule } from "./purchases/purchases.routes";
 import { createSalesModule } from "./sales/sales.routes";

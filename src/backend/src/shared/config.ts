@@ -1,5 +1,5 @@
 import { join, resolve } from "node:path";
-import { fieldErrorsOf } from "@scanner/core";
+import { fieldErrorsOf, lookupLinksSchema } from "@scanner/core";
 import { z } from "zod";
 import { CommandError, describeField } from "./errors";
 import { DEFAULT_WEB_DIR } from "./paths";
@@ -12,6 +12,13 @@ const whole = (min: number, max: number) => {
 };
 
 const webUrl = z.url({ protocol: /^https?$/, error: "Must be an http or https address" });
+
+/** `Name=address, Name=address`. An address can hold commas and equals signs of its own. */
+const namedLinks = (list: string) =>
+  list.split(/,(?=\s*[^,=]+=\s*[a-z]+:\/\/)/i).map((entry) => {
+    const [, name = "", url = entry] = /^([^=]*)=\s*([a-z]+:.*)$/is.exec(entry) ?? [];
+    return { name: name.trim(), url: url.trim() };
+  });
 
 const environmentSchema = z.object({
   PORT: whole(0, 65_535).default(3000),
@@ -41,6 +48,7 @@ const environmentSchema = z.object({
   UPGRADE_URL: webUrl.optional(),
   MARKET_FEED_URL: webUrl.optional(),
   MARKET_FEED_KEY: z.string().optional(),
+  LOOKUP_LINKS: z.string().transform(namedLinks).pipe(lookupLinksSchema).default([]),
   RATE_LIMIT_PER_MINUTE: whole(1, 1_000_000_000).default(3000),
   SIGN_IN_TRIES_PER_MINUTE: whole(1, 1_000_000_000).default(10),
   LOG_LEVEL: z.enum(["debug", "info", "warn", "error", "silent"]).default("info"),
@@ -78,6 +86,7 @@ export function readConfig(environment: Environment, demo = false) {
     upgradeUrl: env.UPGRADE_URL,
     marketFeedUrl: env.MARKET_FEED_URL,
     marketFeedKey: env.MARKET_FEED_KEY,
+    lookupLinks: env.LOOKUP_LINKS,
     rateLimitPerMinute: env.RATE_LIMIT_PER_MINUTE,
     signInTriesPerMinute: env.SIGN_IN_TRIES_PER_MINUTE,
     logLevel: env.LOG_LEVEL,

@@ -1,8 +1,9 @@
-import type { Book, Isbn13 } from "@scanner/core";
-import { saveBooks } from "../../shared/database/repositories/market.repository";
+import type { Book } from "@scanner/core";
+import type { Clock } from "../../shared/context";
 import { inBatches, readTable, RowError, storeEach, type Importer, type Row } from "../imports";
 import { BOOK_COLUMNS } from "./formats/book-columns";
-import { coverUrl } from "./formats/record";
+import { coverUrl } from "./formats/reading";
+import { saveBooks } from "./store/save";
 
 const BATCH_ROWS = 1000;
 
@@ -28,24 +29,10 @@ function readBook(row: Row<typeof COLUMNS>): Book {
   throw new RowError("has no title, no author and no https cover");
 }
 
-/** As if the rows were stored one after another. */
-function mergeRepeats(list: readonly Book[]): Book[] {
-  const merged = new Map<Isbn13, Book>();
-  for (const { isbn13, title, author, imageUrl } of list) {
-    const earlier = merged.get(isbn13);
-    merged.set(isbn13, {
-      isbn13,
-      title: title ?? earlier?.title ?? null,
-      author: author ?? earlier?.author ?? null,
-      imageUrl: imageUrl ?? earlier?.imageUrl ?? null,
+export const createBooksImporter =
+  (clock: Clock): Importer =>
+  (job) =>
+    storeEach(inBatches(readTable(job, COLUMNS, readBook), BATCH_ROWS), async (batch) => {
+      const books = batch.map(({ value }) => value);
+      job.report.count(await job.write((tx) => saveBooks(tx, books, clock())));
     });
-  }
-  return [...merged.values()];
-}
-
-export const importBooks: Importer = (job) =>
-  storeEach(inBatches(readTable(job, COLUMNS, readBook), BATCH_ROWS), async (batch) => {
-    const books = mergeRepeats(batch.map(({ value }) => value));
-    job.report.count(await job.write((tx) => saveBooks(tx, books)));
-    job.report.count({ unchanged: batch.length - books.length });
-  });

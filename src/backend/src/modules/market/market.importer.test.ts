@@ -6,7 +6,8 @@ import { PassThrough, Readable } from "node:stream";
 import { after, before, describe, it } from "node:test";
 import { setTimeout } from "node:timers/promises";
 import { withCheckDigit } from "@scanner/core";
-import { prepareMarketReader } from "../../shared/database/repositories/market.repository";
+import { sql } from "drizzle-orm";
+import { findBooks, findMarketVersion } from "../../shared/database/repositories/market.repository";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
 import { MAX_FILE_BYTES } from "../imports";
 import { importText } from "../imports/testing/import-text";
@@ -22,7 +23,10 @@ after(() => server.close());
 let serial = 0;
 const newIsbn = () => withCheckDigit(`978${String(++serial).padStart(9, "0")}`);
 const csv = (...rows: string[]) => `isbn,title,as_of,sales_rank,buy_box\n${rows.join("\n")}\n`;
-const stored = async (isbn: string) => (await prepareMarketReader(server.db)([isbn])).get(isbn)!;
+async function stored(isbn: string) {
+  const [{ book, market }] = await findBooks(server.db, [isbn]);
+  return { book, snapshot: market?.snapshot ?? null };
+}
 
 /** Added, updated, unchanged, skipped. */
 async function counts(kind: string, content: string, options = {}) {
@@ -66,6 +70,65 @@ describe("import market", () => {
     assert.deepEqual([book?.title, snapshot?.buyBox], ["Codes", 2100]);
   });
 
+  it("writes, and locks, no row that is unchanged, and moves the version only for a change", async () => {
+    const isbn13 = newIsbn();
+    const history = [{ date: "2026-11-02", price: 9 }];
+    const line = (fields = {}) =>
+      JSON.stringify({
+        isbn13,
+        title: "Codes",
+        fetchedAt: "2026-12-20",
+        buyBox: 5,
+        history,
+        ...fields,
+      });
+    const state = async () => ({
+      ...(await findMarketVersion(server.db)),
+      rows: await Promise.all(
+        ["books", "market_snapshots", "market_history"].map(async (table) => {
+          const query = sql`select ctid::text, xmax::text from ${sql.identifier(table)} where isbn13 = ${isbn13}`;
+          return (await server.db.execute(query)).rows[0];
+        }),
+      ),
+    });
+    await counts("market", line());
+    const first = await state();
+    assert.deepEqual(await counts("market", line()), [0, 0, 1, 0]);
+    assert.deepEqual(await state(), first);
+
+    await counts("market", line({ fetchedAt: "2026-12-20T10:00Z", buyBox: 6 }));
+    const { prices, titles, rows } = await state();
+    assert.deepEqual([prices, titles], [first.prices + 1, first.titles]);
+    assert.deepEqual([rows[0], rows[2]], [first.rows[0], first.rows[2]]);
+  });
+
+  it("loses no column when two imports of the same books run at once", async () => {
+    const isbns = Array.from({ length: 3000 }, newIsbn);
+    const file = (column: string) =>
+      `isbn,${column}\n${isbns.map((isbn) => `${isbn},7`).join("\n")}\n`;
+    const asOf = { asOf: "2026-12-20" };
+    await Promise.all(["sales_rank", "buy_box"].map((name) => counts("market", file(name), asOf)));
+    for (const { market } of await findBooks(server.db, isbns)) {
+      assert.deepEqual([market?.snapshot.salesRank, market?.snapshot.buyBox], [7, 700]);
+    }
+  });
+
+  it("stores no market only when rank and price are both there, empty", async () => {
+    const [said, short, half, listed] = [newIsbn(), newIsbn(), newIsbn(), newIsbn()];
+    const run = (file: string) =>
+      importText(server.operator, "market", file, { asOf: "2026-12-20" });
+    const { added, skips } = await run(`isbn,sales_rank,buy_box\n${said},-,-\n${short}\n`);
+    assert.equal(added, 1);
+    assert.match(skips[0], /line 3: gives no rank and no price/);
+    assert.equal((await run(`isbn,buy_box\n${half},-\n`)).skipped, 1);
+    await run(JSON.stringify({ isbn13: listed, usedOffers: [] }));
+    const verdicts = [said, short, half, listed].map((isbn) => scout.scan(isbn));
+    assert.deepEqual(
+      (await Promise.all(verdicts)).map(({ data }) => data.verdict),
+      ["reject", null, null, "reject"],
+    );
+  });
+
   it("counts a dry run as the real one, and stores nothing", async () => {
     const [known, unknown] = [newIsbn(), newIsbn()];
     await counts("market", csv(`${known},,2026-12-20,1,20`));
@@ -87,8 +150,8 @@ describe("import market", () => {
     const [added, updated, unchanged, skipped] = await counts("market", file);
     assert.deepEqual([added + unchanged, updated, skipped], [isbns.length, 0, 0]);
     assert.ok(unchanged > 0);
-    const entries = [...(await prepareMarketReader(server.db)(isbns)).values()];
-    assert.ok(entries.every(({ book, snapshot }) => book?.title && snapshot?.buyBox === 2000));
+    const entries = await findBooks(server.db, isbns);
+    assert.ok(entries.every(({ book, market }) => book?.title && market?.snapshot.buyBox === 2000));
   });
 
   it("stores nothing of an upload that breaks off, or that ends in another encoding", async () => {

@@ -1,96 +1,103 @@
-import { isFresh, type Isbn13, type MarketSource } from "@scanner/core";
+import {
+  isFresh,
+  type Book,
+  type HistoryPoint,
+  type Isbn13,
+  type MarketSnapshot,
+} from "@scanner/core";
 import type { Context } from "../../shared/context";
 import {
-  prepareMarketReader,
-  saveMarket,
-  type MarketEntry,
+  findHistories,
+  prepareBookFinder,
 } from "../../shared/database/repositories/market.repository";
 import { UnavailableError } from "../../shared/errors";
+import { createFeedCalls } from "./feed/feed-calls";
+import type { Feed } from "./feed/feed-source";
+import { pointsOf, weeklyPoints } from "./store/history";
+import { saveUpdates } from "./store/save";
+import type { MarketUpdate } from "./store/update";
 
-/** How long a scan waits for the source. A later answer is still stored, for the retry to find. */
-const SOURCE_WAIT_MS = 2000;
+export interface MarketEntry {
+  book: Book | null;
+  snapshot: MarketSnapshot | null;
+  /** The feed was needed and gave no answer for this book, so a null `snapshot` isn't NO DATA. */
+  feedFailed: boolean;
+}
 
-type Entries = Map<Isbn13, MarketEntry>;
-
-export interface MarketService {
-  /**
-   * An entry for every ISBN. Throws the 503 error when the source fails and a book has no snapshot
-   * to fall back on. Call it outside any transaction.
-   */
-  lookUp(isbns: readonly Isbn13[]): Promise<Entries>;
-  /** Resolves when no call to the source is under way. */
-  settle(): Promise<void>;
+export class MarketUnavailableError extends UnavailableError {
+  constructor() {
+    super("Market data isn't available right now", "MARKET_UNAVAILABLE");
+  }
 }
 
 export function createMarketService(
-  { db, clock, log }: Pick<Context, "db" | "clock" | "log">,
-  source: MarketSource | null,
-): MarketService {
-  const findMarket = prepareMarketReader(db);
-  /** Calls under way, by each of their ISBNs. One resolves to null if it fails. */
-  const calls = new Map<Isbn13, Promise<Entries | null>>();
+  context: Pick<Context, "db" | "clock" | "log">,
+  feed: Feed | null,
+) {
+  const { db, clock } = context;
+  const findBook = prepareBookFinder(db);
 
-  const isDue = (entry: MarketEntry | undefined) =>
-    !entry?.snapshot || !isFresh(entry.snapshot, clock());
+  let lastWrite: Promise<unknown> = Promise.resolve();
+  let waiting: MarketUpdate[] = [];
 
-  async function refresh(from: MarketSource, isbns: Isbn13[]): Promise<Entries | null> {
-    try {
-      // Another call may have stored these books and ended while the caller was reading.
-      const stored = await findMarket(isbns);
-      const due = isbns.filter((isbn) => isDue(stored.get(isbn)));
-      const records = due.length > 0 ? await from.lookUp(due) : [];
-      if (records.length === 0) return stored;
-      await saveMarket(db, records);
-      return await findMarket(isbns);
-    } catch (error) {
-      log.warn({ err: error, books: isbns.length }, "market look-up failed");
-      return null;
-    } finally {
-      for (const isbn of isbns) calls.delete(isbn);
-    }
+  /** Writers take turns, so answers that arrive during one write share the next, and its connection. */
+  function store(updates: MarketUpdate[]): Promise<unknown> {
+    const write = () => {
+      const batch = waiting;
+      waiting = [];
+      return db.transaction((tx) => saveUpdates(tx, batch, clock()));
+    };
+    if (waiting.length === 0) lastWrite = lastWrite.then(write, write);
+    waiting = waiting.concat(updates);
+    return lastWrite;
   }
 
-  /** The books that the source has answered for, with data or without, when the wait ends. */
-  async function refreshed(from: MarketSource, isbns: Isbn13[]): Promise<Entries> {
-    const unasked = isbns.filter((isbn) => !calls.has(isbn));
-    if (unasked.length > 0) {
-      const call = refresh(from, unasked);
-      for (const isbn of unasked) calls.set(isbn, call);
-    }
+  const feedCalls = feed && createFeedCalls(context, feed, store);
 
-    const answered: Entries = new Map();
-    const answers = isbns.map(async (isbn) => {
-      const entry = (await calls.get(isbn))?.get(isbn);
-      if (entry) answered.set(isbn, entry);
+  async function find(isbn13: Isbn13): Promise<[Isbn13, MarketEntry]> {
+    const { book, market } = await findBook(isbn13);
+    return [isbn13, { book, snapshot: market?.snapshot ?? null, feedFailed: false }];
+  }
+
+  /**
+   * An entry for every ISBN. `refresh` asks the feed however fresh the stored snapshot is.
+   * Call it outside any transaction.
+   */
+  async function lookUp(
+    isbns: readonly Isbn13[],
+    { refresh = false } = {},
+  ): Promise<Map<Isbn13, MarketEntry>> {
+    const isDue = ({ snapshot }: MarketEntry) =>
+      refresh || !snapshot || !isFresh(snapshot, clock());
+    const entries = new Map(await Promise.all(isbns.map(find)));
+    const due = [...entries].filter(([, entry]) => isDue(entry));
+    if (!feedCalls || due.length === 0) return entries;
+
+    const unanswered = await feedCalls.ask({
+      isbns: due.map(([isbn13]) => isbn13),
+      patient: refresh || due.some(([, { snapshot }]) => !snapshot),
+      again: refresh,
     });
-    let timer: NodeJS.Timeout | undefined;
-    await Promise.race([
-      Promise.all(answers),
-      new Promise((resolve) => (timer = setTimeout(resolve, SOURCE_WAIT_MS))),
-    ]);
-    clearTimeout(timer);
-    return answered;
+    for (const [isbn13, entry] of await Promise.all(due.map(([isbn13]) => find(isbn13)))) {
+      entries.set(isbn13, { ...entry, feedFailed: unanswered.has(isbn13) && isDue(entry) });
+    }
+    return entries;
   }
 
   return {
-    async lookUp(isbns) {
-      const entries = await findMarket(isbns);
-      const due = [...entries.keys()].filter((isbn) => isDue(entries.get(isbn)));
-      if (!source || due.length === 0) return entries;
+    lookUp,
 
-      const answered = await refreshed(source, due);
-      for (const isbn of due) {
-        const entry = answered.get(isbn);
-        if (entry) entries.set(isbn, entry);
-        else if (!entries.get(isbn)?.snapshot) {
-          throw new UnavailableError("Market data isn't available right now", "MARKET_UNAVAILABLE");
-        }
-      }
-      return entries;
+    async history(isbn13: Isbn13): Promise<HistoryPoint[]> {
+      await lookUp([isbn13]);
+      // In this order, so that a point which an import moves into the history is never missed.
+      const { market } = await findBook(isbn13);
+      const earlier = (await findHistories(db, [isbn13])).get(isbn13) ?? [];
+      return weeklyPoints([...earlier, ...(market ? pointsOf(market) : [])], clock());
     },
 
-    async settle() {
-      await Promise.all(calls.values());
-    },
+    /** Resolves when no call to the feed is under way. */
+    settle: async () => feedCalls?.settle(),
   };
 }
+
+export type MarketService = ReturnType<typeof createMarketService>;

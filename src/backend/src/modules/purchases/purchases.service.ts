@@ -13,7 +13,7 @@ import {
   type TripRequest,
 } from "@scanner/core";
 import type { Context } from "../../shared/context";
-import { prepareMarketReader } from "../../shared/database/repositories/market.repository";
+import { prepareBookFinder } from "../../shared/database/repositories/market.repository";
 import {
   findEntries,
   listEntries,
@@ -29,7 +29,7 @@ const PAGE_SIZE = 2000;
 export function createPurchasesService(context: Context) {
   const { db } = context;
   const shipments = createShipmentsService(context);
-  const readMarket = prepareMarketReader(db);
+  const findBook = prepareBookFinder(db);
 
   const read = async (userId: string, kinds: LedgerEntry["kind"][], year?: number) =>
     new Ledger(await listEntries(db, userId, { kinds, year }));
@@ -71,8 +71,7 @@ export function createPurchasesService(context: Context) {
     /** A purchase that comes with no title takes the market data's. */
     async putPurchase(userId: string, id: string, request: PurchaseRequest) {
       const { isbn13 } = request;
-      const title =
-        request.title ?? titleToKeep((await readMarket([isbn13])).get(isbn13)?.book?.title);
+      const title = request.title ?? titleToKeep((await findBook(isbn13)).book?.title);
       const purchase = { ...request, title };
       return (await changeOne(userId, { type: "put-purchase", id, purchase })) as Purchase;
     },

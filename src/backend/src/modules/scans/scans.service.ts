@@ -20,9 +20,9 @@ import {
   replaceScan,
   type ScanRow,
 } from "../../shared/database/repositories/scans.repository";
-import { ClashError, MissingError, SignedOutError, UnavailableError } from "../../shared/errors";
+import { ClashError, MissingError, SignedOutError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
-import { type MarketService } from "../market/market.service";
+import { MarketUnavailableError, type MarketService } from "../market/market.service";
 import type { SettingsService } from "../settings/settings.service";
 
 export interface ScanDependencies {
@@ -52,15 +52,10 @@ export function createScansService(
   /** Leaves out a book that the feed failed on, since that is not NO DATA. */
   async function judgeAll(list: readonly ScanFacts[]): Promise<Scan[]> {
     if (list.length === 0) return [];
-    const found = await market.lookUp(list.map((facts) => facts.isbn13)).catch((error: unknown) => {
-      if (error instanceof UnavailableError) return null;
-      throw error;
-    });
-    if (!found) return [];
+    const found = await market.lookUp(list.map((facts) => facts.isbn13));
     return list.flatMap((facts) => {
-      const { book = null, snapshot = null } = found.get(facts.isbn13) ?? {};
+      const { book = null, snapshot = null, feedFailed } = found.get(facts.isbn13) ?? {};
       const scan = buildScan(facts, { book, snapshot });
-      const feedFailed = Object(found.get(facts.isbn13)).feedFailed === true;
       return feedFailed && !scan.snapshot ? [] : scan;
     });
   }
@@ -122,8 +117,7 @@ export function createScansService(
   /** Fails as a whole when any book's market data can't be had. Deleted scans are left out. */
   async function recordMany(userId: string, requests: readonly ScanRequest[]): Promise<Scan[]> {
     const { scans, retryIds } = await recordBatch(userId, requests);
-    if (retryIds.length > 0)
-      throw new UnavailableError("Market data isn't available right now", "MARKET_UNAVAILABLE");
+    if (retryIds.length > 0) throw new MarketUnavailableError();
     return scans;
   }
 

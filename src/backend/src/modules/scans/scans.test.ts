@@ -2,13 +2,13 @@ import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { after, before, test } from "node:test";
 import { blankSnapshot, DEFAULT_TRIGGERS, scanSchema, triggersSchema } from "@scanner/core";
-import { createFixtureSource, SAMPLE_PICKS } from "@scanner/core/fixture";
+import { SAMPLE_PICKS } from "@scanner/core/fixture";
 import { sql } from "drizzle-orm";
 import { z } from "zod";
-import { saveMarket } from "../../shared/database/repositories/market.repository";
-import { UnavailableError } from "../../shared/errors";
 import { startTestServer, type TestServer } from "../../testing";
+import { createSampleFeed } from "../market/feed/sample-feed";
 import { createMarketService } from "../market/market.service";
+import { saveMarket } from "../market/testing/save-market";
 import { createSettingsService } from "../settings/settings.service";
 import { createScansService } from "./scans.service";
 
@@ -34,7 +34,7 @@ const price = (isbn13, buyBox) =>
 /** The real service and database, around a part that fails. */
 const serviceWith = (parts) =>
   createScansService(server.context, {
-    market: createMarketService(server.context, createFixtureSource(server.context.clock)),
+    market: createMarketService(server.context, createSampleFeed(server.context.clock)),
     buyback: { quote: async () => new Map() },
     settings: createSettingsService(server.context),
     ...parts,
@@ -119,7 +119,8 @@ test("while market data is down, a known scan is answered and a new one isn't st
   const user = await server.addUser();
   const known = request(BUY);
   const first = await serviceWith({}).record(user.id, known);
-  const down = serviceWith({ market: { lookUp: () => Promise.reject(new UnavailableError("")) } });
+  const unanswered = new Map([[BUY, { book: null, snapshot: null, feedFailed: true }]]);
+  const down = serviceWith({ market: { lookUp: async () => unanswered } });
   assert.deepEqual(await down.record(user.id, known), first);
   await assert.rejects(down.record(user.id, request(BUY)), { status: 503 });
   assert.equal((await user.get("/history")).data.scans.length, 1);

@@ -11,6 +11,11 @@ export const bookText = shortText(cells.MAX_TEXT_LENGTH).transform(
   (text) => (text && cells.tidyText(text)) || null,
 );
 
+/** Undefined when absent. */
+export const statedText = shortText(cells.MAX_TEXT_LENGTH)
+  .transform((text) => text && cells.tidyText(text))
+  .optional();
+
 /** Skips the row, naming the first field at fault. */
 export function parseRow<Schema extends z.ZodType>(
   schema: Schema,

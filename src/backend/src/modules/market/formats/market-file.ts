@@ -1,4 +1,3 @@
-import type { MarketRecord } from "@scanner/core";
 import {
   FileError,
   findHeader,
@@ -11,13 +10,35 @@ import {
   type ImportInput,
   type Row,
 } from "../../imports";
-import { exportedOn, KEEPA_COLUMNS, readKeepaRow } from "./keepa-csv";
+import type { MarketUpdate } from "../store/update";
+import {
+  exportedOn,
+  KEEPA_COLUMNS,
+  marketplaceOfFile,
+  readKeepaRow,
+  refuseTranslated,
+} from "./keepa-csv";
 import { readKeepaProduct } from "./keepa-json";
+import { statedMarketplace } from "./keepa-marketplace";
 import { OWN_COLUMNS, readOwnRow } from "./own-csv";
 import { readOwnRecord } from "./own-json";
-import { isInFuture, toRecord, type Origin } from "./record";
+import { isInFuture, toUpdate, type Origin, type Reading } from "./reading";
 
-type Records = AsyncGenerator<MarketRecord[]>;
+export interface PlacedUpdate {
+  /** A line number, or words such as `product 3`. */
+  place: number | string;
+  update: MarketUpdate;
+  offers: number;
+}
+
+type Updates = AsyncGenerator<PlacedUpdate[]>;
+
+/** What the operator has said about the file. */
+interface Given {
+  now: () => Date;
+  asOf: string | null;
+  marketplace: string | null;
+}
 
 const ITEMS_PER_TURN = 200;
 const AS_OF_HINT = "Say when its prices were seen, such as --as-of 2026-08-27";
@@ -44,18 +65,30 @@ function fileOrigin(now: () => Date, date: string | null, rowsHaveDates: boolean
   };
 }
 
-async function* readCsv(input: ImportInput, now: () => Date, asOf: string | null): Records {
-  const header = await findHeader(input.file, [OWN_COLUMNS, KEEPA_COLUMNS]);
+const placed = (place: PlacedUpdate["place"], reading: Reading, origin: Origin): PlacedUpdate => ({
+  place,
+  update: toUpdate(reading, origin),
+  offers: reading.offers ?? 0,
+});
+
+async function* readCsv(input: ImportInput, { now, asOf, marketplace }: Given): Updates {
+  const header = await findHeader(input.file, [OWN_COLUMNS, KEEPA_COLUMNS]).catch(
+    async (error: unknown) => {
+      await refuseTranslated(input.file);
+      throw error;
+    },
+  );
   const date = (await exportedOn(input.file)) ?? asOf;
   const origin = fileOrigin(now, date, header.positions.has("date"));
-  const rows =
-    header.columns === KEEPA_COLUMNS
-      ? readRows(input, header, (row: Row<typeof KEEPA_COLUMNS>) =>
-          toRecord(readKeepaRow(row), origin),
-        )
-      : readRows(input, header, (row: Row<typeof OWN_COLUMNS>) =>
-          toRecord(readOwnRow(row), origin),
-        );
+  const keepaSite =
+    header.columns === KEEPA_COLUMNS && (marketplace ?? (await marketplaceOfFile(input, header)));
+  const rows = keepaSite
+    ? readRows(input, header, (row: Row<typeof KEEPA_COLUMNS>) =>
+        placed(row.line, readKeepaRow(row, keepaSite), origin),
+      )
+    : readRows(input, header, (row: Row<typeof OWN_COLUMNS>) =>
+        placed(row.line, readOwnRow(row), origin),
+      );
   for await (const chunk of rows) yield chunk.map(({ value }) => value);
 }
 
@@ -63,44 +96,59 @@ const has = <Key extends string>(item: unknown, key: Key): item is Record<Key, u
   typeof item === "object" && item !== null && key in item;
 
 function itemsIn(value: unknown): unknown[] {
+  if (has(value, "deals") && has(value.deals, "dr")) {
+    throw new FileError(
+      "This is a list of Keepa's deals, which lacks what a verdict needs. Export the products, not the deals.",
+    );
+  }
   const list = has(value, "products") ? value.products : value;
   return Array.isArray(list) ? list : [value];
 }
 
-function readItem(item: unknown, place: number | string, input: ImportInput, origin: Origin) {
-  try {
-    if (item instanceof RowError) throw item;
-    const isKeepa = !has(item, "isbn13") && (has(item, "asin") || has(item, "eanList"));
-    return toRecord(isKeepa ? readKeepaProduct(item) : readOwnRecord(item), origin);
-  } catch (error) {
-    if (!(error instanceof RowError)) throw error;
-    input.report.skip(place, error.message);
-    return [];
-  }
+/** Our own records can name an ASIN too. */
+const isKeepaProduct = (item: unknown) =>
+  (has(item, "asin") || has(item, "eanList")) && !has(item, "isbn13") && !has(item, "fetchedAt");
+
+function itemReader({ report }: ImportInput, { now, asOf, marketplace }: Given) {
+  const origin = fileOrigin(now, asOf, true);
+  return (item: unknown, place: PlacedUpdate["place"]): PlacedUpdate[] => {
+    try {
+      if (item instanceof RowError) throw item;
+      const reading = isKeepaProduct(item)
+        ? readKeepaProduct(item, marketplace)
+        : readOwnRecord(item, "file");
+      return [placed(place, reading, origin)];
+    } catch (error) {
+      if (!(error instanceof RowError)) throw error;
+      report.skip(place, error.message);
+      return [];
+    }
+  };
 }
 
-async function* readLines(input: ImportInput, origin: Origin): Records {
+async function* readLines(input: ImportInput, given: Given): Updates {
+  const read = itemReader(input, given);
   for await (const lines of readJsonLines(input)) {
-    yield lines.flatMap(({ line, value }) =>
-      itemsIn(value).flatMap((item) => readItem(item, line, input, origin)),
-    );
+    yield lines.flatMap(({ line, value }) => itemsIn(value).flatMap((item) => read(item, line)));
   }
 }
 
-async function* readDocument(input: ImportInput, origin: Origin): Records {
+async function* readDocument(input: ImportInput, given: Given): Updates {
+  const read = itemReader(input, given);
   const items = itemsIn(await readJsonDocument(input.file));
   for (let start = 0; start < items.length; start += ITEMS_PER_TURN) {
     await input.report.progress(start / items.length);
     yield items
       .slice(start, start + ITEMS_PER_TURN)
-      .flatMap((item, index) => readItem(item, `product ${start + index + 1}`, input, origin));
+      .flatMap((item, index) => read(item, `product ${start + index + 1}`));
   }
 }
 
-/** The good records of a market file in any of its formats, which is told from its content. */
-export async function* readMarketFile(input: ImportInput, now: () => Date): Records {
-  const asOf = statedDate(input.options.asOf, now());
+/** The good rows of a market file in any of its formats, which is told from its content. */
+export async function* readMarketFile(input: ImportInput, now: () => Date): Updates {
+  const { asOf, marketplace } = input.options;
+  const given = { now, asOf: statedDate(asOf, now()), marketplace: statedMarketplace(marketplace) };
   const shape = await jsonShapeOf(input.file);
-  if (shape === null) return yield* readCsv(input, now, asOf);
-  yield* (shape === "lines" ? readLines : readDocument)(input, fileOrigin(now, asOf, true));
+  if (shape === null) return yield* readCsv(input, given);
+  yield* (shape === "lines" ? readLines : readDocument)(input, given);
 }

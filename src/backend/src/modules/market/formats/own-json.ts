@@ -1,16 +1,19 @@
 import {
   fields,
+  known,
   MAX_CENTS,
   readListedIsbn,
   snapshotSchema,
   toCents,
   toDollars,
+  type HistoryPoint,
   type Offer,
 } from "@scanner/core";
 import { z } from "zod";
 import { cells, quoted, readLoneMoment, RowError } from "../../imports";
-import { bookText, parseRow, shortText } from "./json-fields";
-import { CONDITIONS, type Reading } from "./record";
+import type { Figures } from "../store/update";
+import { bookText, parseRow, shortText, statedText } from "./json-fields";
+import { CONDITIONS, isStated, type Reading, type Stated } from "./reading";
 
 const MAX_CONDITION_LENGTH = 60;
 
@@ -29,6 +32,17 @@ const offers = z
       byMarketplace: z.boolean("Must be true or false").nullish(),
     }),
     "Must be a list of offers",
+  )
+  .nullish();
+
+const history = z
+  .array(
+    z.object({
+      date: z.string("Must be a date such as 2026-08-27"),
+      price: dollars.nullish(),
+      rank: whole,
+    }),
+    "Must be a list of points",
   )
   .nullish();
 
@@ -53,6 +67,12 @@ const recordSchema = z.object(
     averagesOf: snapshotSchema.shape.averagesOf.optional(),
     avgRank90: number.max(fields.MAX_RANK, "Too large").nullish(),
     rankDrops: z.object({ days: fields.count.min(1), count: fields.count }).nullish(),
+    weightGrams: number.max(fields.MAX_RANK, "Too large").nullish(),
+    fbaFee: dollars.nullish(),
+    binding: statedText,
+    publisher: statedText,
+    asin: statedText,
+    history,
     currency: z.enum(["USD", "usd"], "Prices must be in US dollars").nullish(),
   },
   "Must be a JSON object",
@@ -91,9 +111,11 @@ const conditionName = (written: string) =>
   CONDITION_NAMES.get(simplify(written)) ??
   (cells.tidyText(written) || null);
 
-const cents = (amount: number | null | undefined) => toCents(amount ?? 0);
+const cents = (amount: Stated) => amount && toCents(amount);
+const rounded = (figure: Stated) => figure && Math.round(figure);
 
-function toOffers(list: z.output<typeof offers>): Offer[] {
+function toOffers(list: z.output<typeof offers>): Offer[] | undefined {
+  if (list === undefined) return undefined;
   return (list ?? []).map((offer) => {
     const side = (offer.fulfilment ?? offer.fulfillment)?.toLowerCase();
     return {
@@ -105,38 +127,83 @@ function toOffers(list: z.output<typeof offers>): Offer[] {
   });
 }
 
-function instantOf(written: string | null | undefined): string | null {
-  if (!written) return null;
+function instantOf(written: string, field: string): string {
   const moment = readLoneMoment(written);
   if (moment) return moment.instant;
-  throw new RowError(`fetchedAt ${quoted(written)} isn't a time such as 2026-08-27T21:14:00Z`);
+  throw new RowError(`${field} ${quoted(written)} isn't a time such as 2026-08-27T21:14:00Z`);
 }
 
-/** One line of our JSON Lines, from a file or from the feed. */
-export function readOwnRecord(item: unknown): Reading {
+const toPoints = (list: z.output<typeof history>): HistoryPoint[] =>
+  (list ?? []).map(({ date, price, rank }) => ({
+    date: instantOf(date, "history: date").slice(0, 10),
+    price: known(cents(price)),
+    rank: known(rank),
+  }));
+
+type OwnRecord = z.output<typeof recordSchema>;
+
+const NO_MARKET = {
+  ...{ salesRank: null, avgRank90: null, rankDrops: null },
+  ...{ buyBox: null, usedOffers: null, newOffers: null },
+  ...{ avg90: null, avg180: null, avg365: null },
+} satisfies Partial<OwnRecord>;
+
+function figuresOf(record: OwnRecord): Figures {
+  const listsOffers = isStated(record.usedOffers);
+  // Counts describe a list of offers, so none outlives it. The same goes for what averages are of.
+  const withList = (count: Stated) => (listsOffers ? (count ?? null) : count);
+  const averages = [record.avg90, record.avg180, record.avg365];
+  return {
+    salesRank: record.salesRank,
+    buyBox: cents(record.buyBox),
+    newOffers: toOffers(record.newOffers),
+    usedOffers: toOffers(record.usedOffers),
+    ladder: listsOffers
+      ? (record.ladder ?? (record.usedOffers ? "offers" : "lowest-only"))
+      : undefined,
+    usedOfferCount: withList(record.usedOfferCount),
+    fbaCount: withList(record.fbaCount),
+    fbmCount: withList(record.fbmCount),
+    avg90: cents(record.avg90),
+    avg180: cents(record.avg180),
+    avg365: cents(record.avg365),
+    averagesOf: averages.some(isStated)
+      ? (averages.some(known) && record.averagesOf) || null
+      : undefined,
+    avgRank90: rounded(record.avgRank90),
+    rankDrops: record.rankDrops,
+    weightGrams: rounded(record.weightGrams),
+    fbaFee: cents(record.fbaFee),
+    binding: record.binding,
+    publisher: record.publisher,
+    asin: record.asin,
+  };
+}
+
+/**
+ * One line of our JSON Lines. A feed's line that speaks of used prices is the whole market, since a
+ * feed is asked for all that it knows, and many leave out a buy box that is gone.
+ */
+export function readOwnRecord(item: unknown, source: "file" | "feed"): Reading {
   if (typeof item === "object" && item !== null) checkSpelling(item);
   const record = parseRow(recordSchema, item);
   const isbn = readListedIsbn(`${record.isbn13}`);
   if (!isbn.ok)
     throw new RowError(`isbn13 ${quoted(`${record.isbn13}`)} isn't an ISBN. ${isbn.hint}`);
+
+  const isWhole = source === "feed" && (isStated(record.buyBox) || isStated(record.usedOffers));
+  const figures = figuresOf(isWhole ? { ...NO_MARKET, ...record } : record);
+  // An empty list says "no market" on purpose, with or without a rank beside it.
+  const saysNone = record.usedOffers?.length === 0 && !isStated(figures.salesRank);
   return {
     isbn13: isbn.isbn13,
-    fetchedAt: instantOf(record.fetchedAt),
+    fetchedAt: record.fetchedAt ? instantOf(record.fetchedAt, "fetchedAt") : null,
     title: record.title,
     author: record.author,
     imageUrl: record.imageUrl ?? null,
-    salesRank: record.salesRank,
-    buyBox: cents(record.buyBox),
-    newOffers: toOffers(record.newOffers),
-    usedOffers: toOffers(record.usedOffers),
-    ladder: record.ladder ?? "offers",
-    usedOfferCount: record.usedOfferCount,
-    fbaCount: record.fbaCount,
-    fbmCount: record.fbmCount,
-    averages: [cents(record.avg90), cents(record.avg180), cents(record.avg365)],
-    averagesOf: record.averagesOf ?? null,
-    avgRank90: Math.round(record.avgRank90 ?? 0),
-    rankDrops: record.rankDrops ?? null,
-    coversMarket: Array.isArray(record.usedOffers),
+    figuresOver: ({ salesRank }) =>
+      saysNone && salesRank === null ? { ...figures, salesRank } : figures,
+    offers: (record.usedOffers?.length ?? 0) + (record.newOffers?.length ?? 0),
+    history: toPoints(record.history),
   };
 }

@@ -1,135 +1,178 @@
-import type { Book, Isbn13, MarketRecord, MarketSnapshot } from "@scanner/core";
+import type { Book, HistoryPoint, Isbn13, MarketSnapshot } from "@scanner/core";
 import { sql, type SQL } from "drizzle-orm";
 import { batched } from "../batched";
-import type { Database } from "../database";
-import { books, marketSnapshots } from "../schema/market";
+import type { Database, Transaction } from "../database";
+import { books, marketHistory, marketSnapshots, marketVersion } from "../schema/market";
+import {
+  packSeenAt,
+  readStoredSnapshot,
+  unpackSeenAt,
+  writeStoredSnapshot,
+  type DatedSnapshot,
+} from "../stored-snapshot";
 
-export interface MarketEntry {
+export interface StoredBook {
   book: Book | null;
-  snapshot: MarketSnapshot | null;
+  market: DatedSnapshot | null;
 }
 
-export interface SaveCounts {
-  added: number;
-  updated: number;
-  unchanged: number;
+export interface MarketChanges {
+  books: Book[];
+  snapshots: DatedSnapshot[];
+  histories: Map<Isbn13, HistoryPoint[]>;
 }
 
-/** The reader gives an entry for every ISBN asked for. It is on every scan's path. */
-export function prepareMarketReader(db: Database) {
+export interface MarketVersion {
+  prices: number;
+  titles: number;
+  changedAt: Date | null;
+}
+
+const WRITERS_LOCK = 978_0743;
+const DAY_MS = 86_400_000;
+
+const packPoints = (points: readonly HistoryPoint[]) =>
+  `{${points.map(({ date, price, rank }) => [Date.parse(date) / DAY_MS, price ?? 0, rank ?? 0])}}`;
+
+const unpackPoints = (numbers: readonly number[]): HistoryPoint[] =>
+  Array.from({ length: numbers.length / 3 }, (_, index) => ({
+    date: new Date((numbers[index * 3] ?? 0) * DAY_MS).toISOString().slice(0, 10),
+    price: numbers[index * 3 + 1] || null,
+    rank: numbers[index * 3 + 2] || null,
+  }));
+
+/** A value a line: an array parameter would have every quote escaped, and then parsed again. */
+const column = <Item>(list: readonly Item[], valueOf: (item: Item) => string): SQL =>
+  sql`string_to_array(${list.map(valueOf).join("\n")}::text, chr(10))`;
+
+const upsertBooks = (list: readonly Book[]) => sql`
+  insert into ${books} (isbn13, title, author, image_url)
+  select * from json_to_recordset(${JSON.stringify(list)}::text::json)
+    as r (isbn13 text, title text, author text, "imageUrl" text)
+  on conflict (isbn13) do update
+  set title = excluded.title, author = excluded.author, image_url = excluded.image_url`;
+
+const upsertSnapshots = (list: readonly DatedSnapshot[]) => sql`
+  insert into ${marketSnapshots} (isbn13, fetched_at, snapshot, seen)
+  select isbn13, fetched_at::timestamptz, snapshot::json, seen::json
+  from unnest(
+    ${column(list, ({ snapshot }) => snapshot.isbn13)},
+    ${column(list, ({ snapshot }) => snapshot.fetchedAt)},
+    ${column(list, ({ snapshot }) => writeStoredSnapshot(snapshot))},
+    ${column(list, ({ seenAt }) => JSON.stringify(packSeenAt(seenAt)))}
+  ) as r (isbn13, fetched_at, snapshot, seen)
+  on conflict (isbn13) do update
+  set fetched_at = excluded.fetched_at, snapshot = excluded.snapshot, seen = excluded.seen`;
+
+const upsertHistories = (list: readonly [Isbn13, HistoryPoint[]][]) => sql`
+  insert into ${marketHistory} (isbn13, points)
+  select isbn13, points::integer[]
+  from unnest(
+    ${column(list, ([isbn13]) => isbn13)}, ${column(list, ([, points]) => packPoints(points))}
+  ) as r (isbn13, points)
+  on conflict (isbn13) do update set points = excluded.points`;
+
+function prepareSelect(db: Database) {
   const wanted = sql`any(${sql.placeholder("isbns")}::text[])`;
   // Two index reads in a union take less planning than a join.
-  const select = db
-    .select({
-      isbn13: sql<Isbn13>`isbn13`,
-      book: sql<Book | null>`book`,
-      snapshot: sql<MarketSnapshot | null>`snapshot`,
-    })
-    .from(
-      sql`(
-        select isbn13, null::json as snapshot, json_build_object(
+  return (
+    db
+      .select({
+        isbn13: sql<Isbn13>`isbn13`,
+        book: sql<Book | null>`book`,
+        snapshot: sql<MarketSnapshot | null>`snapshot`,
+        seen: sql<Record<string, number> | null>`seen`,
+      })
+      .from(
+        sql`(
+        select isbn13, null::json as snapshot, null::json as seen, json_build_object(
           'isbn13', isbn13, 'title', title, 'author', author, 'imageUrl', image_url) as book
         from ${books} where isbn13 = ${wanted}
         union all
-        select isbn13, snapshot, null::json from ${marketSnapshots} where isbn13 = ${wanted}
+        select isbn13, snapshot, seen, null::json from ${marketSnapshots} where isbn13 = ${wanted}
       ) as found`,
-    )
-    // Unnamed, or PostgreSQL would keep the table scan that it chose before a first large import.
-    .prepare("");
-
-  const findOne = batched(async (isbns: Isbn13[]): Promise<[Isbn13, MarketEntry][]> => {
-    const rows = await select.execute({ isbns });
-    const bookOf = new Map(rows.filter((row) => row.book).map((row) => [row.isbn13, row.book]));
-    const snapshotOf = new Map(
-      rows.filter((row) => row.snapshot).map((row) => [row.isbn13, row.snapshot]),
-    );
-    return isbns.map((isbn) => [
-      isbn,
-      { book: bookOf.get(isbn) ?? null, snapshot: snapshotOf.get(isbn) ?? null },
-    ]);
-  });
-
-  return async (isbns: readonly Isbn13[]): Promise<Map<Isbn13, MarketEntry>> =>
-    new Map(await Promise.all(isbns.map(findOne)));
+      )
+      // Unnamed, or PostgreSQL would keep the table scan that it chose before a first large import.
+      .prepare("")
+  );
 }
 
-/** Writers lock rows in ISBN order, so two of them never wait for each other. A blank erases nothing. */
-const upsertBooks = (source: SQL) => sql`
-  insert into ${books} as b (isbn13, title, author, image_url)
-  select * from (${source}) as named where coalesce(title, author, image_url) is not null
-  order by isbn13 collate "C"
-  on conflict (isbn13) do update set
-    title = coalesce(excluded.title, b.title),
-    author = coalesce(excluded.author, b.author),
-    image_url = coalesce(excluded.image_url, b.image_url)
-  where (b.title, b.author, b.image_url) is distinct from (
-    coalesce(excluded.title, b.title),
-    coalesce(excluded.author, b.author),
-    coalesce(excluded.image_url, b.image_url))
-  returning isbn13, xmax = 0 as added`;
+async function runSelect(
+  select: ReturnType<typeof prepareSelect>,
+  isbns: readonly Isbn13[],
+): Promise<StoredBook[]> {
+  const bookOf = new Map<Isbn13, Book>();
+  const marketOf = new Map<Isbn13, DatedSnapshot>();
+  for (const { isbn13, book, snapshot, seen } of await select.execute({ isbns })) {
+    if (book) bookOf.set(isbn13, book);
+    if (!snapshot) continue;
+    marketOf.set(isbn13, {
+      snapshot: readStoredSnapshot(snapshot),
+      seenAt: unpackSeenAt(seen, snapshot.fetchedAt),
+    });
+  }
+  return isbns.map((isbn) => ({
+    book: bookOf.get(isbn) ?? null,
+    market: marketOf.get(isbn) ?? null,
+  }));
+}
 
-const COUNTS = sql`
-  count(*) filter (where added)::int as added, count(*) filter (where not added)::int as updated`;
+/** Answers in the order asked. */
+export const findBooks = (db: Database, isbns: readonly Isbn13[]): Promise<StoredBook[]> =>
+  runSelect(prepareSelect(db), isbns);
 
-/** Each ISBN may appear once. */
-export async function saveBooks(db: Database, list: readonly Book[]): Promise<SaveCounts> {
-  const { rows } = await db.execute<{ added: number; updated: number }>(sql`
-    with written as (${upsertBooks(sql`
-      select isbn13, title, author, "imageUrl" as image_url
-      from json_to_recordset(${JSON.stringify(list)}::text::json)
-        as r (isbn13 text, title text, author text, "imageUrl" text)`)})
-    select ${COUNTS} from written`);
-  const { added = 0, updated = 0 } = rows[0] ?? {};
-  return { added, updated, unchanged: list.length - added - updated };
+/** For every scan's path: calls share a query. Not for a transaction. */
+export function prepareBookFinder(db: Database): (isbn13: Isbn13) => Promise<StoredBook> {
+  const select = prepareSelect(db);
+  return batched((isbns: Isbn13[]) => runSelect(select, isbns));
+}
+
+export async function findHistories(
+  db: Database,
+  isbns: readonly Isbn13[],
+): Promise<Map<Isbn13, HistoryPoint[]>> {
+  if (isbns.length === 0) return new Map();
+  const rows = await db
+    .select()
+    .from(marketHistory)
+    .where(sql`${marketHistory.isbn13} = any(${sql.param(isbns)}::text[])`);
+  return new Map(rows.map(({ isbn13, points }) => [isbn13, unpackPoints(points)]));
 }
 
 /**
- * Each ISBN may appear once. A record that is `older` than the stored one leaves it alone, and
- * only fills the gaps in its book.
+ * A write is worked out from what is stored, so writers take turns until they commit. Row locks
+ * would miss a book that is new, and would dirty the page of every row that turns out unchanged.
  */
-export async function saveMarket(
-  db: Database,
-  records: readonly MarketRecord[],
-): Promise<SaveCounts & { older: number }> {
-  const incoming = records.map(({ book, snapshot }) => ({
-    isbn13: book.isbn13,
-    title: book.title,
-    author: book.author,
-    image_url: book.imageUrl,
-    fetched_at: snapshot.fetchedAt,
-  }));
-  // Nested in `incoming`, each would be parsed three times on its way into the table.
-  const snapshots = records.map(({ snapshot }) => JSON.stringify(snapshot)).join("\n");
-  const unlessKnown = (column: SQL) => sql`
-    case when older then coalesce((select ${column} from ${books} where isbn13 = i.isbn13), ${column})
-    else ${column} end as ${column}`;
+export async function lockMarket(tx: Transaction): Promise<void> {
+  await tx.execute(sql`select pg_advisory_xact_lock(${WRITERS_LOCK})`);
+}
 
-  const { rows } = await db.execute<{ added: number; updated: number; older: number }>(sql`
-    with incoming as (
-      select r.*, coalesce(
-        r.fetched_at < (select fetched_at from ${marketSnapshots} where isbn13 = r.isbn13), false
-      ) as older
-      from rows from (
-        json_to_recordset(${JSON.stringify(incoming)}::text::json)
-          as (isbn13 text, title text, author text, image_url text, fetched_at timestamptz),
-        unnest(string_to_array(${snapshots}::text, chr(10)))
-      ) as r (isbn13, title, author, image_url, fetched_at, snapshot)
-    ), priced as (
-      insert into ${marketSnapshots} as s (isbn13, fetched_at, snapshot)
-      select isbn13, fetched_at, snapshot::json from incoming where not older order by isbn13 collate "C"
-      on conflict (isbn13) do update set fetched_at = excluded.fetched_at, snapshot = excluded.snapshot
-      where excluded.fetched_at >= s.fetched_at and excluded.snapshot::text <> s.snapshot::text
-      returning isbn13, xmax = 0 as added
-    ), named as (${upsertBooks(sql`
-      select isbn13, ${unlessKnown(sql`title`)}, ${unlessKnown(sql`author`)},
-        ${unlessKnown(sql`image_url`)}
-      from incoming i`)}
-    ), written as (
-      select bool_or(added) as added
-      from (select * from priced union all select isbn13, false from named) as either
-      group by isbn13
-    )
-    select ${COUNTS}, (select count(*)::int from incoming where older) as older from written`);
-  const { added = 0, updated = 0, older = 0 } = rows[0] ?? {};
-  return { added, updated, unchanged: records.length - added - updated, older };
+/** Replaces the rows given, each of which may appear once. */
+export async function writeMarket(
+  tx: Transaction,
+  { books: named, snapshots, histories }: MarketChanges,
+  now: Date,
+): Promise<void> {
+  if (named.length > 0) await tx.execute(upsertBooks(named));
+  if (snapshots.length > 0) await tx.execute(upsertSnapshots(snapshots));
+  if (histories.size > 0) await tx.execute(upsertHistories([...histories]));
+  if (named.length + snapshots.length === 0) return;
+
+  const [prices, titles] = [Math.sign(snapshots.length), Math.sign(named.length)];
+  await tx
+    .insert(marketVersion)
+    .values({ prices, titles, changedAt: now })
+    .onConflictDoUpdate({
+      target: marketVersion.id,
+      set: {
+        prices: sql`${marketVersion.prices} + ${prices}`,
+        titles: sql`${marketVersion.titles} + ${titles}`,
+        changedAt: now,
+      },
+    });
+}
+
+export async function findMarketVersion(db: Database): Promise<MarketVersion> {
+  const [{ prices = 0, titles = 0, changedAt = null } = {}] = await db.select().from(marketVersion);
+  return { prices, titles, changedAt };
 }
