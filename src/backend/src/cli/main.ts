@@ -3,6 +3,7 @@ import dotenv from "dotenv";
 import { CommandError } from "../shared/errors";
 import { VERSION } from "../shared/version";
 import { addBackupCommands } from "./backup.command";
+import { addExportCommand } from "./export.command";
 import { addImportCommand } from "./import.command";
 import { addServeCommand } from "./serve.command";
 import { addShipmentCommand } from "./shipment.command";
@@ -23,6 +24,7 @@ const program = new Command("book-resale-scanner")
 
 addServeCommand(program);
 addImportCommand(program);
+addExportCommand(program);
 addUserCommand(program);
 addShipmentCommand(program);
 addBackupCommands(program);

@@ -17,6 +17,7 @@ import { createShelfModule } from "./shelf/shelf.controller";
 import { createShipmentsModule } from "./shipments/shipments.routes";
 import { createSyncModule } from "./sync/sync.routes";
 import { createSystemModule } from "./system/system.routes";
+import { createWantedModule } from "./wanted/wanted.routes";
 
 /** Builds every area, each after those that it uses. The demo is seeded in this order too. */
 export async function createModules(context: Context, { importDb, backUp }: Connection) {
@@ -42,6 +43,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createUpgradeModule(context),
     createSalesModule(context),
     createPurchasesModule(context),
+    createWantedModule(context, { scans: scans.service }),
   ];
   const importers = Object.fromEntries(
     areas.flatMap((area) => Object.entries(area.importers ?? {})),
