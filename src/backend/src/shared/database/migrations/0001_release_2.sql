@@ -1,3 +1,15 @@
+CREATE TABLE "market_history" (
+	"isbn13" text PRIMARY KEY NOT NULL,
+	"points" integer[] NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "market_version" (
+	"id" boolean PRIMARY KEY DEFAULT true NOT NULL,
+	"prices" bigint NOT NULL,
+	"titles" bigint NOT NULL,
+	"changed_at" timestamp with time zone NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "ledger_entries" (
 	"user_id" text NOT NULL,
 	"key" text NOT NULL,
@@ -29,6 +41,7 @@ CREATE TABLE "erased_tokens" (
 	"expires_at" timestamp with time zone NOT NULL
 );
 --> statement-breakpoint
+ALTER TABLE "market_snapshots" ADD COLUMN "seen" json;--> statement-breakpoint
 ALTER TABLE "plan_stops" ADD COLUMN "done_at" timestamp with time zone;--> statement-breakpoint
 ALTER TABLE "scans" ADD COLUMN "isbn13" text;--> statement-breakpoint
 ALTER TABLE "settings" ADD COLUMN "stamps" jsonb DEFAULT '{}'::jsonb NOT NULL;--> statement-breakpoint
