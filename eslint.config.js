@@ -1,4 +1,5 @@
 import expo from "eslint-config-expo/flat.js";
+import imports from "eslint-plugin-import";
 import { defineConfig, globalIgnores } from "eslint/config";
 import typescript from "typescript-eslint";
 
@@ -75,6 +76,19 @@ export default defineConfig(
       "@typescript-eslint/no-non-null-assertion": "off",
       "@typescript-eslint/no-require-imports": "off",
     },
+  },
+
+  {
+    files: ["src/**/*.{ts,tsx}"],
+    ignores: TESTS,
+    plugins: imports.flatConfigs.recommended.plugins,
+    settings: {
+      "import/ignore": ["node_modules"],
+      "import/extensions": [".ts", ".tsx"],
+      "import/parsers": { "@typescript-eslint/parser": [".ts", ".tsx"] },
+      "import/resolver": { typescript: { project: `${APP}/tsconfig.json` } },
+    },
+    rules: { "import/no-cycle": ["error", { ignoreExternal: true }] },
   },
 
   forbid([`${CORE}/**`], {
