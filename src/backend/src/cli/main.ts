@@ -2,9 +2,10 @@ import { Command } from "commander";
 import dotenv from "dotenv";
 import { CommandError } from "../shared/errors";
 import { VERSION } from "../shared/version";
-import { addBackupCommands } from "./backup.command";
+import { addBackupCommand } from "./backup.command";
 import { addExportCommand } from "./export.command";
 import { addImportCommand } from "./import.command";
+import { addRestoreCommand } from "./restore.command";
 import { addServeCommand } from "./serve.command";
 import { addShipmentCommand } from "./shipment.command";
 import { guardTerminal } from "./terminal";
@@ -27,7 +28,8 @@ addImportCommand(program);
 addExportCommand(program);
 addUserCommand(program);
 addShipmentCommand(program);
-addBackupCommands(program);
+addBackupCommand(program);
+addRestoreCommand(program);
 
 try {
   await program.parseAsync();

@@ -1,39 +1,19 @@
-import {
-  addressLines,
-  bookLabel,
-  countOf,
-  formatMoney,
-  SHIPMENT_STATUSES,
-  toDollars,
-} from "@scanner/core";
-import { Argument, Option, type Command } from "commander";
-import type { DeskPage, DeskShipment } from "../modules/shipments/desk.service";
+import { countOf, formatMoney, SHIPMENT_STATUSES, SHIPMENT_STEPS } from "@scanner/core";
+import { Argument, InvalidArgumentError, Option, type Command } from "commander";
+import type { DeskPage, DeskShipment, LabelQueue } from "../modules/shipments/desk.service";
 import { CommandError } from "../shared/errors";
 import { addImportKind } from "./import.command";
 import { importLabels, pdfUpload, readLabel } from "./labels-import";
 import { operatorClientFor } from "./operator-client";
+import { describeQueue, describeShipment, shipmentJson } from "./shipment-printer";
 
 const SHIPMENT_HELP = "its number, or its id";
 
-function describe(shipment: DeskShipment): string {
-  const { number, id, status, createdAt, items, total, contact, trackingNumber } = shipment;
-  const seller = contact ? contact.email : "contact erased";
-  const label = trackingNumber ?? (shipment.sampleLabel ? "sample" : "none yet");
-  return [
-    `Shipment ${number}: ${status}, ${countOf(items.length, "book")}, ${formatMoney(total)}`,
-    `  Id       ${id}`,
-    `  Created  ${createdAt}`,
-    `  Label    ${label}`,
-    `  Seller   ${seller}${shipment.accountDeleted ? " (account deleted)" : ""}`,
-    ...(contact ? [`  Address  ${addressLines(contact.address).join(", ")}`] : []),
-    ...items.map(
-      (item) => `  ${item.isbn13} ${formatMoney(item.amount).padStart(9)}  ${bookLabel(item)}`,
-    ),
-  ].join("\n");
-}
+const queueSummary = async (command: Command) =>
+  describeQueue(await operatorClientFor(command).call<LabelQueue>("GET", "/shipments/queue"));
 
-const inDollars = (key: string, value: unknown) =>
-  typeof value === "number" && ["total", "amount"].includes(key) ? toDollars(value) : value;
+const printLabel = ({ number, trackingNumber }: DeskShipment) =>
+  console.log(`Shipment ${number} has the label ${trackingNumber}.`);
 
 async function list(options: { status?: string; json?: true }, command: Command) {
   const client = operatorClientFor(command);
@@ -46,12 +26,12 @@ async function list(options: { status?: string; json?: true }, command: Command)
   let page = await pageAfter(0);
   for (let last; (last = page.shipments.at(-1)); page = await pageAfter(last.number)) {
     for (const shipment of page.shipments) {
-      console.log(options.json ? JSON.stringify(shipment, inDollars) : `${describe(shipment)}\n`);
+      console.log(options.json ? shipmentJson(shipment) : `${describeShipment(shipment)}\n`);
     }
     listed += page.shipments.length;
   }
   if (options.json) return;
-  console.log(`${countOf(listed, "shipment")}. ${countOf(page.freeLabels, "label")} in the pool.`);
+  console.log(`${countOf(listed, "shipment")}. ${await queueSummary(command)}`);
 }
 
 const pathOf = (shipment: string, action: string) =>
@@ -65,6 +45,46 @@ async function move(shipment: string, status: string, options: { back?: true }, 
   );
   console.log(`Shipment ${moved.number} is ${moved.status}.`);
   if (!moved.contact) console.log("Its account was deleted, so the seller's contact is erased.");
+}
+
+async function cancel(shipment: string, json: { reason?: string }, command: Command) {
+  const { number, trackingNumber } = await operatorClientFor(command).call<DeskShipment>(
+    "POST",
+    pathOf(shipment, "cancel"),
+    { json },
+  );
+  console.log(`Shipment ${number} is cancelled.`);
+  if (trackingNumber)
+    console.log(`The seller may have printed its label. Void ${trackingNumber} with the carrier.`);
+}
+
+function dollars(written: string): number {
+  if (!/^\$?\d+(\.\d\d?)?$/.test(written))
+    throw new InvalidArgumentError("Write dollars like 12.50.");
+  return Number(written.replace("$", ""));
+}
+
+async function adjust(shipment: string, json: object, command: Command) {
+  const { number, status, payout, total } = await operatorClientFor(command).call<DeskShipment>(
+    "POST",
+    pathOf(shipment, "adjust"),
+    { json },
+  );
+  console.log(
+    `Shipment ${number} is ${status}, and pays ${formatMoney(payout)} of ${formatMoney(total)}.`,
+  );
+}
+
+async function release(shipments: string[], { poolOnly }: { poolOnly?: true }, command: Command) {
+  if (poolOnly && shipments.length > 0)
+    throw new CommandError("Give shipments or --pool-only, not both.");
+  const labeled = await operatorClientFor(command).call<DeskShipment[]>(
+    "POST",
+    "/shipments/release",
+    { json: { shipments, poolOnly } },
+  );
+  labeled.forEach(printLabel);
+  console.log(await queueSummary(command));
 }
 
 async function attach(
@@ -84,7 +104,7 @@ async function attach(
       query: { tracking, replace: replace && "true" },
     },
   );
-  console.log(`Shipment ${labeled.number} has the label ${labeled.trackingNumber}.`);
+  printLabel(labeled);
 }
 
 async function dropLabels(trackingNumbers: string[], _options: object, command: Command) {
@@ -111,9 +131,33 @@ export function addShipmentCommand(program: Command): void {
     .command("status")
     .description("move a shipment on")
     .argument("<shipment>", SHIPMENT_HELP)
-    .addArgument(new Argument("<status>").choices(SHIPMENT_STATUSES))
+    .addArgument(new Argument("<status>").choices(SHIPMENT_STEPS))
     .option("--back", "allow an earlier status, to correct a mistake")
     .action(move);
+  shipment
+    .command("adjust")
+    .description("record that a box arrived short, and what you pay for it")
+    .argument("<shipment>", SHIPMENT_HELP)
+    .option("--missing <isbn...>", "books that weren't in the box, once for each copy")
+    .option(
+      "--pay <dollars>",
+      "the whole payment, if not the price of the books that arrived",
+      dollars,
+    )
+    .option("--reason <text>", "shown to the seller")
+    .action(adjust);
+  shipment
+    .command("cancel")
+    .description("end a shipment that hasn't been paid")
+    .argument("<shipment>", SHIPMENT_HELP)
+    .option("--reason <text>", "shown to the seller")
+    .action(cancel);
+  shipment
+    .command("release")
+    .description("let waiting boxes past the label limits, and free a pool held by a restore")
+    .argument("[shipments...]", "only these, leaving the pool as it is")
+    .option("--pool-only", "free the pool, and keep the limits")
+    .action(release);
   shipment
     .command("label")
     .description("give a shipment the next label of the pool, or a PDF of your own")

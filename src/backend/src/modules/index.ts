@@ -37,7 +37,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     market,
     buyback,
     createCartModule(context, { buyback: buyback.service }),
-    createShipmentsModule(context),
+    await createShipmentsModule(context),
     createBulkModule(context, { scans: scans.service }),
     createShelfModule(context, { buyback: buyback.service }),
     createUpgradeModule(context),
@@ -48,7 +48,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
   const importers = Object.fromEntries(
     areas.flatMap((area) => Object.entries(area.importers ?? {})),
   );
-  const account = createAccountModule(context, areas);
+  const account = createAccountModule(context);
   const auth = await createAuthModule(context, account.service);
   const all: Module[] = [
     account,

@@ -1,6 +1,5 @@
 import type { Router } from "express";
 import type { Importer } from "../modules/imports/importer";
-import type { Transaction } from "./database/database";
 import type { Endpoint } from "./endpoint";
 
 /** What one area of the API adds to the server. */
@@ -15,7 +14,5 @@ export interface Module {
   importers?: Record<string, Importer>;
   /** Adds the area's sample data. Runs at every start of the demo. */
   seedDemo?(): Promise<void>;
-  /** Runs in the transaction that deletes a user, for rows that don't simply cascade. */
-  forgetUser?(tx: Transaction, userId: string): Promise<void>;
   close?(): Promise<void>;
 }

@@ -32,7 +32,7 @@ export interface Page {
   /** Read at the top, under the title. */
   intro?: Html | string;
   /** Kept at the bottom, within a thumb's reach. */
-  body?: Html;
+  body?: Html | undefined;
   status?: number;
 }
 
@@ -48,6 +48,7 @@ export function sendPage(response: Response, { title, intro, body, status = 200 
         <title>${title} · Book Resale Scanner</title>
         <link rel="icon" href="${PAGE_ASSETS_PATH}/mark.svg" />
         <link rel="stylesheet" href="${PAGE_ASSETS_PATH}/pages.css" />
+        <script type="module" src="${PAGE_ASSETS_PATH}/pages.js"></script>
       </head>
       <body>
         <main>

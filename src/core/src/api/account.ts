@@ -11,6 +11,8 @@ export const userSchema = z.object({
   plan: z.enum(PLANS),
   betaUntil: calendarDate.nullable(),
   createdAt: instant,
+  /** Null on a server that sends no mail, and so can't check. */
+  emailVerified: z.boolean().nullish(),
 });
 export type User = z.output<typeof userSchema>;
 
@@ -39,6 +41,13 @@ export const accountRoutes = {
     summary: "The user, with the plan in force today",
     access: "user",
     response: userSchema,
+  },
+  postConfirmation: {
+    method: "POST",
+    path: "/me/confirmation",
+    summary: "Mail another link that confirms the account's address",
+    access: "user",
+    response: z.null(),
   },
   deleteMe: {
     method: "DELETE",

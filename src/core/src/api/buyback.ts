@@ -7,7 +7,7 @@ export const buybackOfferSchema = z.object({
   isbn13,
   amount: money,
   expiresAt: instant,
-  /** How many copies of this book one cart may hold. */
+  /** How many copies an account's cart and its recent shipments may hold together. */
   maxCopies: count,
 });
 export type BuybackOffer = z.output<typeof buybackOfferSchema>;

@@ -15,6 +15,10 @@ export const cartItemSchema = z.object({
   amount: money,
   addedAt: instant,
   expiresAt: instant,
+  /** We stopped buying the book, which ended the offer early. */
+  withdrawn: z.boolean().default(false),
+  /** What the offer paid that this one was quoted in place of. */
+  previousAmount: money.nullable().default(null),
 });
 export type CartItem = z.output<typeof cartItemSchema>;
 
@@ -22,8 +26,10 @@ export const cartSchema = z.object({
   /** Newest first. */
   items: z.array(cartItemSchema),
   total: signedMoney,
-  /** Items whose offer ran out. They stay here, on every device, until requoted or dismissed. */
+  /** Items whose offer ended. They stay here, on every device, until requoted or dismissed. */
   expired: z.array(cartItemSchema),
+  /** The operator's line on how sellers are paid. */
+  paymentNote: z.string().nullable().default(null),
 });
 export type Cart = z.output<typeof cartSchema>;
 
@@ -56,7 +62,7 @@ export const cartRoutes = {
   deleteCartItem: {
     method: "DELETE",
     path: "/cart/items/:id",
-    summary: "Remove one copy",
+    summary: "Remove one copy, even one whose add has not arrived yet",
     access: "user",
     params: idParams,
     response: cartSchema,

@@ -5,16 +5,23 @@ import { sumCents, type Cents } from "../money";
 
 const NAMED_BOOKS = 3;
 
+/** How long a shipped copy counts towards its book's `maxCopies`. */
+export const COPY_WINDOW_DAYS = 30;
+
+export const copyWindowStart = (now: Date): Date =>
+  new Date(now.getTime() - COPY_WINDOW_DAYS * 86_400_000);
+
 type Named = Pick<CartItem, "title" | "isbn13">;
 
-export const hasExpired = ({ expiresAt }: { expiresAt: string }, now: Date): boolean =>
-  Date.parse(expiresAt) <= now.getTime();
+/** An offer that a withdrawal ended counts as expired too. */
+export const hasExpired = (offer: { expiresAt: string; withdrawn?: boolean }, now: Date): boolean =>
+  offer.withdrawn === true || Date.parse(offer.expiresAt) <= now.getTime();
 
 export const totalOf = (items: readonly { amount: Cents }[]): Cents =>
   sumCents(items.map(({ amount }) => amount));
 
 /** Sorts a user's open items into the cart and those that have expired out of it. */
-export function cartOf(openItems: readonly CartItem[], now: Date): Cart {
+export function cartOf(openItems: readonly CartItem[], now: Date): Omit<Cart, "paymentNote"> {
   const items = openItems.filter((item) => !hasExpired(item, now));
   const expired = openItems.filter((item) => hasExpired(item, now));
   return { items, total: totalOf(items), expired: expired.slice(0, MAX_CART_ITEMS) };
@@ -24,25 +31,39 @@ export function cartOf(openItems: readonly CartItem[], now: Date): Cart {
 export const copiesOf = (isbn13: string, items: readonly { isbn13: string }[]): number =>
   items.filter((item) => item.isbn13 === isbn13).length;
 
+/** An account's books that count towards the limits. */
+export interface Holdings {
+  inCart: readonly { isbn13: string }[];
+  /** In boxes made within the copy window, and not cancelled. */
+  shipped: readonly { isbn13: string }[];
+}
+
 export interface AddRefusal {
-  code: "OFFER_EXPIRED" | "COPY_LIMIT" | "CART_FULL";
+  code: "OFFER_WITHDRAWN" | "OFFER_EXPIRED" | "COPY_LIMIT" | "CART_FULL";
   message: string;
 }
 
-/** Why one more copy can't join `items`, or null when it can. */
+/** Why one more copy can't join the cart, or null when it can. */
 export function refusalToAdd(
-  offer: BuybackOffer,
-  items: readonly { isbn13: string }[],
+  offer: BuybackOffer & { withdrawn?: boolean },
+  { inCart, shipped }: Holdings,
   now: Date,
 ): AddRefusal | null {
+  if (offer.withdrawn) {
+    return { code: "OFFER_WITHDRAWN", message: "We stopped buying this book, so the offer ended." };
+  }
   if (hasExpired(offer, now)) {
     return { code: "OFFER_EXPIRED", message: "This offer has expired. Quote the book again." };
   }
-  if (copiesOf(offer.isbn13, items) >= offer.maxCopies) {
-    const copies = countOf(offer.maxCopies, "copy", "copies");
-    return { code: "COPY_LIMIT", message: `We take at most ${copies} of this book.` };
+  const shippedCopies = copiesOf(offer.isbn13, shipped);
+  if (copiesOf(offer.isbn13, inCart) + shippedCopies >= offer.maxCopies) {
+    const limit = `We take at most ${countOf(offer.maxCopies, "copy", "copies")} of this book`;
+    const message = shippedCopies
+      ? `${limit} in ${COPY_WINDOW_DAYS} days, and you have shipped ${shippedCopies}.`
+      : `${limit}.`;
+    return { code: "COPY_LIMIT", message };
   }
-  if (items.length >= MAX_CART_ITEMS) {
+  if (inCart.length >= MAX_CART_ITEMS) {
     return { code: "CART_FULL", message: `A cart holds ${MAX_CART_ITEMS} books. Ship it first.` };
   }
   return null;

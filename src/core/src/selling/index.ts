@@ -1,1 +1,2 @@
 export * from "./cart-rules";
+export * from "./shipment-rules";

@@ -6,6 +6,7 @@ const NEXT_STEPS: Record<ShipmentStatus, string> = {
   in_transit: "Your box is on its way to us.",
   received: "We have your books. Payment is next.",
   paid: "We've paid you for these books.",
+  cancelled: "This shipment is cancelled. Don't send the box.",
 };
 
 export function LabelCard({ shipment }: { shipment: Shipment }) {

@@ -6,6 +6,7 @@ const LOOKS: Record<ShipmentStatus, { label: string; icon: IconName }> = {
   in_transit: { label: "In transit", icon: "airplane-outline" },
   received: { label: "Received", icon: "home-outline" },
   paid: { label: "Paid", icon: "checkmark" },
+  cancelled: { label: "Cancelled", icon: "close" },
 };
 
 export function StatusBadge({ status }: { status: ShipmentStatus }) {

@@ -99,7 +99,7 @@ export class CartSession {
   }
 
   /** Announces offers that have just expired, and keeps what didn't change the same object. */
-  private accept({ items, total, expired }: Cart): Cart {
+  private accept({ items, total, expired, paymentNote }: Cart): Cart {
     const before = getState().cart;
     const announced = new Set(before?.expired.map(({ id }) => id));
     const news = expired.filter(({ id }) => !announced.has(id));
@@ -107,6 +107,6 @@ export class CartSession {
       const message = `${nameBooks(news)}. Quote again in Cart.`;
       notify({ kind: "warning", title: "Expired offers left your cart", message });
     }
-    return replaceEqualDeep(before, { items, total, expired });
+    return replaceEqualDeep(before, { items, total, expired, paymentNote });
   }
 }

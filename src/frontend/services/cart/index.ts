@@ -44,7 +44,7 @@ onAccountChange((user) => {
 /** Keeps one copy on the phone and sends it when it can. False, with a notice, past a limit. */
 export function takeOffer(offer: BuybackOffer, title: string | null): boolean {
   const state = useCartStore.getState();
-  const refusal = refusalToAdd(offer, cartLines(state), new Date());
+  const refusal = refusalToAdd(offer, { inCart: cartLines(state), shipped: [] }, new Date());
   if (refusal) {
     notify({ kind: "error", title: "Not added", message: refusal.message });
     return false;

@@ -1,11 +1,11 @@
 import { api, PLANS } from "@scanner/core";
 import { Router } from "express";
 import type { Context } from "../../shared/context";
-import { createUsersRepository } from "../../shared/database/repositories/users.repository";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { parseInput } from "../../shared/errors";
 import type { Module } from "../../shared/module";
 import {
+  accountNameSchema,
   createAccountService,
   emailSchema,
   planChoiceSchema,
@@ -20,27 +20,22 @@ const accountEndpoints = (accounts: AccountService): Endpoint[] => [
   }),
 ];
 
-const planRequestSchema = planChoiceSchema.extend({ email: emailSchema });
+const newUserSchema = planChoiceSchema.extend({ email: emailSchema });
+const planRequestSchema = planChoiceSchema.extend({ email: accountNameSchema });
 
 const accountOperatorRoutes = (accounts: AccountService): Router =>
   Router()
     .post("/users", async (request, response) => {
-      const { email, ...choice } = parseInput(planRequestSchema, request.body);
+      const { email, ...choice } = parseInput(newUserSchema, request.body);
       response.json({ data: await accounts.add(email, choice) });
     })
     .post("/users/plan", async (request, response) => {
-      const { email, ...choice } = parseInput(planRequestSchema, request.body);
-      response.json({ data: await accounts.setPlan(email, choice) });
+      const { email: name, ...choice } = parseInput(planRequestSchema, request.body);
+      response.json({ data: await accounts.setPlan(name, choice) });
     });
 
-/** `areas` are the modules that may hold rows of a user. */
-export function createAccountModule(
-  { db, clock }: Context,
-  areas: readonly Module[],
-): Module & { service: AccountService } {
-  const service = createAccountService(createUsersRepository(db), clock, async (tx, userId) => {
-    for (const area of areas) await area.forgetUser?.(tx, userId);
-  });
+export function createAccountModule(context: Context): Module & { service: AccountService } {
+  const service = createAccountService(context);
   return {
     service,
     endpoints: accountEndpoints(service),

@@ -1,14 +1,18 @@
 import { OAUTH, PLANS } from "@scanner/core";
+import { parseCookies } from "better-auth/cookies";
 import express, { Router, type Request, type RequestHandler, type Response } from "express";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
 import { parseInput, RateLimitError } from "../../shared/errors";
 import { refusalFor } from "../../shared/middlewares/error-handler";
 import { sendPage, type Page } from "../../shared/pages";
+import { hashSecret, randomSecret } from "../../shared/secrets";
 import { emailSchema } from "../account/account.service";
 import * as pages from "./auth.pages";
 import { PAGES, PASSWORD_LENGTH, type IdentityProvider } from "./identity-provider";
+import type { LinksService } from "./links.service";
 import type { SignInService } from "./sign-in.service";
+import { FAMILIAR_DAYS, type Visitor } from "./try-limits";
 
 const FORM_LIMIT = "16kb";
 const FORM_TYPE = "application/x-www-form-urlencoded";
@@ -17,10 +21,10 @@ const { min, max } = PASSWORD_LENGTH;
 const password = z.string("Enter a password").max(max, `Use at most ${max} characters`);
 const newPassword = password.min(min, `Use at least ${min} characters`);
 
-const signInSchema = z.object({
-  email: emailSchema,
-  password: password.min(1, "Enter your password"),
-});
+const confirmSchema = z.object({ password: password.min(1, "Enter your password") });
+const signInSchema = z.object({ email: emailSchema, ...confirmSchema.shape });
+const forgotSchema = z.object({ email: emailSchema });
+const resetSchema = z.object({ password: newPassword });
 const signUpSchema = z.object({ email: emailSchema, password: newPassword });
 const demoSchema = z.object({ demo: z.enum(PLANS) });
 
@@ -32,6 +36,24 @@ const stateOf = (request: Request): pages.FormState => ({
   email: typeof request.body?.email === "string" ? request.body.email : "",
 });
 
+const tokenOf = (request: Request): string => searchOf(request).get("token") ?? "";
+
+const fieldsOf = <Schema extends z.ZodType>(request: Request, schema: Schema) =>
+  parseInput(schema, request.body ?? {});
+
+/** Names a browser, so that its tries are counted apart from a stranger's. It signs nobody in. */
+const BROWSER_COOKIE = "browser";
+
+const browserOf = (request: Request) =>
+  parseCookies(request.headers.cookie ?? "").get(BROWSER_COOKIE);
+
+const visitorOf = (request: Request): Visitor => ({
+  address: request.ip ?? "",
+  browser: browserOf(request),
+});
+
+type Form = (state: pages.FormState) => Page;
+
 /** Where a form leads: the app's address, or another page. */
 type Submit = (request: Request, state: pages.FormState) => Promise<string | Page>;
 
@@ -39,6 +61,7 @@ export function authPages(
   { config, log }: Context,
   provider: IdentityProvider,
   service: SignInService,
+  links: LinksService,
 ): Router {
   const router = Router();
 
@@ -55,13 +78,23 @@ export function authPages(
       response.set("cache-control", "no-store").end(await answer.text());
     };
 
+  const inProgress = new Map<string, ReturnType<Submit>>();
+
+  /** A second tap that arrives while the first is at work gets the first one's answer. */
+  function once(submit: Submit, request: Request, state: pages.FormState) {
+    const key = hashSecret(JSON.stringify([request.originalUrl, request.ip, request.body]));
+    const answer =
+      inProgress.get(key) ?? submit(request, state).finally(() => inProgress.delete(key));
+    inProgress.set(key, answer);
+    return answer;
+  }
+
   /** Shows the form again after a refusal, with the reason and the email that was typed. */
   const submitting =
-    (page: (state: pages.FormState) => Page, submit: Submit) =>
-    async (request: Request, response: Response) => {
+    (page: Form, submit: Submit) => async (request: Request, response: Response) => {
       const state = stateOf(request);
       try {
-        const next = await submit(request, state);
+        const next = await once(submit, request, state);
         if (typeof next === "string") response.redirect(303, next);
         else sendPage(response, next);
       } catch (error) {
@@ -73,16 +106,18 @@ export function authPages(
       }
     };
 
-  function serveForm(path: string, page: (state: pages.FormState) => Page, submit: Submit) {
-    router.get(path, (request, response) => sendPage(response, page(stateOf(request))));
+  function serveForm(path: string, page: Form, submit: Submit) {
+    router.get(path, (request, response) => {
+      response.cookie(BROWSER_COOKIE, browserOf(request) ?? randomSecret(), {
+        path: "/auth",
+        maxAge: FAMILIAR_DAYS * 86_400_000,
+        httpOnly: true,
+        sameSite: "lax",
+        secure: config.publicUrl.startsWith("https:"),
+      });
+      sendPage(response, page(stateOf(request)));
+    });
     router.post(path, express.urlencoded({ limit: FORM_LIMIT }), submitting(page, submit));
-  }
-
-  /** A form's fields, counted as one of the address's tries. */
-  async function fieldsOf<Schema extends z.ZodType>(request: Request, schema: Schema) {
-    const fields = parseInput(schema, request.body ?? {});
-    await service.countTry(request.ip ?? "");
-    return fields;
   }
 
   router.get(OAUTH.authorizePath, forwardTo(OAUTH.authorizePath));
@@ -114,28 +149,51 @@ export function authPages(
     async (request, { flow }) => {
       const plan = demoSchema.safeParse(request.body).data?.demo;
       if (plan) return service.signInToDemo(flow, plan);
-      return service.signIn(flow, await fieldsOf(request, signInSchema));
+      return service.signIn(flow, fieldsOf(request, signInSchema), visitorOf(request));
     },
   );
 
   serveForm(PAGES.signUp, pages.signUpPage, async (request, { flow }) =>
-    service.signUp(flow, await fieldsOf(request, signUpSchema)),
+    service.signUp(flow, fieldsOf(request, signUpSchema), visitorOf(request)),
   );
 
   serveForm(
     PAGES.forgot,
-    service.canMail ? pages.forgotPage : pages.noMailPage,
+    links.canMail ? pages.forgotPage : pages.noMailPage,
     async (request, state) => {
-      if (!service.canMail) return pages.noMailPage(state);
-      service.requestReset((await fieldsOf(request, z.object({ email: emailSchema }))).email);
+      if (!links.canMail) return pages.noMailPage(state);
+      await links.requestReset(fieldsOf(request, forgotSchema).email, visitorOf(request));
       return pages.mailedPage(state);
     },
   );
 
+  const deadResetPage = pages.deadResetPage(links.canMail);
+  router.get(PAGES.reset, async (request, response, next) =>
+    (await links.holderOf("reset", tokenOf(request))) ? next() : sendPage(response, deadResetPage),
+  );
   serveForm(PAGES.reset, pages.resetPage, async (request) => {
-    const fields = await fieldsOf(request, z.object({ password: newPassword }));
-    await service.resetPassword(searchOf(request).get("token") ?? "", fields.password);
-    return pages.RESET_DONE_PAGE;
+    const fields = fieldsOf(request, resetSchema);
+    const saved = await service.resetPassword(
+      tokenOf(request),
+      fields.password,
+      visitorOf(request),
+    );
+    return saved ? pages.RESET_DONE_PAGE : deadResetPage;
+  });
+
+  router.get(PAGES.confirm, async (request, response, next) => {
+    const user = await links.holderOf("confirm", tokenOf(request));
+    if (user && !user.emailVerified) return next();
+    sendPage(response, user ? pages.CONFIRMED_PAGE : pages.DEAD_CONFIRM_PAGE);
+  });
+  serveForm(PAGES.confirm, pages.confirmPage, async (request) => {
+    const fields = fieldsOf(request, confirmSchema);
+    const confirmed = await service.confirmEmail(
+      tokenOf(request),
+      fields.password,
+      visitorOf(request),
+    );
+    return confirmed ? pages.CONFIRMED_PAGE : pages.DEAD_CONFIRM_PAGE;
   });
 
   return router;

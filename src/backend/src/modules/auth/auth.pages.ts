@@ -2,9 +2,9 @@ import { PLANS } from "@scanner/core";
 import type { RefusalError } from "../../shared/errors";
 import { html, type Html, type Page } from "../../shared/pages";
 import { PAGES, PASSWORD_LENGTH } from "./identity-provider";
-import { RESET_LINK_HOURS } from "./reset-mail";
+import { LINK_HOURS } from "./mail";
 
-/* Plain forms that post to their own address, so the pages need no script and no cookie. */
+/* Plain forms that post to their own address, so the pages work without script. */
 
 export interface FormState {
   /** The page's query, which its links pass on. */
@@ -61,8 +61,9 @@ function form(fields: Field[], action: string, state: FormState): Html {
 const link = (path: string, { flow }: FormState, text: string): Html =>
   html`<a href="${path}?${flow}">${text}</a>`;
 
-const backToSignIn = (state: FormState): Html =>
-  html`<a class="button" href="${PAGES.signIn}?${state.flow}">Back to sign in</a>`;
+/** A page opened from a mail belongs to no sign-in, so it leads to the app, which starts one. */
+const backToSignIn = ({ flow }: FormState): Html =>
+  html`<a class="button" href="${flow ? `${PAGES.signIn}?${flow}` : "/"}">Back to sign in</a>`;
 
 const DEMO_LABELS = { free: "Free", paid: "Paid", beta: "Beta" };
 
@@ -107,7 +108,7 @@ export const noMailPage = (state: FormState): Page => ({
 
 export const mailedPage = (state: FormState): Page => ({
   title: "Check your email",
-  intro: `If ${state.email} has an account, a link is on its way. It works once, for ${RESET_LINK_HOURS} hours.`,
+  intro: `If ${state.email} has an account, a link is on its way. It works once, for ${LINK_HOURS} hours.`,
   body: backToSignIn(state),
 });
 
@@ -117,10 +118,42 @@ export const resetPage = (state: FormState): Page => ({
   body: form([{ ...NEW_PASSWORD, label: "New password" }], "Save password", state),
 });
 
+export const deadResetPage = (canMail: boolean): Page => ({
+  title: "This link no longer works",
+  intro: `It has expired or was already used. ${canMail ? "We can email you a new one." : "Ask whoever runs this server for a new one."}`,
+  body: canMail
+    ? html`<a class="button primary" href="${PAGES.forgot}">Get a new link</a>`
+    : undefined,
+  status: 404,
+});
+
+const OPEN_APP = html`<a class="button primary" href="/">Open in this browser</a>`;
+
+export const confirmPage = (state: FormState): Page => ({
+  title: "Confirm your email",
+  intro:
+    "Enter the account's password. If you didn't make this account, choose a new password: the account becomes yours, and everyone else is signed out.",
+  body: html`${form([PASSWORD], "Confirm", state)}
+    <a class="button" href="${PAGES.forgot}">Choose a new password</a>`,
+});
+
+export const DEAD_CONFIRM_PAGE: Page = {
+  title: "This link no longer works",
+  intro: "If your email still needs confirming, Account in the app will send you a new link.",
+  body: OPEN_APP,
+  status: 404,
+};
+
+export const CONFIRMED_PAGE: Page = {
+  title: "Email confirmed",
+  intro: "You can go back to the app.",
+  body: OPEN_APP,
+};
+
 export const RESET_DONE_PAGE: Page = {
   title: "Password saved",
   intro: "Open the app and sign in with your new password.",
-  body: html`<a class="button primary" href="/">Open in this browser</a>`,
+  body: OPEN_APP,
 };
 
 const PROBLEMS = new Map([

@@ -30,6 +30,7 @@ after(() => server.close().then(mail.close));
 
 const begin = (params?) => beginSignIn(server.url, params);
 const signUp = async (email) => (await begin()).finish("sign-up", { email, password });
+const linkTo = async (email, subject) => /http:\S+/.exec(await mail.mailTo(email, subject))[0];
 
 test("a new account is free whatever the form says, and can sign in again", async () => {
   const email = newEmail();
@@ -55,7 +56,7 @@ test("a refused form comes back with the reason and the email, as text", async (
   const cases = [
     ["sign-in", { email, password: "not the password" }, "Wrong email or password"],
     ["sign-in", { email: newEmail(), password }, "Wrong email or password"],
-    ["sign-up", { email, password }, "already has an account"],
+    ["sign-up", { email, password: "another password" }, "already has an account"],
     ["sign-up", { email: newEmail(), password: "short" }, "at least 8 characters"],
   ];
   for (const [page, fields, reason] of cases) {
@@ -166,23 +167,77 @@ test("a mailed link sets a password once, and ends every token and code", async 
   const flow = await begin();
   const unusedCode = await flow.submit("sign-in", { email, password });
 
-  const arrival = mail.nextMail();
   const stranger = await flow.submit("forgot-password", { email: newEmail() });
   const owner = await flow.submit("forgot-password", { email });
   for (const { body } of [stranger, owner]) assert.match(body, /Check your email/);
-  const message = await arrival;
-  assert.ok(message.includes(`To: ${email}`));
 
-  const link = /http:\S+/.exec(message)[0];
-  const reset = () => postForm(server.url, link, { password: "a new password" });
-  assert.match((await reset()).body, /Password saved/);
-  assert.match((await reset()).body, /expired or was already used/);
+  const link = await linkTo(email, "Reset");
+  const reset = (password = "a new password") => postForm(server.url, link, { password });
+  const answers = [...(await Promise.all([reset(), reset()])), await reset()];
+  for (const { body } of answers) assert.match(body, /Password saved/);
+  for (const { status, body } of [
+    await reset("a third password"),
+    await server.anonymous.get(link),
+  ]) {
+    assert.equal(status, 404);
+    assert.match(body, /no longer works.*href="\/auth\/forgot-password"/s);
+    assert.doesNotMatch(body, /<input/);
+  }
 
   for (const device of devices) assert.equal((await device.get("/me")).status, 401);
   assert.equal((await flow.exchange(unusedCode)).status, 400);
   assert.equal((await flow.submit("sign-in", { email, password })).status, 422);
   const again = await flow.finish("sign-in", { email, password: "a new password" });
-  assert.equal((await again.get("/me")).status, 200);
+  assert.equal((await again.get("/me")).data.emailVerified, true);
+});
+
+test("a sign-up that is sent twice, at once or later, succeeds each time", async () => {
+  const flow = await begin();
+  const fields = { email: newEmail(), password };
+  const submit = () => flow.submit("sign-up", fields);
+  const answers = [...(await Promise.all([submit(), submit()])), await submit()];
+  assert.deepEqual(
+    answers.map(({ status }) => status),
+    [303, 303, 303],
+  );
+  for (const answer of answers.slice(1)) assert.equal((await flow.exchange(answer)).status, 200);
+});
+
+test("an address is confirmed by its link and the password, and until then gets no plan", async () => {
+  const email = newEmail();
+  const scout = await signUp(email);
+  const upgrade = (name) =>
+    server.operator.call("POST", "/users/plan", { json: { email: name, plan: "paid" } });
+  assert.equal((await scout.scan("9780306406157")).status, 200);
+  await assert.rejects(upgrade(email), /not verified.*plan was not changed/);
+
+  const link = await linkTo(email, "Confirm");
+  assert.match((await server.anonymous.get(link)).body, /Enter the account&#39;s password/);
+  assert.match((await postForm(server.url, link, { password: "a guess" })).body, /Wrong password/);
+  assert.equal(
+    (await postForm(server.url, link.replace("confirm-email", "reset-password"), { password }))
+      .status,
+    404,
+  );
+  const { data: me } = await scout.get("/me");
+  assert.deepEqual([me.emailVerified, me.plan], [false, "free"]);
+  assert.equal((await upgrade(me.id)).plan, "paid");
+
+  assert.match((await postForm(server.url, link, { password })).body, /Email confirmed/);
+  assert.match((await server.anonymous.get(link)).body, /Email confirmed/);
+  assert.equal((await upgrade(email)).emailVerified, true);
+});
+
+test("a mail server that hangs or refuses holds up no sign-up, and asking again says so", async (t) => {
+  t.after(() => mail.behave("accept"));
+  mail.behave("hang");
+  const scout = await signUp(newEmail());
+  await mail.stalled();
+  mail.behave("refuse");
+  assert.equal((await scout.post("/me/confirmation")).error.code, "MAIL_UNAVAILABLE");
+  mail.behave("accept");
+  assert.equal((await scout.post("/me/confirmation")).status, 200);
+  assert.match((await scout.post("/me/confirmation")).error.message, /already sent several/);
 });
 
 test("an account that the operator added gets its password from a reset link", async () => {

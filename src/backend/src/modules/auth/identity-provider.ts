@@ -7,7 +7,12 @@ import { betterAuth } from "better-auth/minimal";
 import { z } from "zod";
 import { isAppOrigin, isAppRedirect, PHONE_REDIRECT } from "../../shared/app-origins";
 import type { Context } from "../../shared/context";
-import type { AuthRepository } from "../../shared/database/repositories/auth.repository";
+import {
+  deleteSignIns,
+  ensureSecret,
+  identityAdapter,
+  registerApp,
+} from "../../shared/database/repositories/auth.repository";
 import { hashSecret, randomSecret } from "../../shared/secrets";
 
 export const PAGES = {
@@ -15,11 +20,14 @@ export const PAGES = {
   signUp: "/auth/sign-up",
   forgot: "/auth/forgot-password",
   reset: "/auth/reset-password",
+  confirm: "/auth/confirm-email",
   problem: "/auth/problem",
 } as const;
 
 export const TOKEN_LIFE_SECONDS = 90 * 86_400;
 export const PASSWORD_LENGTH = { min: 8, max: 128 };
+
+export const signInSecret = ({ db }: Context) => ensureSecret(db, "sign-in", randomSecret());
 
 /** Signs in without a password, for the demo's accounts. It has no address: only our code calls it. */
 const passwordless = {
@@ -44,13 +52,13 @@ const passwordless = {
  * token routes are served, and its session cookie never reaches the browser. So nobody can register
  * a client, and the last user of a browser is never signed back in silently.
  */
-export async function createIdentityProvider({ config, log }: Context, repository: AuthRepository) {
-  await repository.registerApp(PHONE_REDIRECT);
+export async function createIdentityProvider({ db, config, log }: Context, secret: string) {
+  await registerApp(db, PHONE_REDIRECT);
   return betterAuth({
     baseURL: config.publicUrl,
     basePath: "/auth",
-    secret: await repository.secret("sign-in", randomSecret()),
-    database: repository.adapter,
+    secret,
+    database: identityAdapter(db),
     telemetry: { enabled: false },
     // Our pages count sign-in tries themselves, by an address that the caller can't choose.
     rateLimit: { enabled: false },
@@ -71,7 +79,7 @@ export async function createIdentityProvider({ config, log }: Context, repositor
       enabled: true,
       minPasswordLength: PASSWORD_LENGTH.min,
       maxPasswordLength: PASSWORD_LENGTH.max,
-      onPasswordReset: ({ user }) => repository.deleteSignIns(user.id),
+      onPasswordReset: ({ user }) => deleteSignIns(db, user.id),
     },
     plugins: [
       passwordless,

@@ -1,33 +1,38 @@
 import type { Plan } from "@scanner/core";
 import { isAPIError } from "better-auth/api";
-import { addHours, addMinutes, differenceInSeconds } from "date-fns";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
-import type { AuthRepository } from "../../shared/database/repositories/auth.repository";
-import { MissingError, RateLimitError, BadInputError } from "../../shared/errors";
-import { hashSecret, randomSecret } from "../../shared/secrets";
+import { findUser, updateUser } from "../../shared/database/repositories/users.repository";
+import { BadInputError, MissingError } from "../../shared/errors";
 import type { AccountService } from "../account/account.service";
-import { PAGES, type IdentityProvider } from "./identity-provider";
-import { networkOf } from "./network";
-import { createResetMailer, RESET_LINK_HOURS } from "./reset-mail";
+import type { IdentityProvider } from "./identity-provider";
+import type { LinksService } from "./links.service";
+import type { TryLimits, Visitor } from "./try-limits";
 
 export interface Credentials {
   email: string;
   password: string;
 }
 
+interface SignInParts {
+  provider: IdentityProvider;
+  accounts: AccountService;
+  limits: TryLimits;
+  links: LinksService;
+}
+
 const besideField = (field: string, message: string) =>
   new BadInputError(message, [{ field, message }]);
 
-const LINK_ENDED = "This link has expired or was already used. Ask for a new one.";
-const EMAIL_TAKEN = "This email already has an account. Sign in instead.";
+const emailTaken = () =>
+  besideField("email", "This email already has an account. Sign in instead.");
 
 /** better-auth's refusals by their codes, in our words. */
 const REFUSALS: Record<string, () => Error> = {
   INVALID_EMAIL_OR_PASSWORD: () => besideField("password", "Wrong email or password"),
-  USER_ALREADY_EXISTS_USE_ANOTHER_EMAIL: () => besideField("email", EMAIL_TAKEN),
+  USER_ALREADY_EXISTS_USE_ANOTHER_EMAIL: emailTaken,
   FAILED_TO_CREATE_USER: () => new BadInputError("We couldn't create the account. Try again."),
-  INVALID_TOKEN: () => new MissingError(LINK_ENDED),
+  INVALID_TOKEN: () => new MissingError("This link has expired or was already used."),
   invalid_signature: () => new MissingError("This page has expired. Start again from the app."),
 };
 
@@ -37,58 +42,56 @@ function inOurWords(error: unknown): never {
 
 const redirectSchema = z.object({ url: z.string() });
 
+const inFlow = <Body>(flow: string, body: Body) => ({
+  body: { ...body, oauth_query: flow },
+  headers: new Headers({ accept: "application/json" }),
+});
+
+const redirectOf = async (answer: Promise<unknown>): Promise<string> =>
+  redirectSchema.parse(await answer.catch(inOurWords)).url;
+
 /**
  * `flow` is the app's authorization request, which the provider signed and our pages pass along.
- * Each way in returns the app's address with the code on it.
+ * Each way in returns the app's address with the code on it. A form that is sent twice succeeds twice.
  */
 export function createSignInService(
-  { clock, config, log }: Context,
-  provider: IdentityProvider,
-  repository: AuthRepository,
-  accounts: AccountService,
+  { db, config }: Context,
+  { provider, accounts, limits, links }: SignInParts,
 ) {
-  const mailResetLink = createResetMailer(config);
+  const signIn = (flow: string, credentials: Credentials, visitor: Visitor) =>
+    limits.guardPassword(credentials.email, visitor, () =>
+      redirectOf(provider.api.signInEmail(inFlow(flow, credentials))),
+    );
 
-  const inFlow = <Body>(flow: string, body: Body) => ({
-    body: { ...body, oauth_query: flow },
-    headers: new Headers({ accept: "application/json" }),
-  });
-
-  const redirectOf = async (answer: Promise<unknown>): Promise<string> =>
-    redirectSchema.parse(await answer.catch(inOurWords)).url;
-
-  async function createResetLink(userId: string): Promise<string> {
-    const token = randomSecret();
-    const { internalAdapter } = await provider.$context;
-    await internalAdapter.createVerificationValue({
-      identifier: `reset-password:${token}`,
-      value: userId,
-      // The provider checks this against the system's clock.
-      expiresAt: addHours(new Date(), RESET_LINK_HOURS),
-    });
-    return `${config.publicUrl}${PAGES.reset}?token=${token}`;
-  }
+  /** Checks a password outside any flow. The session that this makes reaches nobody. */
+  const isPassword = (body: Credentials, visitor: Visitor): Promise<boolean> =>
+    limits
+      .guardPassword(body.email, visitor, () =>
+        provider.api.signInEmail({ body }).catch(inOurWords),
+      )
+      .then(
+        () => true,
+        (error: unknown) => (error instanceof BadInputError ? false : Promise.reject(error)),
+      );
 
   return {
-    createResetLink,
-    canMail: mailResetLink !== undefined,
+    signIn,
 
-    async countTry(address: string): Promise<void> {
-      const now = clock();
-      const network = hashSecret(networkOf(address));
-      const tries = await repository.countTry(network, now, addMinutes(now, 1));
-      if (tries.count <= config.signInTriesPerMinute) return;
-      throw new RateLimitError(
-        `Too many tries: the limit is ${config.signInTriesPerMinute} a minute. Wait, then try again.`,
-        differenceInSeconds(tries.expiresAt, now, { roundingMethod: "ceil" }),
+    async signUp(flow: string, credentials: Credentials, visitor: Visitor): Promise<string> {
+      const { email } = credentials;
+      if (await findUser(db, { email })) {
+        return signIn(flow, credentials, visitor).catch((error: unknown) => {
+          throw error instanceof BadInputError ? emailTaken() : error;
+        });
+      }
+      await limits.countSignUp(visitor);
+      const url = await redirectOf(
+        provider.api.signUpEmail(inFlow(flow, { ...credentials, name: "" })),
       );
+      await limits.recognize(email, visitor);
+      links.mailLater("confirm", email);
+      return url;
     },
-
-    signIn: (flow: string, credentials: Credentials) =>
-      redirectOf(provider.api.signInEmail(inFlow(flow, credentials))),
-
-    signUp: (flow: string, credentials: Credentials) =>
-      redirectOf(provider.api.signUpEmail(inFlow(flow, { ...credentials, name: "" }))),
 
     async signInToDemo(flow: string, plan: Plan): Promise<string> {
       if (!config.demo) throw new MissingError("This server has no sample accounts.");
@@ -96,17 +99,35 @@ export function createSignInService(
       return redirectOf(provider.api.signInAs(inFlow(flow, { userId: user.id })));
     },
 
-    /** Returns before the work is done, so the time taken doesn't tell who has an account. */
-    requestReset(email: string): void {
-      accounts
-        .find(email)
-        .then(async (user) => user && mailResetLink?.(email, await createResetLink(user.id)))
-        .catch((err: unknown) => log.error({ err }, "A password-reset email was not sent"));
+    /** False when the link is dead, unless it has just set this very password. */
+    async resetPassword(token: string, password: string, visitor: Visitor): Promise<boolean> {
+      const user = await links.holderOf("reset", token);
+      if (!user) {
+        const earlier = await links.holderOf("spent", token);
+        return earlier !== undefined && isPassword({ email: earlier.email, password }, visitor);
+      }
+      const wasMailed = await links.holderOf("confirm", token);
+      await provider.api
+        .resetPassword({ body: { token, newPassword: password } })
+        .catch(inOurWords);
+      await links.markSpent(token, user.id);
+      if (wasMailed) await updateUser(db, user.id, { emailVerified: true });
+      await limits.recognize(user.email, visitor);
+      return true;
     },
 
-    async resetPassword(token: string, newPassword: string): Promise<void> {
-      if (!/^[0-9a-f]+$/.test(token)) throw new MissingError(LINK_ENDED);
-      await provider.api.resetPassword({ body: { token, newPassword } }).catch(inOurWords);
+    /**
+     * False when the link is dead. It takes the password too: otherwise the mailbox's owner, by
+     * following the link, would vouch for a stranger who had signed up with the address.
+     */
+    async confirmEmail(token: string, password: string, visitor: Visitor): Promise<boolean> {
+      const user = await links.holderOf("confirm", token);
+      if (!user) return false;
+      if (!(await isPassword({ email: user.email, password }, visitor))) {
+        throw besideField("password", "Wrong password");
+      }
+      await updateUser(db, user.id, { emailVerified: true });
+      return true;
     },
   };
 }

@@ -1,6 +1,12 @@
-import { formatMoney, hasExpired, type Isbn13 } from "@scanner/core";
+import { formatMoney, type Isbn13 } from "@scanner/core";
 import type { Clock } from "../../shared/context";
-import { upsertDemand, type Demand } from "../../shared/database/repositories/buyback.repository";
+import {
+  DEFAULT_MAX_COPIES,
+  upsertDemand,
+  type Demand,
+} from "../../shared/database/repositories/buyback.repository";
+import { usersHolding } from "../../shared/database/repositories/cart.repository";
+import { bumpVersion } from "../../shared/database/repositories/versions.repository";
 import {
   cells,
   ImportReport,
@@ -15,9 +21,10 @@ import {
 } from "../imports";
 import { repeatedIsbns } from "./repeated-isbns";
 
-export const DEFAULT_MAX_COPIES = 5;
-
 const BATCH_ROWS = 1000;
+
+const HALVED =
+  "Lowered by over half. Offers already made keep the old amount; to end them, import 0 and then the new amount";
 
 const COLUMNS = {
   isbn: { headers: ["isbn", "isbn13", "isbn10", "ean"], cell: cells.isbn, required: true },
@@ -31,24 +38,23 @@ const COLUMNS = {
 /** A date without a time includes that whole day. */
 const endOf = ({ date, instant, hasTime }: Moment) => (hasTime ? instant : `${date}T23:59:59.999Z`);
 
-function readDemand(row: Row<typeof COLUMNS>, now: Date): Demand {
+/** An empty cell means no end, or the usual limit. A column that isn't there changes nothing. */
+function readDemand(row: Row<typeof COLUMNS>): Demand {
   const isbn13 = row.need("isbn");
   const amount = row.need("amount");
-  const maxCopies = row.get("maxCopies") ?? DEFAULT_MAX_COPIES;
+  const maxCopies = row.get("maxCopies");
   if (maxCopies === 0 && amount > 0) {
     throw new RowError("max_copies is 0. To stop buying a book, set its amount to 0");
   }
   const expires = row.get("expires");
-  const expiresAt = expires && endOf(expires);
-  if (amount === 0) row.remark("Withdrawn, with an amount of 0");
-  else if (expiresAt && hasExpired({ expiresAt }, now)) row.remark("Already expired");
   return {
     isbn13,
     amount,
     title: row.get("title"),
     author: row.get("author"),
-    expiresAt,
-    maxCopies,
+    ...(row.has("expires") && { expiresAt: expires && endOf(expires) }),
+    // A limit of 0 beside a withdrawal would outlive it, and refuse every copy once it is relisted.
+    ...(row.has("maxCopies") && maxCopies !== 0 && { maxCopies: maxCopies ?? DEFAULT_MAX_COPIES }),
   };
 }
 
@@ -88,14 +94,21 @@ async function* oneRowPerBook(
 /** Reads the file twice, so that no amount is stored that a later row contradicts. */
 export function createBuybackImporter(clock: Clock): Importer {
   return async ({ file, options, report, write }) => {
-    const now = clock();
     const rowsTo = (listener: ImportReport) =>
-      readTable({ file, options, report: listener }, COLUMNS, (row) => readDemand(row, now));
+      readTable({ file, options, report: listener }, COLUMNS, readDemand);
 
     const repeated = await repeatedIsbns(rowsTo(new ImportReport(() => report.progress(0))));
     const books = oneRowPerBook(rowsTo(report), repeated, report);
     for await (const batch of inBatches(books, BATCH_ROWS)) {
-      report.count(await write((tx) => upsertDemand(tx, batch, clock())));
+      const { added, updated, halved, pastEnd } = await write(async (tx) => {
+        const changes = await upsertDemand(tx, batch, clock());
+        await bumpVersion(tx, await usersHolding(tx, changes.cutShort), "cart");
+        return changes;
+      });
+      report.count({ added, updated, unchanged: batch.length - added - updated });
+      report.remark("Withdrawn, with an amount of 0", batch.filter(({ amount }) => !amount).length);
+      report.remark("Already expired", pastEnd);
+      report.remark(HALVED, halved);
     }
   };
 }

@@ -1,14 +1,15 @@
 import { api } from "@scanner/core";
-import { SAMPLE_BOOKS } from "@scanner/core/fixture";
 import type { Context } from "../../shared/context";
-import {
-  addMissingDemand,
-  type Demand,
-} from "../../shared/database/repositories/buyback.repository";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import type { Module } from "../../shared/module";
-import { createBuybackImporter, DEFAULT_MAX_COPIES } from "./buyback.importer";
-import { createBuybackService, type BuybackService } from "./buyback.service";
+import { repeat } from "../../shared/repeat";
+import { createBuybackImporter } from "./buyback.importer";
+import {
+  createBuybackService,
+  listSampleBooks,
+  pruneOffers,
+  type BuybackService,
+} from "./buyback.service";
 
 const buybackEndpoints = (buyback: BuybackService): Endpoint[] => [
   endpoint(api.getBuyback, async ({ user, params: { isbn13 } }) => {
@@ -17,10 +18,7 @@ const buybackEndpoints = (buyback: BuybackService): Endpoint[] => [
   }),
 ];
 
-const sampleDemand = (): Demand[] =>
-  SAMPLE_BOOKS.flatMap(({ isbn13, title, author, buyback: amount }) =>
-    amount ? { isbn13, amount, title, author, expiresAt: null, maxCopies: DEFAULT_MAX_COPIES } : [],
-  );
+const PRUNE_EVERY_MS = 3_600_000;
 
 export function createBuybackModule(context: Context): Module & { service: BuybackService } {
   const service = createBuybackService(context);
@@ -28,6 +26,11 @@ export function createBuybackModule(context: Context): Module & { service: Buyba
     service,
     endpoints: buybackEndpoints(service),
     importers: { buyback: createBuybackImporter(context.clock) },
-    seedDemo: () => addMissingDemand(context.db, sampleDemand(), context.clock()),
+    seedDemo: () => listSampleBooks(context),
+    close: repeat(
+      PRUNE_EVERY_MS,
+      () => pruneOffers(context),
+      (err) => context.log.warn({ err }, "Ended offers were not pruned"),
+    ).stop,
   };
 }

@@ -103,6 +103,34 @@ describe("import buyback", () => {
     assert.equal((await scout.scan(known)).data.book.title, "Dracula");
   });
 
+  test("an absent column changes nothing, and an empty cell clears it", async () => {
+    const expiresAt = inDays(2);
+    const isbn = await listBook(server, { expires: expiresAt, max_copies: 2 });
+    const terms = async () => {
+      const offer = await quote(scout, isbn);
+      return [offer.amount, offer.expiresAt, offer.maxCopies];
+    };
+    assert.deepEqual((await importList(`isbn,amount\n${isbn},1.20\n`)).counts, [0, 0, 1]);
+    await importList(`isbn,amount,max_copies\n${isbn},0,0\n`);
+    await importList(`isbn,amount\n${isbn},3\n`);
+    assert.deepEqual(await terms(), [3, expiresAt, 2]);
+    await importList(`isbn,amount,expires,max_copies\n${isbn},3,,\n`);
+    assert.deepEqual(await terms(), [3, inDays(7), 5]);
+  });
+
+  test("correcting a typo says that its offers stand, and a stored end that has passed is named", async () => {
+    const [typo, ended] = [
+      await listBook(server, { amount: 1450 }),
+      await listBook(server, { expires: inDays(-1) }),
+    ];
+    const { remarks } = await importText(
+      server.operator,
+      "buyback",
+      `isbn,amount\n${typo},14.50\n${ended},2\n`,
+    );
+    assert.match(Object.keys(remarks).join(), /^Already expired,Lowered by over half.*import 0/);
+  });
+
   test("a dry run changes nothing", async () => {
     const isbn = newIsbn();
     const { counts } = await importList(`isbn,amount\n${isbn},2\n`, { dryRun: "true" });

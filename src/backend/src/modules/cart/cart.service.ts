@@ -1,22 +1,27 @@
 import { randomUUID } from "node:crypto";
 import {
   cartOf,
+  copyWindowStart,
   hasExpired,
   refusalToAdd,
   type api,
-  type BuybackOffer,
   type Cart,
+  type Isbn13,
   type RouteOutput,
 } from "@scanner/core";
 import type { Context } from "../../shared/context";
-import type { Database } from "../../shared/database/database";
-import { findOffer } from "../../shared/database/repositories/buyback.repository";
+import type { Database, Transaction } from "../../shared/database/database";
+import { findOffers } from "../../shared/database/repositories/buyback.repository";
 import {
-  closeItems,
+  insertEarlyRemoval,
   insertItems,
   listOpenItems,
+  moveItems,
   statesOfItems,
+  type NewItem,
 } from "../../shared/database/repositories/cart.repository";
+import { copiesShipped } from "../../shared/database/repositories/shipments.repository";
+import { bumpVersion } from "../../shared/database/repositories/versions.repository";
 import { withUserLock } from "../../shared/database/user-lock";
 import { ClashError, MissingError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
@@ -31,14 +36,33 @@ export interface CartService {
   dismissExpired(userId: string, itemIds: string[]): Promise<Cart>;
 }
 
-export function createCartService({ db, clock }: Context, buyback: BuybackService): CartService {
-  const read = async (from: Database, userId: string) =>
-    cartOf(await listOpenItems(from, userId), clock());
+export function createCartService(
+  { db, clock, config }: Context,
+  buyback: BuybackService,
+): CartService {
+  async function read(from: Database, userId: string): Promise<Cart> {
+    const now = clock();
+    const cart = cartOf(await listOpenItems(from, userId, now), now);
+    return { ...cart, paymentNote: config.paymentNote ?? null };
+  }
+
+  /** Makes a change under the user's lock, tells their other devices, and gives the cart after it. */
+  const change = (userId: string, work: (tx: Transaction) => Promise<void>) =>
+    withUserLock(db, userId, async (tx) => {
+      await work(tx);
+      await bumpVersion(tx, userId, "cart");
+      return read(tx, userId);
+    });
+
+  async function holdingsOf(tx: Transaction, userId: string, isbns: Isbn13[]) {
+    const inCart: { isbn13: Isbn13 }[] = (await read(tx, userId)).items;
+    return { inCart, shipped: await copiesShipped(tx, userId, isbns, copyWindowStart(clock())) };
+  }
 
   async function expiredAmong(from: Database, userId: string, itemIds: string[]) {
     const ids = new Set(itemIds);
     const now = clock();
-    const open = await listOpenItems(from, userId);
+    const open = await listOpenItems(from, userId, now);
     return open.filter((item) => ids.has(item.id) && hasExpired(item, now));
   }
 
@@ -46,61 +70,56 @@ export function createCartService({ db, clock }: Context, buyback: BuybackServic
     read: (userId) => read(db, userId),
 
     add: (userId, { id, offerId }) =>
-      withUserLock(db, userId, async (tx) => {
-        const cart = await read(tx, userId);
-        if ((await statesOfItems(tx, userId, [id])).has(id)) return cart;
-
-        const offer = await findOffer(tx, userId, offerId);
-        if (!offer) throw new MissingError("There is no such offer. Quote the book again.");
-        const refusal = refusalToAdd(offer, cart.items, clock());
+      change(userId, async (tx) => {
+        if ((await statesOfItems(tx, userId, [id])).has(id)) return;
+        const [offer] = await findOffers(tx, userId, [offerId], clock());
+        if (!offer) throw new MissingError("This offer has ended. Quote the book again.");
+        const refusal = refusalToAdd(offer, await holdingsOf(tx, userId, [offer.isbn13]), clock());
         if (refusal) throw new ClashError(refusal.message, refusal.code);
-
         await insertItems(tx, userId, [{ id, offer }], clock());
-        return read(tx, userId);
       }),
 
     remove: (userId, itemId) =>
-      withUserLock(db, userId, async (tx) => {
+      change(userId, async (tx) => {
         const state = (await statesOfItems(tx, userId, [itemId])).get(itemId);
-        if (!state) throw new MissingError("There is no such item in your cart.");
         if (state === "shipped") {
           throw new ClashError("This book is already in a shipment.", "ALREADY_SHIPPED");
         }
-        await closeItems(tx, userId, [itemId], "removed");
-        return read(tx, userId);
+        if (state) await moveItems(tx, userId, [itemId], { to: "removed" });
+        else await insertEarlyRemoval(tx, userId, itemId, clock());
       }),
 
     /** A requoted book gets a new id, so a device that saw the old price can't ship the new one. */
     async requote(userId, itemIds) {
       const isbns = (await expiredAmong(db, userId, itemIds)).map(({ isbn13 }) => isbn13);
-      const offers = await buyback.quote(userId, isbns);
+      const offerIds = [...(await buyback.quote(userId, isbns)).values()].map(({ id }) => id);
+      const refused: Requoted["refused"] = [];
 
-      return withUserLock(db, userId, async (tx) => {
-        const held: { isbn13: string }[] = (await read(tx, userId)).items;
-        const renewed: { oldId: string; id: string; offer: BuybackOffer }[] = [];
-        const refused: Requoted["refused"] = [];
-        for (const { id, isbn13 } of await expiredAmong(tx, userId, itemIds)) {
+      const cart = await change(userId, async (tx) => {
+        const quoted = await findOffers(tx, userId, offerIds, clock());
+        const offers = new Map(quoted.map((offer) => [offer.isbn13, offer]));
+        const holdings = await holdingsOf(tx, userId, isbns);
+        const renewed = new Map<string, NewItem>();
+        for (const { id, isbn13, amount } of await expiredAmong(tx, userId, itemIds)) {
           const offer = offers.get(isbn13);
-          const refusal = offer && refusalToAdd(offer, held, clock());
+          const refusal = offer && refusalToAdd(offer, holdings, clock());
           if (offer && !refusal) {
-            renewed.push({ oldId: id, id: randomUUID(), offer });
-            held.push(offer);
+            renewed.set(id, { id: randomUUID(), offer, previousAmount: amount });
+            holdings.inCart.push(offer);
           } else {
             refused.push({ id, message: refusal?.message ?? "We no longer buy this book." });
           }
         }
-        const oldIds = renewed.map(({ oldId }) => oldId);
-        await closeItems(tx, userId, oldIds, "removed");
-        await insertItems(tx, userId, renewed, clock());
-        return { ...(await read(tx, userId)), refused };
+        await moveItems(tx, userId, [...renewed.keys()], { to: "removed" });
+        await insertItems(tx, userId, [...renewed.values()], clock());
       });
+      return { ...cart, refused };
     },
 
     dismissExpired: (userId, itemIds) =>
-      withUserLock(db, userId, async (tx) => {
+      change(userId, async (tx) => {
         const ids = (await expiredAmong(tx, userId, itemIds)).map(({ id }) => id);
-        await closeItems(tx, userId, ids, "removed");
-        return read(tx, userId);
+        await moveItems(tx, userId, ids, { to: "removed" });
       }),
   };
 }

@@ -1,22 +1,38 @@
-import { fields, SHIPMENT_STATUSES } from "@scanner/core";
+import { fields, SHIPMENT_STATUSES, SHIPMENT_STEPS } from "@scanner/core";
 import { raw, Router, type Request } from "express";
 import { z } from "zod";
 import { RefusalError, parseInput, BadInputError } from "../../shared/errors";
 import type { DeskService } from "./desk.service";
 import { labelOf, MAX_LABEL_BYTES, trackingNumberSchema } from "./label-file";
+import type { PoolService } from "./pool.service";
 
 /** A refused label is an answer and not an error, since the import goes on to its next row. */
 export type PoolAnswer = { outcome: "added" | "unchanged" } | { refusal: string };
 
 const number = fields.queryNumber(fields.count);
-const status = z.enum(SHIPMENT_STATUSES, `Use one of ${SHIPMENT_STATUSES.join(", ")}`);
+const oneOf = <Word extends string>(words: readonly Word[]) =>
+  z.enum(words, `Use one of ${words.join(", ")}`);
 const flag = z.stringbool().default(false);
 
-const shipmentParams = z.object({
-  shipment: z.union([number, fields.uuid], "Give its number or its id"),
+const reference = z.union([number, fields.uuid], "Give its number or its id");
+const reason = fields.textLine(300).optional();
+
+const shipmentParams = z.object({ shipment: reference });
+const cancelBody = z.object({ reason });
+const adjustBody = z.object({
+  missing: z.array(fields.anyIsbn).default([]),
+  pay: fields.money.optional(),
+  reason,
 });
-const listQuery = z.object({ after: number.default(0), status: status.optional() });
-const moveQuery = z.object({ status, back: flag });
+const releaseBody = z.object({
+  shipments: z.array(reference).default([]),
+  poolOnly: z.boolean().default(false),
+});
+const listQuery = z.object({
+  after: number.default(0),
+  status: oneOf(SHIPMENT_STATUSES).optional(),
+});
+const moveQuery = z.object({ status: oneOf(SHIPMENT_STEPS), back: flag });
 const attachQuery = z.object({ replace: flag });
 const poolQuery = z.object({ dryRun: flag });
 const labelQuery = z.object({ tracking: trackingNumberSchema });
@@ -29,11 +45,11 @@ function labelIn({ query, body }: Request) {
   return labelOf(tracking, body);
 }
 
-export function deskRouter(desk: DeskService): Router {
+export function deskRouter(desk: DeskService, pool: PoolService): Router {
   async function addToPool(request: Request): Promise<PoolAnswer> {
     const { dryRun } = parseInput(poolQuery, request.query);
     try {
-      return { outcome: await desk.addToPool(labelIn(request), dryRun) };
+      return { outcome: await pool.add(labelIn(request), dryRun) };
     } catch (error) {
       if (error instanceof RefusalError) return { refusal: error.message };
       throw error;
@@ -50,6 +66,26 @@ export function deskRouter(desk: DeskService): Router {
       const query = parseInput(moveQuery, request.query);
       response.json({ data: await desk.move(shipment, query.status, query.back) });
     })
+    .get("/shipments/queue", async (_request, response) => {
+      response.json({ data: await desk.queue() });
+    })
+    .post("/shipments/release", async (request, response) => {
+      const { shipments, poolOnly } = parseInput(releaseBody, request.body ?? {});
+      response.json({
+        data: await desk.release(poolOnly ? "pool" : shipments.length > 0 ? shipments : "all"),
+      });
+    })
+    .post("/shipments/:shipment/cancel", async (request, response) => {
+      const { shipment } = parseInput(shipmentParams, request.params);
+      const body = parseInput(cancelBody, request.body ?? {});
+      response.json({ data: await desk.cancel(shipment, body.reason) });
+    })
+    .post("/shipments/:shipment/adjust", async (request, response) => {
+      const { shipment } = parseInput(shipmentParams, request.params);
+      response.json({
+        data: await desk.adjust(shipment, parseInput(adjustBody, request.body ?? {})),
+      });
+    })
     .post("/shipments/:shipment/label", pdfBody, async (request, response) => {
       const { shipment } = parseInput(shipmentParams, request.params);
       const { replace } = parseInput(attachQuery, request.query);
@@ -61,7 +97,7 @@ export function deskRouter(desk: DeskService): Router {
     })
     .delete("/labels", async (request, response) => {
       const { tracking } = parseInput(labelQuery, request.query);
-      await desk.dropFromPool(tracking);
+      await pool.drop(tracking);
       response.json({ data: tracking });
     });
 }

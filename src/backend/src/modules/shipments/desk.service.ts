@@ -1,29 +1,35 @@
 import {
-  SHIPMENT_STATUSES,
+  payoutOf,
+  SHIPMENT_STEPS,
   totalOf,
-  type Address,
   type Cents,
+  type LabelWait,
   type ShipmentStatus,
-  type ShippedItem,
+  type ShipmentStep,
 } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import type { Database, Transaction } from "../../shared/database/database";
 import {
   countFreeLabels,
   eraseLabelPdfs,
-  findTwin,
   insertLabel,
+  releasePool,
   takeLabel,
   type NewLabel,
 } from "../../shared/database/repositories/labels.repository";
 import {
-  eraseContacts,
-  lockShipments,
+  eraseSettledContacts,
+  listWaitingBoxes,
   pageOfShipments,
-  updateShipment,
+  shipmentsCalled,
+  updateShipments,
+  type ShipmentChange,
   type ShipmentRow,
 } from "../../shared/database/repositories/shipments.repository";
-import { ClashError, MissingError } from "../../shared/errors";
+import { BadInputError, ClashError, MissingError } from "../../shared/errors";
+import { adjustmentOf, type Findings } from "./adjustment";
+import { withLabelQueue } from "./label-queue";
+import { isStored } from "./pool.service";
 
 const PAGE_SIZE = 100;
 
@@ -31,127 +37,182 @@ const PAGE_SIZE = 100;
 export type Reference = number | string;
 
 /** A shipment as the operator sees it. */
-export interface DeskShipment {
-  number: number;
-  id: string;
-  status: ShipmentStatus;
-  createdAt: string;
-  total: Cents;
-  items: ShippedItem[];
-  contact: { email: string; address: Address } | null;
-  accountDeleted: boolean;
-  trackingNumber: string | null;
-  sampleLabel: boolean;
-}
+export type DeskShipment = ReturnType<typeof toDesk>;
 
 export interface DeskPage {
   shipments: DeskShipment[];
-  freeLabels: number;
 }
 
-/** The operator's work on shipments and the label pool. */
+export interface LabelQueue {
+  freeLabels: number;
+  /** By a restore. */
+  poolHeld: boolean;
+  waiting: Partial<Record<LabelWait, number>>;
+}
+
+/** The operator's work on shipments. */
 export interface DeskService {
   /** The shipments numbered above `after`. An empty page is the last. */
   list(after: number, status?: ShipmentStatus): Promise<DeskPage>;
-  move(reference: Reference, status: ShipmentStatus, back: boolean): Promise<DeskShipment>;
+  queue(): Promise<LabelQueue>;
+  move(reference: Reference, status: ShipmentStep, back: boolean): Promise<DeskShipment>;
+  cancel(reference: Reference, reason?: string): Promise<DeskShipment>;
+  /** Replaces any earlier adjustment. */
+  adjust(reference: Reference, findings: Findings): Promise<DeskShipment>;
   /** Attaches `label`, or without one the next of the pool. */
   attach(reference: Reference, label: NewLabel | null, replace: boolean): Promise<DeskShipment>;
-  addToPool(label: NewLabel, dryRun: boolean): Promise<"added" | "unchanged">;
-  dropFromPool(trackingNumber: string): Promise<void>;
+  /** Frees a held pool, lets these boxes past the limits, or both. Gives the boxes that got labels. */
+  release(what: "pool" | Reference[] | "all"): Promise<DeskShipment[]>;
 }
 
-function toDesk({ userId, linkKey, createdAt, ...row }: ShipmentRow): DeskShipment {
+function toDesk(row: ShipmentRow) {
+  const {
+    number,
+    id,
+    status,
+    items,
+    contact,
+    trackingNumber,
+    sampleLabel,
+    waitingFor,
+    adjustment,
+    note,
+  } = row;
+  const total: Cents = totalOf(items);
   return {
-    ...row,
-    createdAt: createdAt.toISOString(),
-    total: totalOf(row.items),
-    accountDeleted: userId === null,
+    ...{ number, id, status, createdAt: row.createdAt.toISOString(), total, payout: payoutOf(row) },
+    ...{ items, adjustment, note, contact, accountDeleted: row.userId === null },
+    ...{ trackingNumber, sampleLabel, waitingFor },
   };
 }
 
-async function lockOne(tx: Transaction, reference: Reference): Promise<ShipmentRow> {
-  const [row, ...others] = await lockShipments(tx, reference);
+async function findOne(db: Database, reference: Reference): Promise<ShipmentRow> {
+  const [row, ...others] = await shipmentsCalled(db, reference);
   if (!row) throw new MissingError(`There is no shipment ${reference}.`);
   if (others.length > 0) throw new ClashError("Several shipments have this id. Use the number.");
   return row;
 }
 
-/** Whether this very label is stored. A number or a PDF that belongs to another is refused. */
-async function isStored(db: Database, label: NewLabel): Promise<boolean> {
-  const twin = await findTwin(db, label);
-  if (twin && twin.trackingNumber !== label.trackingNumber) {
-    throw new ClashError(`This PDF is already loaded as ${twin.trackingNumber}`);
-  }
-  if (twin && twin.sha256 !== label.sha256) {
-    throw new ClashError(`${label.trackingNumber} is already loaded with another PDF`);
-  }
-  return twin !== undefined;
+function stepOf({ number, status }: ShipmentRow): number {
+  if (status === "cancelled") throw new ClashError(`Shipment ${number} is cancelled.`);
+  return SHIPMENT_STEPS.indexOf(status);
 }
 
-async function store(db: Database, label: NewLabel): Promise<"added" | "unchanged"> {
-  if (await insertLabel(db, label)) return "added";
-  await isStored(db, label);
-  return "unchanged";
+async function labelFor(tx: Transaction, own: NewLabel | null, poolHeld: boolean): Promise<string> {
+  const isNew = own !== null && !(await isStored(tx, own));
+  if (isNew) await insertLabel(tx, own);
+  else if (poolHeld) {
+    throw new ClashError("A restore has held the label pool. Run `shipment release` first.");
+  }
+  const trackingNumber = await takeLabel(tx, own?.trackingNumber);
+  if (trackingNumber) return trackingNumber;
+  throw new ClashError(
+    own
+      ? `${own.trackingNumber} has already gone to a shipment.`
+      : "The label pool is empty. Run `import labels`, or name a PDF and --tracking.",
+  );
 }
 
-export function createDeskService({ db }: Context): DeskService {
+export function createDeskService(context: Context): DeskService {
+  const { db, clock } = context;
+
+  /** Whatever changes, the queue then works out afresh whether the box waits, and why. */
+  async function change(
+    reference: Reference,
+    decide: (
+      row: ShipmentRow,
+      tx: Transaction,
+      poolHeld: boolean,
+    ) => ShipmentChange | Promise<ShipmentChange>,
+  ): Promise<DeskShipment> {
+    const number = await withLabelQueue(context, async (tx, { held }) => {
+      const row = await findOne(tx, reference);
+      const changes = { ...(await decide(row, tx, held)), waitingFor: null };
+      await updateShipments(tx, [row.number], changes, clock());
+      await eraseSettledContacts(tx, [{ ...row, ...changes }]);
+      return row.number;
+    });
+    return toDesk(await findOne(db, number));
+  }
+
   return {
     list: async (after, status) => ({
       shipments: (await pageOfShipments(db, { after, status, size: PAGE_SIZE })).map(toDesk),
-      freeLabels: await countFreeLabels(db),
     }),
 
+    async queue() {
+      const poolHeld = await withLabelQueue(context, async (_tx, { held }) => held);
+      const waiting: LabelQueue["waiting"] = {};
+      for (const { waitingFor } of await listWaitingBoxes(db)) {
+        if (waitingFor) waiting[waitingFor] = (waiting[waitingFor] ?? 0) + 1;
+      }
+      return { freeLabels: await countFreeLabels(db), poolHeld, waiting };
+    },
+
     move: (reference, status, back) =>
-      db.transaction(async (tx) => {
-        const row = await lockOne(tx, reference);
-        if (!back && SHIPMENT_STATUSES.indexOf(status) < SHIPMENT_STATUSES.indexOf(row.status)) {
+      change(reference, (row) => {
+        if (SHIPMENT_STEPS.indexOf(status) < stepOf(row) && !back) {
           throw new ClashError(
             `Shipment ${row.number} is already ${row.status}. To correct a mistake, add --back.`,
           );
         }
-        await updateShipment(tx, row.number, { status });
-        if (status === "paid" && row.userId === null) await eraseContacts(tx, [row]);
-        return toDesk(await lockOne(tx, row.number));
+        return { status };
+      }),
+
+    cancel: (reference, reason) =>
+      change(reference, async ({ number, status, trackingNumber, note }, tx) => {
+        if (status === "paid") throw new ClashError(`Shipment ${number} is already paid.`);
+        if (trackingNumber) await eraseLabelPdfs(tx, [trackingNumber]);
+        const earlierReason = status === "cancelled" ? note : null;
+        return { status: "cancelled", adjustment: null, note: reason ?? earlierReason };
+      }),
+
+    adjust: (reference, findings) =>
+      change(reference, (row) => {
+        if (findings.missing.length === 0 && findings.pay === undefined) {
+          throw new BadInputError("Give --missing, --pay or both.");
+        }
+        return {
+          status: stepOf(row) < SHIPMENT_STEPS.indexOf("received") ? "received" : row.status,
+          adjustment: adjustmentOf(row.items, findings),
+          note: findings.reason ?? null,
+        };
       }),
 
     attach: (reference, label, replace) =>
-      db.transaction(async (tx) => {
-        const { number, status, trackingNumber: old, userId } = await lockOne(tx, reference);
+      change(reference, async ({ number, status, trackingNumber: old, userId }, tx, poolHeld) => {
+        if (status === "paid" || status === "cancelled" || userId === null) {
+          const cause = userId === null ? "its account was deleted" : `it is already ${status}`;
+          throw new ClashError(`Shipment ${number} needs no label: ${cause}.`);
+        }
         if (old && !replace) {
           throw new ClashError(
             `Shipment ${number} already has the label ${old}. To give it another, add --replace.`,
           );
         }
-        if (status === "paid" || userId === null) {
-          const cause = status === "paid" ? "it is already paid" : "its account was deleted";
-          throw new ClashError(`Shipment ${number} needs no label: ${cause}.`);
-        }
-
-        if (label) await store(tx, label);
-        const trackingNumber = await takeLabel(tx, label?.trackingNumber);
-        if (!trackingNumber) {
-          throw new ClashError(
-            label
-              ? `${label.trackingNumber} has already gone to a shipment.`
-              : "The label pool is empty. Run `import labels`, or name a PDF and --tracking.",
-          );
-        }
-        await updateShipment(tx, number, { trackingNumber, sampleLabel: false });
+        const trackingNumber = await labelFor(tx, label, poolHeld);
         if (old) await eraseLabelPdfs(tx, [old]);
-        return toDesk(await lockOne(tx, number));
+        return { trackingNumber, sampleLabel: false, labelReplacedAt: old ? clock() : null };
       }),
 
-    async addToPool(label, dryRun) {
-      if (!dryRun) return store(db, label);
-      return (await isStored(db, label)) ? "unchanged" : "added";
+    async release(what) {
+      const waited = await withLabelQueue(context, async (tx) => {
+        const waiting = (await listWaitingBoxes(tx)).map(({ number }) => number);
+        const released = what === "all" ? [...waiting] : [];
+        if (Array.isArray(what)) {
+          for (const reference of what) {
+            const { number } = await findOne(tx, reference);
+            if (!waiting.includes(number))
+              throw new ClashError(`Shipment ${number} isn't waiting for a label.`);
+            released.push(number);
+          }
+        } else await releasePool(tx);
+        await updateShipments(tx, released, { released: true }, clock());
+        return waiting;
+      });
+      const stillWaiting = new Set((await listWaitingBoxes(db)).map(({ number }) => number));
+      const labeled = waited.filter((number) => !stillWaiting.has(number));
+      return Promise.all(labeled.map(async (number) => toDesk(await findOne(db, number))));
     },
-
-    dropFromPool: (trackingNumber) =>
-      db.transaction(async (tx) => {
-        if (!(await takeLabel(tx, trackingNumber))) {
-          throw new MissingError(`${trackingNumber} isn't in the pool.`);
-        }
-        await eraseLabelPdfs(tx, [trackingNumber]);
-      }),
   };
 }

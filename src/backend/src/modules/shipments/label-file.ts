@@ -19,7 +19,22 @@ export const trackingNumberSchema = z
   })
   .regex(/^[\w-]{1,64}$/, "A tracking number has up to 64 letters, digits and hyphens");
 
+/** Readers look for a PDF's first and last marks within this many bytes of its ends. */
+const EDGE_BYTES = 1024;
+
+/** A linearized file also has an end mark near its start, so the length that it states counts. */
+function isWhole(pdf: Buffer): boolean {
+  const statedLength = /\/Linearized\b[^>]*?\/L\s+(\d+)/.exec(
+    pdf.toString("latin1", 0, EDGE_BYTES),
+  );
+  return (
+    pdf.subarray(-EDGE_BYTES).includes("%%EOF") && pdf.length >= Number(statedLength?.[1] ?? 0)
+  );
+}
+
 export function labelOf(trackingNumber: string, pdf: Buffer): NewLabel {
-  if (!pdf.subarray(0, 1024).includes("%PDF-")) throw new BadInputError("The label isn't a PDF");
+  if (!pdf.subarray(0, EDGE_BYTES).includes("%PDF-"))
+    throw new BadInputError("The label isn't a PDF");
+  if (!isWhole(pdf)) throw new BadInputError("The label's PDF is cut short. Download it again");
   return { trackingNumber, pdf, sha256: createHash("sha256").update(pdf).digest("hex") };
 }

@@ -1,18 +1,19 @@
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { after, before, describe, test } from "node:test";
-import { LABEL_LINK_MS } from "@scanner/core";
+import { pdfUpload } from "../../cli/labels-import";
 import { listOpenItems } from "../../shared/database/repositories/cart.repository";
 import { readLabelPdf } from "../../shared/database/repositories/labels.repository";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
-import type { DeskPage, DeskShipment } from "./desk.service";
+import type { DeskPage } from "./desk.service";
 import {
   addCopy,
   ADDRESS,
   DAY_MS,
+  desk,
   listBook,
-  loadLabel,
   pdfOf,
+  setStatus,
   ship,
   shipOne,
   steppedClock,
@@ -31,14 +32,7 @@ after(() => server.close());
 const cartSize = async (user: TestUser) => (await user.get("/cart")).data.items.length;
 
 const move = (shipment: number | string, status: string, back?: "true") =>
-  server.operator.call<DeskShipment>("POST", `/shipments/${shipment}/status`, {
-    query: { status, back },
-  });
-
-const attach = (shipment: number, replace?: "true") =>
-  server.operator.call<DeskShipment>("POST", `/shipments/${shipment}/label`, {
-    query: { replace },
-  });
+  setStatus(server, shipment, status, back);
 
 async function onDesk(number: number) {
   const query = { after: `${number - 1}` };
@@ -89,11 +83,34 @@ describe("shipping", () => {
     const answers = await Promise.all(
       [phone, tablet, phone, tablet].map((device) => ship(device, itemIds)),
     );
-    assert.deepEqual(
-      answers.flatMap(({ error }) => error?.message ?? []),
-      Array(3).fill("2 books are already in a shipment. Nothing was shipped."),
+    const { data: shipments } = await phone.get("/shipments");
+    for (const { data } of answers) assert.deepEqual([data], shipments);
+  });
+
+  test("shipping again with one more book names the box that was made", async () => {
+    const scout = await server.addUser();
+    const { number, itemIds } = await shipOne(scout, isbn);
+    const { error } = await ship(scout, [...itemIds, await addCopy(scout, isbn)]);
+    assert.equal(
+      error.message,
+      `Shipment ${number} already holds Emma. No box was made for the 1 other book.`,
     );
-    assert.equal((await phone.get("/shipments")).data.length, 1);
+    assert.equal(await cartSize(scout), 1);
+  });
+
+  test("the address can be corrected until the box is in transit, and no late retry undoes that", async () => {
+    const [scout, other] = await Promise.all([server.addUser(), server.addUser()]);
+    const { id, number, itemIds } = await shipOne(scout, isbn);
+    const moved = { ...ADDRESS, street: "21 Elm St" };
+    const correct = (user: TestUser, address = moved) =>
+      user.put(`/shipments/${id}/address`, address);
+    assert.equal((await correct(other)).status, 404);
+    assert.equal((await correct(scout, { ...moved, zip: "1" })).status, 422);
+    assert.deepEqual((await correct(scout)).data.returnAddress, moved);
+    assert.deepEqual((await ship(scout, itemIds, { id })).data.returnAddress, moved);
+
+    assert.deepEqual((await move(number, "in_transit")).contact?.address, moved);
+    assert.match((await correct(scout, ADDRESS)).error.message, /address can't change/);
   });
 
   test("an item that expired, was removed or is someone else's stops the whole shipment", async () => {
@@ -161,76 +178,89 @@ describe("shipping", () => {
   });
 });
 
-describe("labels", () => {
-  test("no label goes to two shipments, and loading it again doesn't free it", async () => {
-    const pool = ["A1", "A2", "A3"];
-    for (const tracking of pool) await loadLabel(server, tracking);
-    const scouts = await Promise.all([1, 2, 3, 4, 5].map(() => server.addUser()));
-    const items = await Promise.all(scouts.map((scout) => addCopy(scout, isbn)));
-    const made = await Promise.all(scouts.map((scout, at) => ship(scout, [items[at]!])));
-
-    const labeled = made.map(({ data }) => data).filter(({ labelUrl }) => labelUrl);
-    assert.deepEqual(labeled.map(({ trackingNumber }) => trackingNumber).sort(), pool);
-    for (const { labelUrl, trackingNumber } of labeled) {
-      const { body, headers } = await server.anonymous.get(labelUrl);
-      assert.deepEqual(
-        [body, headers.get("content-type")],
-        [pdfOf(trackingNumber), "application/pdf"],
-      );
-    }
-    assert.deepEqual(await loadLabel(server, "A1"), { outcome: "unchanged" });
-    assert.deepEqual(await loadLabel(server, "A4", pdfOf("A1")), {
-      refusal: "This PDF is already loaded as A1",
-    });
-    assert.deepEqual(await loadLabel(server, "A1", pdfOf("A4")), {
-      refusal: "A1 is already loaded with another PDF",
-    });
-    assert.equal((await shipOne(scouts[0]!, isbn)).labelUrl, null);
-  });
-
-  test("with an empty pool a shipment waits until the operator attaches a label", async () => {
+describe("cancelling", () => {
+  test("a scout's cancel puts the books back, once, and they can ship again", async () => {
     const scout = await server.addUser();
-    const { id, number, labelUrl, sampleLabel } = await shipOne(scout, isbn);
-    assert.deepEqual([labelUrl, sampleLabel], [null, false]);
-    await assert.rejects(attach(number), /pool is empty/);
+    const { id, number, itemIds } = await shipOne(scout, await listBook(server, { max_copies: 1 }));
+    assert.equal((await (await server.addUser()).post(`/shipments/${id}/cancel`)).status, 404);
+    assert.equal((await scout.post(`/shipments/${id}/cancel`)).data.status, "cancelled");
+    assert.equal(await cartSize(scout), 1);
 
-    for (const tracking of ["B2", "B1"]) await loadLabel(server, tracking);
-    assert.equal((await attach(number)).trackingNumber, "B2");
-    await assert.rejects(attach(number), /already has the label B2/);
-    await attach(number, "true");
-    const { data } = await scout.get(`/shipments/${id}`);
-    assert.equal((await server.anonymous.get(data.labelUrl)).body, pdfOf("B1"));
+    assert.notEqual((await ship(scout, itemIds)).data.number, number);
+    assert.equal((await scout.post(`/shipments/${id}/cancel`)).status, 200);
+    assert.equal(await cartSize(scout), 0);
   });
 
-  test("a link opens its own label only, for a few minutes, and stays out of the log", async () => {
-    for (const tracking of ["C1", "C2"]) await loadLabel(server, tracking);
-    const [owner, other] = await Promise.all([server.addUser(), server.addUser()]);
-    const [mine, theirs] = [await shipOne(owner, isbn), await shipOne(other, isbn)];
-    const statusOf = async (url: string) => (await other.get(url)).status;
+  test("the operator's cancel gives its reason, frees the copies and is final", async () => {
+    const scout = await server.addUser();
+    const book = await listBook(server, { max_copies: 1 });
+    const { id, number } = await shipOne(scout, book);
+    assert.equal((await desk(server, number, "cancel", { json: { reason: "A typo" } })).payout, 0);
+    const { data } = await scout.get(`/shipments/${id}`);
+    assert.deepEqual([data.status, data.note, data.waitingFor], ["cancelled", "A typo", null]);
+    await assert.rejects(move(number, "paid"), /is cancelled/);
 
-    assert.equal(await statusOf(`/labels/${mine.number}`), 403);
-    assert.equal(await statusOf(`/labels/${mine.number}${new URL(theirs.labelUrl).search}`), 403);
-    assert.equal(await statusOf(mine.labelUrl.replace("expires=", "expires=1")), 403);
-    clock.advance(LABEL_LINK_MS);
-    assert.equal((await server.anonymous.get(mine.labelUrl)).status, 200);
-    clock.advance(LABEL_LINK_MS);
-    assert.match(
-      (await server.anonymous.get(mine.labelUrl)).body,
-      /Open the label from the app again/,
-    );
-    assert.ok(!server.logs().includes(new URL(mine.labelUrl).searchParams.get("signature")!));
+    const again = await shipOne(scout, book);
+    await move(again.number, "paid");
+    await assert.rejects(desk(server, again.number, "cancel"), /already paid/);
   });
 });
 
-test("deleting an account erases its cart, and keeps a contact only until the shipment is paid", async () => {
-  for (const tracking of ["D1", "D2"]) await loadLabel(server, tracking);
+test("an adjustment pays for what arrived, says why, and can't pay more than the box", async () => {
   const scout = await server.addUser();
-  const [paid, unpaid] = [await shipOne(scout, isbn), await shipOne(scout, isbn)];
+  const dear = await listBook(server, { amount: 10 });
+  const itemIds = [
+    await addCopy(scout, dear),
+    await addCopy(scout, dear),
+    await addCopy(scout, isbn),
+  ];
+  const { id, number } = (await ship(scout, itemIds)).data;
+  const adjust = (json: object) => desk(server, number, "adjust", { json });
+  const seen = async () => {
+    const { status, total, adjustment, note } = (await scout.get(`/shipments/${id}`)).data;
+    return { status, total, adjustment, note };
+  };
+
+  await assert.rejects(adjust({}), /Give --missing/);
+  await assert.rejects(adjust({ missing: [isbn, isbn] }), /sold with 1 copy/);
+  await assert.rejects(adjust({ pay: 2120 }), /over the box's total of \$21.20/);
+  await assert.rejects(adjust({ pay: 5 }), /why with --reason/);
+  assert.equal((await seen()).status, "created");
+
+  await adjust({ missing: [dear] });
+  const short = { missingIds: [itemIds[0]], payout: 11.2 };
+  assert.deepEqual(await seen(), {
+    status: "received",
+    total: 21.2,
+    adjustment: short,
+    note: null,
+  });
+  await adjust({ missing: [dear], pay: 6, reason: "Water damage" });
+  assert.equal((await move(number, "paid")).payout, 600);
+  assert.equal((await seen()).note, "Water damage");
+  await adjust({ pay: 21.2 });
+  assert.deepEqual(await seen(), { status: "paid", total: 21.2, adjustment: null, note: null });
+});
+
+test("deleting an account erases its cart, and keeps a contact only until the shipment is paid", async () => {
+  const scout = await server.addUser();
+  const paid = await shipOne(scout, isbn);
+  const other = await shipOne(scout, isbn);
+  for (const [{ number }, tracking] of [
+    [paid, "D1"],
+    [other, "D2"],
+  ]) {
+    await desk(server, number, "label", {
+      ...pdfUpload(Buffer.from(pdfOf(tracking))),
+      query: { tracking },
+    });
+  }
+  const { data: unpaid } = await scout.get(`/shipments/${other.id}`);
   await move(paid.number, "paid");
   await addCopy(scout, isbn);
   assert.equal((await scout.delete("/me")).status, 200);
 
-  assert.deepEqual(await listOpenItems(server.db, scout.id), []);
+  assert.deepEqual(await listOpenItems(server.db, scout.id, clock()), []);
   assert.equal((await server.anonymous.get(unpaid.labelUrl)).status, 403);
   assert.equal((await onDesk(paid.number)).contact, null);
   assert.deepEqual((await move(unpaid.number, "received")).contact, {

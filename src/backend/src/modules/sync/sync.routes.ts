@@ -15,6 +15,5 @@ export function createSyncModule(
       endpoint(api.getScanChanges, ({ user, query }) => service.changes(user, query)),
       endpoint(api.getHistory, ({ user, query }) => service.history(user.id, query)),
     ],
-    forgetUser: service.forgetUser,
   };
 }

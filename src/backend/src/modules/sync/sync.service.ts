@@ -9,11 +9,7 @@ import {
 } from "@scanner/core";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
-import type { Transaction } from "../../shared/database/database";
-import {
-  isErasedToken,
-  keepErasedTokens,
-} from "../../shared/database/repositories/erased-tokens.repository";
+import { isErasedToken } from "../../shared/database/repositories/erased-tokens.repository";
 import {
   listNewestScans,
   prepareScanChanges,
@@ -100,8 +96,6 @@ export function createSyncService({ db, clock }: Context, { packVersion }: SyncD
       const last = found.length > scans.length ? scans.at(-1) : undefined;
       return { scans, next: last ? writePosition(last) : null, cursor };
     },
-
-    forgetUser: (tx: Transaction, userId: string) => keepErasedTokens(tx, userId, clock()),
 
     /** For a token that nobody holds. Only this answer makes a device erase its data. */
     async refuseIfErased(token: string): Promise<undefined> {

@@ -2,6 +2,11 @@ import { eq } from "drizzle-orm";
 import type { Database, Transaction } from "./database";
 import { users } from "./schema/auth";
 
+/** Held to the end of the transaction. */
+export async function lockUser(tx: Transaction, userId: string): Promise<void> {
+  await tx.select({ id: users.id }).from(users).where(eq(users.id, userId)).for("no key update");
+}
+
 /** Runs `work` in a transaction that no other one under this user's lock can overlap. */
 export function withUserLock<Result>(
   db: Database,
@@ -9,7 +14,7 @@ export function withUserLock<Result>(
   work: (tx: Transaction) => Promise<Result>,
 ): Promise<Result> {
   return db.transaction(async (tx) => {
-    await tx.select({ id: users.id }).from(users).where(eq(users.id, userId)).for("no key update");
+    await lockUser(tx, userId);
     return work(tx);
   });
 }

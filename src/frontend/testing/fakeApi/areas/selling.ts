@@ -13,14 +13,24 @@ export function createArea(world: World) {
   const open = new Map<string, CartItem>();
   const usedIds = new Set<string>();
   const shipments: Shipment[] = [];
-  const cart = () => cartOf([...open.values()].reverse(), new Date());
+  const cart = () => ({ ...cartOf([...open.values()].reverse(), new Date()), paymentNote: null });
 
   /** Puts a copy in the cart, as another device would. */
   function putInCart(offer: BuybackOffer, id: string = randomUUID()) {
     const { isbn13, amount, expiresAt } = offer;
     const { title = null, author = null } = world.books.get(isbn13)?.book ?? {};
     const owner = { userId: world.user.id, offerId: offer.id, addedAt: new Date().toISOString() };
-    open.set(id, { id, isbn13, title, author, amount, expiresAt, ...owner });
+    open.set(id, {
+      id,
+      isbn13,
+      title,
+      author,
+      amount,
+      expiresAt,
+      withdrawn: false,
+      previousAmount: null,
+      ...owner,
+    });
     usedIds.add(id);
   }
 
@@ -30,7 +40,7 @@ export function createArea(world: World) {
       if (usedIds.has(body.id)) return cart();
       const offer = [...world.offers.values()].find(({ id }) => id === body.offerId);
       if (!offer) throw new Refusal(404, "There is no such offer.");
-      const refusal = refusalToAdd(offer, cart().items, new Date());
+      const refusal = refusalToAdd(offer, { inCart: cart().items, shipped: [] }, new Date());
       if (refusal) throw new Refusal(409, refusal.message, refusal.code);
       putInCart(offer, body.id);
       return cart();
@@ -67,6 +77,7 @@ export function createArea(world: World) {
         ...body,
         ...{ number, userId: world.user.id, items, total: totalOf(items), status: "created" },
         labelUrl: `https://api.example/labels/${number}`,
+        ...{ adjustment: null, note: null, waitingFor: null, labelReplacedAt: null },
         sampleLabel: false,
         trackingNumber: `TRACK${number}`,
         createdAt: new Date().toISOString(),

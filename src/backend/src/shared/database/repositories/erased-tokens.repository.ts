@@ -9,7 +9,7 @@ export async function keepErasedTokens(tx: Transaction, userId: string, now: Dat
   await tx
     .insert(erasedTokens)
     .select(
-      sql`select ${tokens.token}, ${tokens.userId}, ${tokens.expiresAt} from ${tokens}
+      sql`select ${tokens.token}, ${tokens.expiresAt} from ${tokens}
           where ${eq(tokens.userId, userId)}`,
     )
     .onConflictDoNothing();

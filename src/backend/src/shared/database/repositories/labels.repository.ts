@@ -1,6 +1,9 @@
-import { and, eq, inArray, not, or } from "drizzle-orm";
+import { and, eq, inArray, not, or, sql } from "drizzle-orm";
 import type { Database, Transaction } from "../database";
-import { labels } from "../schema/shipments";
+import { labelPool, labels, trackingKey } from "../schema/shipments";
+import { readEpoch } from "./versions.repository";
+
+const POOL_LOCK = 978_0307;
 
 export interface NewLabel {
   trackingNumber: string;
@@ -8,44 +11,46 @@ export interface NewLabel {
   pdf: Uint8Array;
 }
 
-/** False when a label with this number or this content is already there. */
-export async function insertLabel(db: Database, label: NewLabel): Promise<boolean> {
-  const rows = await db
-    .insert(labels)
-    .values(label)
-    .onConflictDoNothing()
-    .returning({ trackingNumber: labels.trackingNumber });
-  return rows.length > 0;
+/**
+ * Waits for the pool's lock, which every change to shipments or labels takes before any other.
+ * The pool is held when the database has been restored since it was last released.
+ */
+export async function lockPool(tx: Transaction): Promise<{ held: boolean }> {
+  await tx.execute(sql`select pg_advisory_xact_lock(${POOL_LOCK})`);
+  const epoch = await readEpoch(tx);
+  const [pool] = await tx.select().from(labelPool);
+  if (!pool) await tx.insert(labelPool).values({ epoch });
+  return { held: pool !== undefined && pool.epoch !== epoch };
 }
 
-/** A label that shares the tracking number or the content. */
-export async function findTwin(db: Database, { trackingNumber, sha256 }: NewLabel) {
-  const [twin] = await db
-    .select({ trackingNumber: labels.trackingNumber, sha256: labels.sha256 })
-    .from(labels)
-    .where(or(eq(labels.trackingNumber, trackingNumber), eq(labels.sha256, sha256)));
-  return twin;
+export async function releasePool(tx: Transaction): Promise<void> {
+  await tx.update(labelPool).set({ epoch: await readEpoch(tx) });
 }
+
+export async function insertLabel(tx: Transaction, label: NewLabel): Promise<void> {
+  await tx.insert(labels).values(label);
+}
+
+const numbered = (trackingNumber: string) =>
+  eq(trackingKey(labels.trackingNumber), trackingKey(trackingNumber));
+
+/** The labels that share the content, or the tracking number in any spelling. */
+export const findTwins = (db: Database, { trackingNumber, sha256 }: NewLabel) =>
+  db
+    .select({ trackingNumber: labels.trackingNumber, sha256: labels.sha256, taken: labels.taken })
+    .from(labels)
+    .where(or(numbered(trackingNumber), eq(labels.sha256, sha256)));
 
 /** Takes the oldest label of the pool, or the one named, and gives its number. Null if none is free. */
 export async function takeLabel(tx: Transaction, trackingNumber?: string): Promise<string | null> {
   const [free] = await tx
     .select({ trackingNumber: labels.trackingNumber })
     .from(labels)
-    .where(
-      and(
-        not(labels.taken),
-        trackingNumber ? eq(labels.trackingNumber, trackingNumber) : undefined,
-      ),
-    )
+    .where(and(not(labels.taken), trackingNumber ? numbered(trackingNumber) : undefined))
     .orderBy(labels.position)
-    .limit(1)
-    .for("update", { skipLocked: true });
+    .limit(1);
   if (!free) return null;
-  await tx
-    .update(labels)
-    .set({ taken: true })
-    .where(eq(labels.trackingNumber, free.trackingNumber));
+  await tx.update(labels).set({ taken: true }).where(numbered(free.trackingNumber));
   return free.trackingNumber;
 }
 

@@ -4,6 +4,7 @@ import { users } from "../schema/auth";
 export const USER = {
   id: users.id,
   email: users.email,
+  emailVerified: users.emailVerified,
   plan: users.plan,
   betaUntil: users.betaUntil,
   createdAt: users.createdAt,

@@ -85,7 +85,10 @@ export const verifications = pgTable(
   (table) => [index().on(table.identifier)],
 );
 
-/** Tries from one network address in the current minute, counted across processes. */
+/** Tells a restore which accounts to keep deleted, by the SHA-256 of their ids. */
+export const erasedUsers = pgTable("erased_users", { idHash: text().primaryKey() });
+
+/** Counts of tries that hold across processes, by a keyed hash of whose they are. */
 export const signInTries = pgTable("sign_in_tries", {
   addressHash: text().primaryKey(),
   count: integer().notNull(),

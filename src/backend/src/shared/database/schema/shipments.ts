@@ -1,5 +1,5 @@
-import type { Address, ShipmentStatus, ShippedItem } from "@scanner/core";
-import { sql } from "drizzle-orm";
+import type { Address, Adjustment, LabelWait, ShipmentStatus, ShippedItem } from "@scanner/core";
+import { sql, type SQL, type SQLWrapper } from "drizzle-orm";
 import {
   boolean,
   customType,
@@ -15,6 +15,10 @@ import {
 import { users } from "./auth";
 
 const bytes = customType<{ data: Uint8Array }>({ dataType: () => "bytea" });
+
+/** What two spellings of one tracking number share. */
+export const trackingKey = (trackingNumber: SQLWrapper | string): SQL =>
+  sql`upper(translate(${trackingNumber}, '-_', ''))`;
 
 /** Prepaid labels that the operator has bought. The untaken ones are the pool. */
 export const labels = pgTable(
@@ -33,8 +37,15 @@ export const labels = pgTable(
     index()
       .on(table.position)
       .where(sql`not ${table.taken}`),
+    index("labels_tracking_key_index").on(trackingKey(table.trackingNumber)),
   ],
 );
+
+/** One row. */
+export const labelPool = pgTable("label_pool", {
+  /** The epoch in which the pool was last vouched for. In any other it may hold used labels. */
+  epoch: text().notNull(),
+});
 
 export const shipments = pgTable(
   "shipments",
@@ -55,6 +66,22 @@ export const shipments = pgTable(
     /** Signs the links to this shipment's label. */
     linkKey: text().notNull(),
     createdAt: timestamp({ withTimezone: true }).notNull(),
+    /** Tells a restore which of two copies is newer. Null until the first change. */
+    changedAt: timestamp({ withTimezone: true }),
+    waitingFor: text().$type<LabelWait>(),
+    /** The operator lets this box past the limits. */
+    released: boolean().notNull().default(false),
+    /** When its label counted against the daily limit for accounts with no box received. */
+    firstLabelAt: timestamp({ withTimezone: true }),
+    labelReplacedAt: timestamp({ withTimezone: true }),
+    adjustment: jsonb().$type<Adjustment>(),
+    note: text(),
   },
-  (table) => [unique().on(table.userId, table.id)],
+  (table) => [
+    unique().on(table.userId, table.id),
+    index()
+      .on(table.number)
+      .where(sql`${table.status} = 'created' and ${table.trackingNumber} is null`),
+    index().on(table.firstLabelAt),
+  ],
 );

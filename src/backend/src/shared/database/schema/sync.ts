@@ -19,6 +19,5 @@ export const areaVersions = pgTable(
 /** The tokens of deleted accounts, so that their devices can be told to erase what they hold. */
 export const erasedTokens = pgTable("erased_tokens", {
   hash: text().primaryKey(),
-  userId: text().notNull(),
   expiresAt: moment().notNull(),
 });
