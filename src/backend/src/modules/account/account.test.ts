@@ -81,6 +81,7 @@ async function busyAccount() {
   const itemIds = [randomUUID(), randomUUID(), randomUUID()];
   for (const id of itemIds) await succeeds(user.post("/cart/items", { id, offerId: scan.offerId }));
   await succeeds(user.delete(`/cart/items/${randomUUID()}`));
+  await succeeds(user.delete(`/purchases/${randomUUID()}`));
   const street = `${randomUUID()} Street`;
   const returnAddress = { name: "A Scout", street, city: "Austin", state: "TX", zip: "78701" };
   const ship = (itemId) =>
