@@ -1,5 +1,6 @@
 export * from "./fulfilment";
 export * from "./ladder";
+export * from "./look-up";
 export * from "./market-source";
 export * from "./own-price";
 export * from "./price-step";

@@ -1,4 +1,5 @@
 import { OfferCard } from "@/components/cart/OfferCard";
+import { LookUpCard } from "@/components/lookup/LookUpCard";
 import { Button, Card, Screen, Text } from "@/components/ui";
 import { statusOf } from "@/components/verdict";
 import { retryScan, type LocalScan } from "@/services/scans";
@@ -45,6 +46,7 @@ export function UnjudgedDetail({ scan }: { scan: LocalScan }) {
       <Card icon="information-circle-outline" title={title}>
         <Text>{message}</Text>
       </Card>
+      <LookUpCard scan={scan} />
       <OfferCard scan={scan} />
     </Screen>
   );

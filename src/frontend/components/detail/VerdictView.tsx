@@ -1,5 +1,6 @@
 import { cautionLabel, explainCaution, type JudgedScan } from "@scanner/core";
 import { OfferCard } from "@/components/cart/OfferCard";
+import { LookUpCard } from "@/components/lookup/LookUpCard";
 import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import type { LocalScan } from "@/services/scans";
@@ -39,6 +40,7 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
       <TraceCard scan={scan} />
       {!scan.offer && <OfferCard scan={scan} />}
       <ProfitCard scan={scan} />
+      <LookUpCard scan={scan} />
       <ScanRecordCard scan={scan} />
     </>
   );

@@ -36,6 +36,12 @@ jest.mock("expo-web-browser", () => ({
   },
 }));
 
-jest.mock("expo-clipboard", () => ({ getStringAsync: jest.fn(async () => mockPhone.clipboard) }));
+jest.mock("expo-clipboard", () => ({
+  getStringAsync: jest.fn(async () => mockPhone.clipboard),
+  setStringAsync: jest.fn(async (text: string) => {
+    mockPhone.clipboard = text;
+    return true;
+  }),
+}));
 
 jest.mock("expo-keep-awake", () => ({ useKeepAwake: jest.fn() }));
