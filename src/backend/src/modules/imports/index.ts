@@ -7,6 +7,6 @@ export * from "./json";
 export * as cells from "./table/cells";
 export type { Cell } from "./table/cells";
 export { readLoneMoment, type Moment } from "./table/dates";
-export { findHeader, type Column, type Columns, type Header } from "./table/header";
+export { findHeader, simplify, type Column, type Columns, type Header } from "./table/header";
 export { quoted, type Row } from "./table/row";
 export { readRows, readTable } from "./table/table";

@@ -24,7 +24,8 @@ export interface Header extends CsvRecord {
 const DELIMITERS = [",", ";", "\t"];
 const MAX_TITLE_ROWS = 50;
 
-const simplify = (name: string) =>
+/** A name without its case and punctuation, for matching. */
+export const simplify = (name: string) =>
   name
     .normalize("NFKC")
     .toLowerCase()

@@ -10,7 +10,7 @@ import {
   type Offer,
 } from "@scanner/core";
 import { z } from "zod";
-import { cells, quoted, readLoneMoment, RowError } from "../../imports";
+import { cells, quoted, readLoneMoment, RowError, simplify } from "../../imports";
 import type { Figures } from "../store/update";
 import { bookText, parseRow, shortText, statedText } from "./json-fields";
 import { CONDITIONS, isStated, type Reading, type Stated } from "./reading";
@@ -77,8 +77,6 @@ const recordSchema = z.object(
   },
   "Must be a JSON object",
 );
-
-const simplify = (key: string) => key.toLowerCase().replace(/[^a-z\d]/g, "");
 
 const FIELD_NAMES = new Map([
   ...Object.keys(recordSchema.shape).map((name) => [simplify(name), name] as const),
