@@ -25,13 +25,33 @@ describe("the CSV writer", () => {
   });
 
   it("keeps ordinary text as it is", () => {
-    for (const text of ["Café Ñandú", 'The "A", B', "a\nb", "Catch-22", "1984", "C++", "三体"]) {
+    for (const text of [
+      "Café Ñandú",
+      'The "A", B',
+      "a\nb",
+      "Catch-22",
+      "1984",
+      "Mars 2020",
+      "C++",
+      "三体",
+    ]) {
       assert.equal(readBack(text), text);
     }
   });
 
   it("marks text that a spreadsheet would work out or reshape", () => {
-    for (const text of ["=1+1", "+1", "-2", "@A1", " =A1", "\t=A1", "=A1\nb", "11/22/63", "007"]) {
+    for (const text of [
+      "=1+1",
+      "+1",
+      "-2",
+      "@A1",
+      " =A1",
+      "\t=A1",
+      "=A1\nb",
+      "11/22/63",
+      "August 1914",
+      "007",
+    ]) {
       assert.equal(readBack(text), `'${text}`);
     }
   });

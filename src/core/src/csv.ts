@@ -16,15 +16,18 @@ const NEWLINE = "\r\n";
 
 /** Spreadsheets skip spaces before a formula, and some take the full-width signs. */
 const FORMULA = /^\s*[=+\-@＝＋－＠]/;
-/** Titles such as "11/22/63" and "007", which would come back as a date or as 7. */
-const RESHAPED_NUMBER = /^(0\d+|\d{12,}|\d+([/:-]\d+)+)$/;
+/** Titles such as "007" and "1e5", which would come back as another number. */
+const NUMBER = /^(0\d+|\d{12,}|\d+e\d+|\(\d+\))$/i;
+/** Titles such as "11/22/63" and "August 1914". */
+const DATE =
+  /^(\d+([/:-]\d+)+|(jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec)(uary|ruary|ch|il|e|y|ust|tember|ober|ember)? [\d, ]+)$/i;
 /** Where a spreadsheet may split an unquoted cell, besides the comma, or drop a leading zero. */
 const NEEDS_QUOTES = /[;\t]|^0/;
 
 function fieldOf(cell: CsvCell): string | number | null {
   if (typeof cell === "object") return cell && cell.verbatim;
   if (typeof cell === "number") return cell;
-  return FORMULA.test(cell) || RESHAPED_NUMBER.test(cell) ? `'${cell}` : cell;
+  return [FORMULA, NUMBER, DATE].some((reading) => reading.test(cell)) ? `'${cell}` : cell;
 }
 
 const linesOf = (fields: (string | number | null)[][]): string =>

@@ -1,5 +1,4 @@
 export * from "./api";
-export type { Trip } from "./api";
 export * from "./csv";
 export * from "./format";
 export * from "./isbn";

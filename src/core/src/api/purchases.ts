@@ -46,7 +46,7 @@ const miles = z
   .max(MAX_MILES, `Can't be over ${formatCount(MAX_MILES)}`)
   .refine(hasAtMostTwoDecimals, "Use at most two decimals");
 
-const asin = z
+export const asinSchema = z
   .string()
   .trim()
   .toUpperCase()
@@ -84,7 +84,7 @@ export type TripRequest = z.output<typeof tripRequestSchema>;
 const copiedFromScan = {
   scanId: orNull(uuid),
   title: orNull(textLine(MAX_TITLE_LENGTH)),
-  asin: orNull(asin),
+  asin: orNull(asinSchema),
   /** The price that the verdict was worked out at. */
   listPrice: orNull(money),
   /** What one copy brings in after fees and shipping, before its own cost. */

@@ -81,6 +81,8 @@ export const shipmentSchema = z.object({
   /** The demo made the label, and it is not valid postage. */
   sampleLabel: z.boolean(),
   trackingNumber: z.string().nullable(),
+  /** When the operator marked it paid. Release 1.0.0 didn't record it. */
+  paidAt: instant.nullish(),
   createdAt: instant,
 });
 export type Shipment = z.output<typeof shipmentSchema>;

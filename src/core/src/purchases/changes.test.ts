@@ -1,6 +1,12 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { applyLedgerChanges, Ledger, type LedgerChange } from "..";
+import {
+  applyLedgerChanges,
+  changesToResend,
+  Ledger,
+  type LedgerChange,
+  type NumberedEntry,
+} from "..";
 import {
   BOUGHT_AT,
   nthIsbn,
@@ -106,4 +112,30 @@ test("a deleted trip takes its pile, and its purchases only when asked", () => {
     after(add(2), pay("a", [1]), { type: "delete-trip", id: tripId, withPurchases }, putTrip());
   assert.deepEqual([deleting(false).ids, deleting(true).ids], [["a1"], []]);
   assert.deepEqual([deleting(false).pile, deleting(false).refused[0]?.code], [[], "DELETED"]);
+});
+
+test("a restored server gets back what was written after its backup, and nothing else", () => {
+  const original = new Ledger();
+  const stored = new Map<string, NumberedEntry>();
+  let change = 0;
+  function write(...changes: LedgerChange[]) {
+    for (const entry of applyLedgerChanges(original, changes).written) {
+      stored.set(entry.key, { change: ++change, entry });
+    }
+    return [...stored.values()];
+  }
+  const backup = write(putTrip(), add(1), add(2), add(3), pay("a", [3]));
+  const onPhone = write(
+    pay("b", [1]),
+    { type: "delete-purchase", id: "a3" },
+    edit(2, { quantity: 5 }),
+    add(4),
+    putTrip({ miles: 9 }),
+  );
+
+  const restored = new Ledger(backup.map(({ entry }) => entry));
+  const { refused } = applyLedgerChanges(restored, changesToResend(onPhone, backup));
+  const contents = (ledger: Ledger) => [ledger.trips(), ledger.pileOf(tripId), ledger.purchases()];
+  assert.deepEqual([contents(restored), refused], [contents(original), []]);
+  assert.deepEqual(changesToResend(backup, onPhone), []);
 });

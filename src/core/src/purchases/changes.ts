@@ -19,7 +19,7 @@ type ChangeOf<Type extends LedgerChange["type"]> = Extract<LedgerChange, { type:
 type Outcome = LedgerEntry[] | LedgerRefusal;
 
 const NO_TRIP: LedgerRefusal = { code: "NO_TRIP", message: "That trip has been deleted." };
-const TRIP_FULL: LedgerRefusal = {
+export const TRIP_FULL: LedgerRefusal = {
   code: "TRIP_FULL",
   message: `A trip holds at most ${formatCount(MAX_TRIP_BOOKS)} books. Pay, and start another.`,
 };
@@ -156,11 +156,13 @@ function putPurchase(ledger: Ledger, { id, purchase }: ChangeOf<"put-purchase">)
   }
   const tripId =
     purchase.tripId && !ledger.wasDeleted(tripKey(purchase.tripId)) ? purchase.tripId : null;
-  const isJoining = tripId !== null && ledger.purchase(id)?.tripId !== tripId;
+  const piled = tripId ? ledger.pileLine(tripId, purchase.isbn13) : undefined;
+  const isJoining = tripId !== null && !piled && ledger.purchase(id)?.tripId !== tripId;
   if (isJoining && ledger.sizeOf(tripId) >= MAX_TRIP_BOOKS) return TRIP_FULL;
   const shop = (tripId ? ledger.trip(tripId)?.shop : null) ?? purchase.shop;
   const date = purchase.date ?? utcDate(purchase.boughtAt);
-  return [savedPurchase({ ...purchase, id, tripId, shop, date })];
+  const saved = savedPurchase({ ...purchase, id, tripId, shop, date });
+  return piled ? [saved, deletedLine(piled)] : [saved];
 }
 
 function outcomeOf(ledger: Ledger, change: LedgerChange): Outcome {

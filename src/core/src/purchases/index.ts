@@ -3,6 +3,8 @@ export * from "./ledger";
 export * from "./ledger-file";
 export * from "./listing-file";
 export * from "./pile-book";
+export * from "./resend";
+export * from "./scans-file";
 export * from "./till";
 export * from "./totals";
 export * from "./trips";

@@ -2,6 +2,7 @@ import type { TextFile } from "../api/route";
 import type { Shipment } from "../api/shipments";
 import { csvIsbn, writeCsv, type CsvCell, type CsvColumns } from "../csv";
 import { toDollars, type Cents } from "../money";
+import { payoutOf } from "../selling";
 import { yearOf, type Records } from "./totals";
 
 /** What we paid the scout for one box. */
@@ -14,10 +15,10 @@ export interface Payout {
 export const payoutsOf = (shipments: readonly Shipment[]): Payout[] =>
   shipments
     .filter(({ status }) => status === "paid")
-    .map(({ createdAt, number, total }) => ({
-      date: createdAt.slice(0, 10),
-      shipmentNumber: number,
-      amount: total,
+    .map((shipment) => ({
+      date: (shipment.paidAt ?? shipment.createdAt).slice(0, 10),
+      shipmentNumber: shipment.number,
+      amount: payoutOf(shipment),
     }));
 
 const HEADERS = [

@@ -2,7 +2,7 @@ import type { PileLine } from "../api/purchases";
 import { countOf, formatMoney, formatProfit } from "../format";
 import { sumCents, type Cents } from "../money";
 import { spreadTotal } from "./spread";
-import type { ShopPrices } from "./trips";
+import { costsAtShop, type ShopPrices } from "./trips";
 
 export interface TillLine {
   line: PileLine;
@@ -23,8 +23,8 @@ export interface Till {
 }
 
 function shelfPriceOf({ hardcover, quantity }: PileLine, prices: ShopPrices): Cents {
-  if (prices.bagPrice !== null) return 0;
-  return quantity * ((hardcover ? prices.hardcoverCost : null) ?? prices.bookCost ?? 0);
+  const { bookCost, hardcoverCost } = costsAtShop(prices);
+  return quantity * ((hardcover ? hardcoverCost : null) ?? bookCost);
 }
 
 /** What the copies should bring in, less what they cost. */
@@ -36,7 +36,10 @@ export const expectedProfit = (
 /** The ticked books, priced by a receipt's total or, without one, by what the shop asks. */
 export function tillOf(pile: readonly PileLine[], prices: ShopPrices, receipt?: Cents): Till {
   const ticked = pile.filter((line) => line.ticked);
-  const weighed = ticked.map((line) => ({ ...line, weight: shelfPriceOf(line, prices) }));
+  const weighed = ticked.map((line) => ({
+    quantity: line.quantity,
+    weight: shelfPriceOf(line, prices),
+  }));
   const asked = prices.bagPrice ?? sumCents(weighed.map(({ weight }) => weight));
   const total = ticked.length > 0 ? (receipt ?? asked) : 0;
   const costs = spreadTotal(total, weighed);

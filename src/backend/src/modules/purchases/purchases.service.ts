@@ -4,7 +4,8 @@ import {
   ledgerFile,
   payoutsOf,
   reachOf,
-  titleToKeep,
+  lineToKeep,
+  MAX_TITLE_LENGTH,
   type LedgerChange,
   type LedgerEntry,
   type Purchase,
@@ -20,6 +21,7 @@ import {
   pageOfEntries,
   saveEntries,
 } from "../../shared/database/repositories/purchases.repository";
+import { bumpVersion } from "../../shared/database/repositories/versions.repository";
 import { withUserLock } from "../../shared/database/user-lock";
 import { ClashError } from "../../shared/errors";
 import { createShipmentsService } from "../shipments/shipments.service";
@@ -39,6 +41,7 @@ export function createPurchasesService(context: Context) {
       const ledger = new Ledger(await findEntries(tx, userId, reachOf(changes)));
       const { written, refused } = applyLedgerChanges(ledger, changes);
       if (written.length === 0) return { written: [], refused };
+      await bumpVersion(tx, userId, "purchases");
       return { written: await saveEntries(tx, userId, written), refused };
     });
 
@@ -71,7 +74,8 @@ export function createPurchasesService(context: Context) {
     /** A purchase that comes with no title takes the market data's. */
     async putPurchase(userId: string, id: string, request: PurchaseRequest) {
       const { isbn13 } = request;
-      const title = request.title ?? titleToKeep((await findBook(isbn13)).book?.title);
+      const title =
+        request.title ?? lineToKeep((await findBook(isbn13)).book?.title, MAX_TITLE_LENGTH);
       const purchase = { ...request, title };
       return (await changeOne(userId, { type: "put-purchase", id, purchase })) as Purchase;
     },

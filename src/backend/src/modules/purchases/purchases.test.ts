@@ -4,9 +4,18 @@ import { after, before, test } from "node:test";
 import { MAX_TRIP_BOOKS, withCheckDigit } from "@scanner/core";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
 import { tablesHolding } from "../../testing/all-rows";
+import {
+  DAY_MS,
+  desk,
+  listBook,
+  setStatus,
+  shipOne,
+  steppedClock,
+} from "../shipments/testing/selling";
 
+const clock = steppedClock();
 let server: TestServer;
-before(async () => (server = await startTestServer({ demo: true })));
+before(async () => (server = await startTestServer({ demo: true, clock })));
 after(() => server.close());
 
 const AT = "2027-01-03T15:00:00.000Z";
@@ -67,6 +76,7 @@ test("a trip and its purchase reach a second device, and no other account", asyn
   assert.deepEqual((await stranger.get("/trips")).data, []);
 
   const tablet = await server.signIn(phone.email);
+  assert.equal((await tablet.get("/scans")).data.versions.purchases, 2);
   assert.deepEqual((await tablet.get("/purchases")).data, [saved]);
   assert.equal((await tablet.get("/trips")).data[0].miles, 12.5);
 });
@@ -168,13 +178,25 @@ test("the ledger is a file of one year, by the scout's own dates", async () => {
 
   const { headers, body } = await user.get("/purchases.csv?year=2027");
   assert.equal(headers.get("content-type"), "text/csv; charset=utf-8");
-  assert.equal(headers.get("content-disposition"), 'attachment; filename=ledger-2027.csv');
+  assert.equal(headers.get("content-disposition"), "attachment; filename=ledger-2027.csv");
   assert.deepEqual(body.trim().split("\r\n"), [
     "Date,Shop,ISBN,Title,Quantity,Cost,Miles,Payout,Type",
     `2027-01-03,'=Café,978-${isbn(1).slice(3)},Émile,2,3.01,,,Purchase`,
     "2027-01-03,'=Café,,,,,7,,Miles",
   ]);
   assert.equal((await user.get("/purchases?year=2026")).data.length, 1);
+});
+
+test("a buyback payout is in the ledger at what was paid, on the day that it was paid", async () => {
+  const user = await server.addUser();
+  const { number } = await shipOne(user, await listBook(server, { amount: 5 }));
+  await shipOne(user, await listBook(server));
+  clock.advance(3 * DAY_MS);
+  await desk(server, number, "adjust", { json: { missing: [], pay: 4.5, reason: "Worn" } });
+  await setStatus(server, number, "paid");
+  const paidOn = clock().toISOString().slice(0, 10);
+  const [, ...rows] = (await user.get("/purchases.csv")).body.trim().split("\r\n");
+  assert.deepEqual(rows, [`${paidOn},,,Shipment ${number},,,,4.5,Buyback payout`]);
 });
 
 test("deleting the account erases its trips, piles and purchases", async () => {

@@ -156,7 +156,8 @@ export function createDeskService(context: Context): DeskService {
             `Shipment ${row.number} is already ${row.status}. To correct a mistake, add --back.`,
           );
         }
-        return { status };
+        const paidAt = row.status === "paid" ? row.paidAt : clock();
+        return { status, paidAt: status === "paid" ? paidAt : null };
       }),
 
     cancel: (reference, reason) =>

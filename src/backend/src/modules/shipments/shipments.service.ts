@@ -136,6 +136,7 @@ export function createShipmentsService(context: Context): ShipmentsService {
       returnAddress: row.contact.address,
       labelUrl: hasLabel(row) ? config.publicUrl + labelPath(row, clock()) : null,
       labelReplacedAt: row.labelReplacedAt?.toISOString() ?? null,
+      paidAt: row.paidAt?.toISOString() ?? null,
       createdAt: row.createdAt.toISOString(),
     };
   }

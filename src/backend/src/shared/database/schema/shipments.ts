@@ -65,6 +65,7 @@ export const shipments = pgTable(
     sampleLabel: boolean().notNull(),
     /** Signs the links to this shipment's label. */
     linkKey: text().notNull(),
+    paidAt: timestamp({ withTimezone: true }),
     createdAt: timestamp({ withTimezone: true }).notNull(),
     /** Tells a restore which of two copies is newer. Null until the first change. */
     changedAt: timestamp({ withTimezone: true }),
