@@ -63,6 +63,7 @@ ALTER TABLE "market_snapshots" ADD COLUMN "seen" json;--> statement-breakpoint
 ALTER TABLE "plan_stops" ADD COLUMN "done_at" timestamp with time zone;--> statement-breakpoint
 ALTER TABLE "scans" ADD COLUMN "isbn13" text;--> statement-breakpoint
 ALTER TABLE "settings" ADD COLUMN "stamps" jsonb DEFAULT '{}'::jsonb NOT NULL;--> statement-breakpoint
+ALTER TABLE "shipments" ADD COLUMN "paid_at" timestamp with time zone;--> statement-breakpoint
 ALTER TABLE "shipments" ADD COLUMN "changed_at" timestamp with time zone;--> statement-breakpoint
 ALTER TABLE "shipments" ADD COLUMN "waiting_for" text;--> statement-breakpoint
 ALTER TABLE "shipments" ADD COLUMN "released" boolean DEFAULT false NOT NULL;--> statement-breakpoint
