@@ -86,8 +86,12 @@ test("a backup restores whole, and devices go on syncing from where they were", 
   const { data: scan } = await user.scan(REJECT);
   await user.post("/cart/items", { id: scan.id, offerId: scan.offerId });
   await user.put("/settings", { minProfit: 7 });
-  const contents = async () =>
-    JSON.stringify(await allRows(server.db)).replace(/change_counter\\":\d+/g, "");
+  // A restore sets the epoch and moves the cursors on.
+  const contents = async () => {
+    const { secrets, ...tables } = await allRows(server.db);
+    const kept = secrets.filter((row) => !row.includes('"epoch"'));
+    return JSON.stringify([tables, kept]).replace(/change_counter\\":\d+/g, "");
+  };
   const backedUp = await contents();
   assert.equal((await server.cli("backup", file)).code, 0);
   assert.equal(statSync(file).mode & 0o777, 0o600);

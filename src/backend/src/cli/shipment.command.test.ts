@@ -3,7 +3,7 @@ import { mkdir, mkdtemp, rm, writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { after, before, test } from "node:test";
-import { loadLabel, pdfOf, shipOne } from "../modules/shipments/testing/selling";
+import { loadLabel, loadLabels, pdfOf, shipOne } from "../modules/shipments/testing/selling";
 import { startTestServer, type TestServer } from "../testing";
 
 const GATSBY = "9780743273565";
@@ -12,7 +12,7 @@ let server: TestServer;
 let folder: string;
 
 before(async () => {
-  server = await startTestServer({ demo: true });
+  server = await startTestServer({ demo: true, env: { NEW_SELLER_LABELS_PER_DAY: "3" } });
   folder = await mkdtemp(join(tmpdir(), "labels-"));
   await mkdir(join(folder, "pdfs"));
 });
@@ -93,4 +93,33 @@ test("a dropped label goes to no shipment, even when it is imported again", asyn
 
   await loadLabel(server, "USED1");
   assert.equal((await shipOne(await server.addUser(), GATSBY)).trackingNumber, "FRESH2");
+});
+
+test("the operator sees why boxes wait, then releases, adjusts and cancels them", async () => {
+  const [, second] = await loadLabels(server, 3);
+  const scout = await server.addUser();
+  const [short, waiting] = [await shipOne(scout, GATSBY), await shipOne(scout, GATSBY)];
+  const run = async (...args: unknown[]) => {
+    const { stdout, stderr } = await server.cli("shipment", ...args.map(String));
+    return stdout + stderr;
+  };
+
+  const [comma, adjusted] = await Promise.all([
+    run("adjust", short.number, "--pay", "1,20"),
+    run("adjust", short.number, "--missing", "0-7432-7356-7", "--reason", "The box was empty"),
+  ]);
+  assert.match(comma, /Write dollars like 12.50/);
+  assert.equal(adjusted, `Shipment ${short.number} is received, and pays $0.00 of $1.20.\n`);
+  const list = await run("list");
+  assert.match(
+    list,
+    /\$0.00 \(adjusted from \$1.20\).*The box was empty.*\(missing\) The Great Gatsby/s,
+  );
+  assert.match(
+    list,
+    /1 box waiting for a label.\n {2}1 because new sellers have had the day's labels/,
+  );
+
+  assert.match(await run("release", waiting.number), new RegExp(`has the label ${second}`));
+  assert.match(await run("cancel", waiting.id), new RegExp(`is cancelled.\n.*Void ${second}`));
 });

@@ -52,6 +52,7 @@ export function createTryLimits({ db, clock, config }: Context, secret: string) 
     minutes: 10,
     refusal: "Too many sign-ups from this network.",
   };
+  const signIns: Limit = { ...signUps, refusal: "Too many sign-ins to this account." };
 
   /** Keyed, so that the table can't be searched for an address. */
   const keyOf = (...parts: string[]) =>
@@ -106,6 +107,8 @@ export function createTryLimits({ db, clock, config }: Context, secret: string) 
           : [await count(perNetwork, keyOf("passwords", networkOf(visitor.address)))]),
         await count(perAccount, keyOf("guesses", email, mark?.key ?? "strangers")),
       ];
+      // Right passwords cost us as much to check, and strangers can't spend this allowance.
+      if (mark) await count(signIns, keyOf("sign-ins", email));
       const result = await check();
       for (const key of counted) await uncountTry(db, key);
       await recognize(email, visitor);
