@@ -1,8 +1,13 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { focusManager } from "@tanstack/react-query";
+import { readdirSync } from "node:fs";
+import { secureStore } from "@/device/secureStore";
+import { signOut } from "@/services/auth";
+import { deviceDisk } from "@/testing/deviceDisk";
 import { takeOffer } from "@/services/cart";
 import { TOKEN_KEY } from "@/services/credentials";
-import * as scans from "@/services/scans";
+import * as history from "@/hooks/useHistory";
+import { readScan } from "@/services/scans";
 import { saveSettings } from "@/services/settings";
 import { useSettings } from "@/stores/settings";
 import { openTab, phone, press, renderApp, restartApp, scanCode, startFakeApi } from "@/testing";
@@ -12,6 +17,7 @@ const REJECT = "9780743273565";
 
 const step = (ms: number) => act(() => jest.advanceTimersByTimeAsync(ms));
 const stored = () => JSON.stringify([...phone.storage.values]);
+const databases = () => readdirSync(deviceDisk.path(""), { recursive: true }).join();
 
 async function signIn() {
   phone.signInCode = "code";
@@ -95,7 +101,8 @@ test("an expired token leads to sign-in, after which the queue and sync carry on
   await waitFor(() => expect(api.scans.size).toBe(1));
   await step(1000);
   const { id } = api.record({ isbn13: REJECT });
-  await waitFor(() => expect(scans.getScan(id)).not.toBeNull());
+  await step(5000);
+  expect(await act(() => readScan(id))).toBe(true);
 });
 
 test("signing out warns of unsent scans, and keeps them for their owner alone", async () => {
@@ -105,7 +112,7 @@ test("signing out warns of unsent scans, and keeps them for their owner alone", 
   await scanCode(BUY);
   await openTab("account");
   await press("sign-out");
-  expect(screen.getByText("1 scan not sent yet")).toBeOnTheScreen();
+  expect(await screen.findByText("1 scan not sent yet")).toBeOnTheScreen();
   await press("sheet-confirm");
   await screen.findByTestId("sign-in");
   expect(stored()).not.toMatch(new RegExp(`first@|${REJECT}`));
@@ -151,20 +158,23 @@ test("an account deleted on another device is erased from this one", async () =>
   const api = await renderApp();
   await scanCode(REJECT);
   await step(5000);
-  expect(stored()).toContain(REJECT);
-  api.token = null;
-  await screen.findByTestId("sign-in");
+  expect(databases()).toContain(api.user.id);
+  api.handlers.deleteMe!({});
+  await screen.findByText("Your account is deleted");
   await step(1000);
-  expect(stored()).not.toContain(api.user.id);
+  expect(stored() + databases()).not.toContain(api.user.id);
 });
 
 test("a sign-out that the app's closing cut short is finished at the next start", async () => {
   const api = await renderApp();
   await scanCode(REJECT);
   await step(5000);
-  phone.keychain.clear();
+  jest.spyOn(secureStore, "remove").mockRejectedValueOnce(new Error("Killed"));
+  await act(() => signOut().catch(() => {}));
+  expect(databases()).toContain(api.user.id);
   await restartApp();
-  expect(stored()).not.toContain(api.user.id);
+  expect(screen.getByTestId("sign-in")).toBeOnTheScreen();
+  expect(stored() + databases()).not.toContain(api.user.id);
 });
 
 test("signing out warns of unsent cart changes", async () => {
@@ -173,13 +183,13 @@ test("signing out warns of unsent cart changes", async () => {
   await act(async () => takeOffer(api.offers.get(REJECT)!, null));
   await openTab("account");
   await press("sign-out");
-  expect(screen.getByText("1 cart change not sent yet")).toBeOnTheScreen();
+  expect(await screen.findByText("1 cart change not sent yet")).toBeOnTheScreen();
 });
 
 test("a crash offers a way back to scanning", async () => {
   jest.spyOn(console, "error").mockImplementation(() => {});
   const api = await renderApp();
-  const fault = jest.spyOn(scans, "newestScans").mockImplementation(() => {
+  const fault = jest.spyOn(history, "useHistory").mockImplementation(() => {
     throw new Error("Planted");
   });
   await openTab("history");

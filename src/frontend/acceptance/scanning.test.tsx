@@ -42,7 +42,7 @@ test("a held book scans once beside its UPC, and a rescan says so", async () => 
   await holdInView([], 5);
   await holdInView([BUY], 1);
   expect(screen.getByTestId("scan-note")).toHaveTextContent(/Already scanned today/);
-  expect(screen.getByTestId("today-tally")).toHaveTextContent("Today 2 · 2 buys");
+  expect(screen.getByTestId("today-tally")).toHaveTextContent("Today 1 · 1 buy");
 
   await holdInView([BORDERLINE, BUY], 2);
   expect(screen.getByTestId("scan-note")).toHaveTextContent(/Two books in view/);

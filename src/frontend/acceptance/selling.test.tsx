@@ -177,7 +177,7 @@ describe("Cart", () => {
     await openTab("cart");
     const [remove] = await screen.findAllByTestId("remove-item");
     fireEvent.press(remove!);
-    expect(screen.getByTestId("remove-item")).toBeDisabled();
+    await waitFor(() => expect(screen.getByTestId("remove-item")).toBeDisabled());
     expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
 
     await act(async () => api.setOffline(false));

@@ -1,7 +1,9 @@
 import { api as routes } from "@scanner/core";
 import { act, screen } from "@testing-library/react-native";
 import { z } from "zod";
-import { newestScans, todayTally } from "@/services/scans";
+import { tallyOf } from "@/data/history";
+import { newestRecords } from "@/data/scans";
+import { currentAccount } from "@/services/sync";
 import { useDisplay } from "@/stores/display";
 import { openTab, phone, renderApp } from "@/testing";
 import store from "../../../tests/fixtures/device-store-v1.json";
@@ -20,17 +22,18 @@ test("a store written by release 1.0 opens offline, and its unsent work is sent"
     },
   });
 
-  const scans = newestScans(10);
+  const { db } = currentAccount();
+  const scans = await newestRecords(db, 10);
   expect(scans.map(({ isbn13, state, verdict }) => [isbn13, state, verdict])).toEqual([
     ["9780140449136", "queued", null],
     ["9780306406157", "queued", "buy"],
-    ["9791090636071", "failed", null],
+    ["9791090636071", "queued", null],
     ["9780743273565", "resolved", "reject"],
     ["9780306406157", "resolved", "buy"],
   ]);
   for (const scan of scans)
     expect(z.safeEncode(routes.getScan.response, scan).error).toBeUndefined();
-  expect(todayTally()).toEqual({ scans: 5, buys: 2, profit: 1302 + 1152 });
+  expect(await tallyOf(db, 0, Date.now() + 1)).toEqual({ books: 4, buys: 1, profit: 1152 });
   expect(useDisplay.getState().sunlight).toBe(true);
   await openTab("account");
   expect(screen.getByTestId("plan-line")).toHaveTextContent("Beta until 2027-06-30");
@@ -39,8 +42,12 @@ test("a store written by release 1.0 opens offline, and its unsent work is sent"
   await act(() => jest.advanceTimersByTimeAsync(20_000));
   const triggers = { bookCost: 150, tiers: [{ rankFrom: 0, rankTo: 10_000, minProfit: 200 }] };
   expect([...api.scans.values()]).toMatchObject([
+    { isbn13: "9791090636071", triggers: { bookCost: 0 } },
     { isbn13: "9780306406157", triggers },
     { isbn13: "9780140449136", triggers },
+    // This server never had the two that the phone holds as sent.
+    { isbn13: "9780306406157" },
+    { isbn13: "9780743273565" },
   ]);
   expect(api.deletedIds.size).toBe(1);
   expect(api.settings.bookCost).toBe(150);

@@ -107,7 +107,7 @@ test("Triggers previews an edit, sends only what changed, and new scans use it",
 
   await waitFor(() => expect(screen.queryByTestId("triggers-screen")).toBeNull());
   expect(api.callsTo("putSettings").map(({ body }) => body)).toEqual([
-    { minProfit: 5000, rankCeiling: 1_000_000 },
+    { minProfit: 5000, rankCeiling: 1_000_000, basedOn: 0, editedAt: expect.any(String) },
   ]);
   await scanCode(ISBN);
   await expectBanner(/REJECT/);

@@ -1,44 +1,58 @@
-import { VERDICTS, type Verdict } from "@scanner/core";
 import { useState } from "react";
+import { DaySheet } from "@/components/history/DaySheet";
+import { HistoryFilters } from "@/components/history/HistoryFilters";
 import { HistoryList } from "@/components/history/HistoryList";
-import { Button, Chip, ChipRow, Screen } from "@/components/ui";
+import { HistorySearchField } from "@/components/history/HistorySearchField";
+import { Button, Screen } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
+import type { HistoryView } from "@/services/history";
 
-const LABELS = { all: "All", buy: "Buy", borderline: "Borderline", reject: "Reject" };
+const NEWEST: HistoryView = { text: "", filter: null, dayMs: null, openBulks: [] };
 
 export function HistoryScreen() {
   const navigation = useAppNavigation();
-  const [verdict, setVerdict] = useState<Verdict>();
+  const [view, setView] = useState(NEWEST);
+  const [isPickingDay, setIsPickingDay] = useState(false);
+  const change = (part: Partial<HistoryView>) => setView((before) => ({ ...before, ...part }));
+
   return (
     <Screen
       testID="history-screen"
       scroll={false}
-      summary={
-        <ChipRow label="Filter by verdict">
-          {[undefined, ...VERDICTS].map((choice) => (
-            <Chip
-              main
-              key={choice ?? "all"}
-              testID={`history-filter-${choice ?? "all"}`}
-              label={LABELS[choice ?? "all"]}
-              selected={choice === verdict}
-              onPress={() => setVerdict(choice)}
-            />
-          ))}
-        </ChipRow>
+      header={
+        <HistorySearchField text={view.text} onChange={(text) => change({ text, dayMs: null })} />
       }
+      summary={<HistoryFilters view={view} onChange={change} />}
       actions={
-        <Button
-          main
-          testID="open-bulk"
-          variant="secondary"
-          icon="list-outline"
-          label="Bulk check"
-          onPress={() => navigation.navigate("Bulk")}
-        />
+        <>
+          <Button
+            main
+            iconOnly
+            testID="history-jump"
+            variant="secondary"
+            icon="calendar-outline"
+            label="Jump to a day"
+            onPress={() => setIsPickingDay(true)}
+          />
+          <Button
+            main
+            testID="open-bulk"
+            variant="secondary"
+            icon="list-outline"
+            label="Bulk check"
+            onPress={() => navigation.navigate("Bulk")}
+          />
+        </>
       }
     >
-      <HistoryList key={verdict} verdict={verdict} />
+      <HistoryList view={view} onChange={change} />
+      {isPickingDay && (
+        <DaySheet
+          search={view}
+          onPick={(dayMs) => change({ dayMs })}
+          onClose={() => setIsPickingDay(false)}
+        />
+      )}
     </Screen>
   );
 }

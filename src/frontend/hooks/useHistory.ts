@@ -1,60 +1,38 @@
-import { useFocusEffect, useIsFocused } from "@react-navigation/native";
-import { api, type Verdict } from "@scanner/core";
-import { useInfiniteQuery } from "@tanstack/react-query";
-import { useCallback, useState } from "react";
-import { call } from "@/services/http";
-import { HISTORY_QUERY_KEY, isScanDeleted, newestScans, onScanChange } from "@/services/scans";
-import { mergeHistory } from "@/services/scans/history";
+import { useIsFocused } from "@react-navigation/native";
+import { keepPreviousData, useQuery } from "@tanstack/react-query";
+import { useState } from "react";
+import type { HistorySearch } from "@/data/history";
+import { readHistory, readHistoryDays, type HistoryView } from "@/services/history";
+import { SCANS } from "@/services/scans";
+import { localQuery } from "@/services/sync";
 
-const REDRAW_MS = 150;
+const FIRST_SCANS = 100;
+/** Results that nothing shows any more are dropped soon: each letter typed makes one. */
+const KEPT_MS = 1000;
 
-export function useHistory(verdict: Verdict | undefined) {
-  const local = useLocalScans();
-  const { data, error, isPending, isFetchingNextPage, hasNextPage, fetchNextPage, refetch } =
-    useInfiniteQuery({
-      queryKey: [...HISTORY_QUERY_KEY, verdict],
-      queryFn: ({ pageParam, signal }) =>
-        call(api.getHistory, { query: { before: pageParam, verdict } }, { signal }),
-      initialPageParam: undefined as string | undefined,
-      getNextPageParam: (page) => page.next,
-      enabled: useIsFocused(),
-      staleTime: 30_000,
-    });
-
-  const canFetchMore = hasNextPage && !error;
-  const fetched = data?.pages.flatMap((page) => page.scans) ?? [];
+/** Reads again only while in view, so that a long list never holds up a scan. */
+export function useHistory(view: HistoryView) {
+  const search = JSON.stringify([view.text, view.filter, view.dayMs]);
+  const [reach, setReach] = useState({ search, limit: FIRST_SCANS });
+  const limit = reach.search === search ? reach.limit : FIRST_SCANS;
+  const { data, error, refetch, isPlaceholderData } = useQuery({
+    ...localQuery(SCANS, ["history", view, limit], (db) => readHistory(db, view, limit)),
+    placeholderData: keepPreviousData,
+    enabled: useIsFocused(),
+    gcTime: KEPT_MS,
+  });
   return {
-    rows: mergeHistory({ local, fetched, canFetchMore, verdict, isDeleted: isScanDeleted }),
-    local,
+    entries: data?.entries,
     error,
-    isLoading: isPending,
-    canFetchMore,
-    fetchMore: () => void (canFetchMore && !isFetchingNextPage && fetchNextPage()),
-    reload: () => void refetch(),
+    refetch,
+    // The whole list is read each time, so doubling keeps the work in step with its length.
+    readMore: () =>
+      void (data?.hasMore && !isPlaceholderData && setReach({ search, limit: 2 * limit })),
   };
 }
 
-/** Follows the phone's scans only while in view, and takes a burst of changes as one. */
-function useLocalScans() {
-  const [scans, setScans] = useState(() => newestScans(Infinity));
-  useFocusEffect(
-    useCallback(() => {
-      let timer: ReturnType<typeof setTimeout> | undefined;
-      let drawnAt = 0;
-      const draw = () => {
-        timer = undefined;
-        drawnAt = performance.now();
-        setScans(newestScans(Infinity));
-      };
-      draw();
-      const unsubscribe = onScanChange(() => {
-        timer ??= setTimeout(draw, Math.max(drawnAt + REDRAW_MS - performance.now(), 0));
-      });
-      return () => {
-        unsubscribe();
-        clearTimeout(timer);
-      };
-    }, []),
-  );
-  return scans;
-}
+export const useHistoryDays = ({ text, filter }: HistorySearch) =>
+  useQuery({
+    ...localQuery(SCANS, ["days", text, filter], (db) => readHistoryDays(db, { text, filter })),
+    gcTime: KEPT_MS,
+  }).data;

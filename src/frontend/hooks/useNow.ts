@@ -1,5 +1,6 @@
 import { useFocusEffect } from "@react-navigation/native";
 import { useCallback, useState } from "react";
+import { serverNow } from "@/services/clock";
 
 const TICK_MS = 30_000;
 
@@ -8,10 +9,10 @@ const TICK_MS = 30_000;
  * behind other screens, so that redrawing a long list never holds up a scan.
  */
 export function useNow(): Date {
-  const [now, setNow] = useState(() => new Date());
+  const [now, setNow] = useState(serverNow);
   useFocusEffect(
     useCallback(() => {
-      const tick = () => setNow(new Date());
+      const tick = () => setNow(serverNow());
       const timer = setInterval(tick, TICK_MS);
       tick();
       return () => clearInterval(timer);

@@ -1,35 +1,38 @@
-import { useSyncExternalStore } from "react";
-import {
-  getScan,
-  newestScans,
-  onScanChange,
-  todayTally,
-  type LocalScan,
-  type Tally,
-} from "@/services/scans";
+import { keepPreviousData, useQuery } from "@tanstack/react-query";
+import { addDays, startOfDay } from "date-fns";
+import { useEffect, useSyncExternalStore } from "react";
+import { countUnsent, EMPTY_TALLY, tallyOf, type Tally } from "@/data/history";
+import { newestRecords } from "@/data/scans";
+import { getScan, onScanChange, readScan, SCANS, type LocalScan } from "@/services/scans";
+import { localQuery } from "@/services/sync";
+import { useNow } from "./useNow";
 
-const MIDNIGHT_CHECK_MS = 10_000;
+const NO_SCANS: LocalScan[] = [];
+const NONE_UNSENT = { waiting: 0, failed: 0 };
 
-/** Null when the scan was deleted, or is older than those on the phone: see `loadScan`. */
+/** Null when the scan was deleted, or the phone doesn't hold it whole: see `loadScan`. */
 export function useScan(id: string | null): LocalScan | null {
-  return useSyncExternalStore(onScanChange, () => (id === null ? null : getScan(id)));
+  const scan = useSyncExternalStore(onScanChange, () => (id === null ? null : getScan(id)));
+  const isMissing = scan === null;
+  useEffect(() => void (id !== null && isMissing && readScan(id)), [id, isMissing]);
+  return scan;
 }
 
-/** Newest first, unsent ones included. Renders at every change to any scan. */
+/** The newest scans that the phone holds whole, unsent ones included. */
 export function useRecentScans(count: number): LocalScan[] {
-  return useSyncExternalStore(onScanChange, () => newestScans(count));
+  const query = localQuery(SCANS, ["recent", count], (db) => newestRecords(db, count));
+  return useQuery({ ...query, placeholderData: keepPreviousData }).data ?? NO_SCANS;
 }
 
 /** Since local midnight, on all of the account's devices. */
 export function useTodayTally(): Tally {
-  return useSyncExternalStore(watchTally, todayTally);
+  const today = startOfDay(useNow());
+  const [from, to] = [today.getTime(), addDays(today, 1).getTime()];
+  return (
+    useQuery(localQuery(SCANS, ["tally", from], (db) => tallyOf(db, from, to))).data ?? EMPTY_TALLY
+  );
 }
 
-function watchTally(listener: () => void): () => void {
-  const timer = setInterval(listener, MIDNIGHT_CHECK_MS);
-  const unsubscribe = onScanChange(listener);
-  return () => {
-    clearInterval(timer);
-    unsubscribe();
-  };
-}
+/** `failed` have run out of retries, and go again by themselves when the server is well. */
+export const useUnsentScans = () =>
+  useQuery(localQuery(SCANS, ["unsent"], countUnsent)).data ?? NONE_UNSENT;

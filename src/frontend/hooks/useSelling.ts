@@ -1,20 +1,20 @@
 import { useIsFocused } from "@react-navigation/native";
+import { LABEL_LINK_MS } from "@scanner/core";
 import { useQuery } from "@tanstack/react-query";
-import { cartSyncQuery } from "@/services/cart";
-import { shipmentQuery, shipmentsQuery } from "@/services/shipments";
+import { cart } from "@/services/cart";
+import { labelLinkQuery, shipments } from "@/services/shipments";
 
-const CART_POLL_MS = 4000;
-const SHIPMENT_POLL_MS = 8000;
+export const useCartSync = () => useQuery(cart.query);
 
-/** Fetches when the screen comes into view, and polls while it stays there. */
-function useWhileShown(refetchInterval: number) {
-  return { enabled: useIsFocused(), refetchInterval };
+export const useShipments = () => useQuery(shipments.query);
+
+/** Also keeps a link to its label ready while the screen is in view. */
+export function useShipment(id: string) {
+  const query = useQuery({ ...shipments.query, select: (all) => all.find((it) => it.id === id) });
+  useQuery({
+    ...labelLinkQuery(id),
+    enabled: useIsFocused() && Boolean(query.data?.labelUrl),
+    refetchInterval: LABEL_LINK_MS / 4,
+  });
+  return query;
 }
-
-export const useCartSync = () => useQuery({ ...cartSyncQuery, ...useWhileShown(CART_POLL_MS) });
-
-export const useShipments = () =>
-  useQuery({ ...shipmentsQuery, ...useWhileShown(SHIPMENT_POLL_MS) });
-
-export const useShipment = (id: string) =>
-  useQuery({ ...shipmentQuery(id), ...useWhileShown(SHIPMENT_POLL_MS) });

@@ -1,112 +1,144 @@
-import { api, type Plan, type User } from "@scanner/core";
+import { api, countOf, type Plan } from "@scanner/core";
+import { z } from "zod";
 import { askForToken } from "@/device/auth";
 import { reportCrash } from "@/device/crashReports";
-import { onPreferenceChange } from "@/device/preferenceChanges";
+import { watchConnection } from "@/device/network";
 import { useSession } from "@/stores/session";
-import { CallFailure } from "./callFailure";
+import { eraseCopies, eraseEverything, openAccount } from "./account";
+import { CallFailure, statusOf } from "./callFailure";
 import {
-  forgetToken,
-  forgetUser,
+  endRetiredTokens,
+  forgetCredentials,
   readToken,
   readUser,
+  retireToken,
   storeToken,
   storeUser,
-  TOKEN_KEY,
 } from "./credentials";
 import { call } from "./http";
-import { queryClient } from "./queryClient";
-import { closeScans, openScans } from "./scans";
-import { closeSettings, openSettings } from "./settings";
-import { startSync } from "./sync";
-import { unsentArea, usersArea, wipeOtherUsers } from "./userStorage";
+import { accountIfOpen, type Close } from "./sync";
+import { oneAtATime } from "./turns";
+import { appArea } from "./userStorage";
 
-let stopSync: (() => void) | null = null;
+/** Stored while a session's end is under way, so that the next start finishes one that was cut off. */
+const ENDING = "ending";
+const endingSchema = z.object({
+  userId: z.string(),
+  cause: z.enum(["sign-out", "expiry", "deletion"]),
+});
+type Ending = z.output<typeof endingSchema>;
+
+const END_TOKENS_EVERY_MS = 15_000;
+const REACH = { timeoutMs: 3000 };
+
+/** Sessions open and end one at a time, so there is never a second queue or poll. */
+const inTurn = oneAtATime();
+let closeAccount: Close | null = null;
+let endTokensTimer: ReturnType<typeof setTimeout> | undefined;
+
+async function close(): Promise<void> {
+  await closeAccount?.();
+  closeAccount = null;
+}
+
+async function open(token: string): Promise<void> {
+  await close();
+  let user = await readUser(token);
+  if (!user) {
+    user = await call(api.getMe, {}, { token });
+    await storeUser(user, token);
+  }
+  closeAccount = await openAccount(user, token);
+}
+
+/** An expired token erases nothing: after a restore, this phone may hold the only copy. */
+async function finish({ userId, cause }: Ending): Promise<void> {
+  const token = await readToken();
+  if (token && cause === "sign-out") await retireToken(token);
+  await forgetCredentials();
+  if (cause === "sign-out") await eraseCopies(userId);
+  if (cause === "deletion") await eraseEverything(userId);
+  await appArea.remove([ENDING]);
+}
+
+function end(cause: Ending["cause"]): Promise<void> {
+  return inTurn(async () => {
+    const userId = accountIfOpen()?.userId;
+    if (!userId) return;
+    // On a full disk the session must still end.
+    await appArea.write({ [ENDING]: { userId, cause } }).catch(() => {});
+    await close();
+    await finish({ userId, cause });
+  });
+}
+
+function endTokens(): void {
+  const again = (areAllEnded: boolean) => {
+    clearTimeout(endTokensTimer);
+    if (!areAllEnded) endTokensTimer = setTimeout(endTokens, END_TOKENS_EVERY_MS);
+  };
+  endRetiredTokens().then(again, reportCrash);
+}
 
 /** Picks up the stored session, with no need of the server. Never rejects. */
-export async function restoreSession(): Promise<void> {
-  try {
+export async function startSessions(): Promise<Close> {
+  const stopWatchingLink = watchConnection((isConnected) => isConnected && endTokens());
+  const stopWatchingSession = useSession.subscribe(({ endedBy }, before) => {
+    if (endedBy && endedBy !== before.endedBy) end(endedBy).catch(reportCrash);
+  });
+  await inTurn(async () => {
+    const ending = await appArea.read(ENDING, endingSchema);
+    if (ending) await finish(ending);
     const token = await readToken();
-    await (token ? openSession(token, await readUser(token)) : eraseUserData());
-  } catch (error) {
-    if (!(error instanceof CallFailure)) reportCrash(error);
-  }
+    if (token) await open(token);
+  }).catch((error: unknown) => error instanceof CallFailure || reportCrash(error));
+  endTokens();
+
+  return () => {
+    stopWatchingLink();
+    stopWatchingSession();
+    clearTimeout(endTokensTimer);
+    return inTurn(close);
+  };
 }
 
 /** Does nothing when the scout closes the sign-in page. */
 export async function signIn(demoPlan?: Plan): Promise<void> {
   const token = await askForToken(demoPlan);
   if (!token) return;
-  await storeToken(token);
-  await openSession(token, null);
+  await inTurn(async () => {
+    await appArea.remove([ENDING]);
+    await storeToken(token);
+    await open(token);
+  });
 }
 
-/** Unsent scans stay on the phone, out of sight, until the same user signs in again. */
+/** The outbox stays on the phone, out of sight, until the same user signs in again. */
 export async function signOut(): Promise<void> {
-  const { token } = useSession.getState();
-  if (!token) return;
-  const ended = endSession(token);
-  // Offline, the token is only forgotten, and lapses by itself.
-  call(api.deleteToken, {}, { token }).catch(() => {});
-  await ended;
+  await end("sign-out").finally(endTokens);
 }
 
 /** Erases the account on the server, and only then on the phone. */
 export async function eraseAccount(): Promise<void> {
-  const { user, token } = useSession.getState();
-  if (!user || !token) return;
-  await call(api.deleteMe, {}, { token });
+  await call(api.deleteMe).catch((error: unknown) => {
+    // The first try's answer was lost.
+    if (statusOf(error) !== 401 || useSession.getState().endedBy !== "deletion") throw error;
+  });
+  const ended = end("deletion");
   useSession.setState({ endedBy: "deletion" });
-  await endSession(token).finally(() => unsentArea(user.id).clear());
+  await ended;
 }
 
-/** Stops all work for the user and empties memory. The disk is left as it is. */
-export async function closeSession(): Promise<void> {
-  stopSync?.();
-  stopSync = null;
-  useSession.setState({ user: null, token: null });
-  closeSettings();
-  queryClient.clear();
-  await closeScans();
-}
-
-async function openSession(token: string, knownUser: User | null): Promise<void> {
-  const user = knownUser ?? (await call(api.getMe, {}, { token }));
-  if (!knownUser) {
-    await wipeOtherUsers(user.id);
-    await storeUser(user, token);
+/** What the scout should know before signing out. */
+export async function signOutRisks(): Promise<{ unsent: string; isOffline: boolean }> {
+  const isOffline = await call(api.getHealth, {}, REACH).then(
+    () => false,
+    () => true,
+  );
+  const counts = new Map<string, number>();
+  for (const { kind } of accountIfOpen()?.outbox.all() ?? []) {
+    counts.set(kind.noun, (counts.get(kind.noun) ?? 0) + 1);
   }
-  await openSettings(user.id, token);
-  await openScans(user.id);
-  useSession.setState({ user, token, endedBy: null });
-  stopSync = startSync(() => refreshUser(token));
+  const unsent = Array.from(counts, ([noun, count]) => countOf(count, noun)).join(" and ");
+  return { unsent, isOffline };
 }
-
-async function endSession(token: string): Promise<void> {
-  await closeSession();
-  // Another token is that of a browser tab which has signed in since, and owns the disk now.
-  if (((await readToken()) ?? token) !== token) return;
-  await forgetToken();
-  await eraseUserData();
-}
-
-/** All but what is unsent. Also after a 401, which may mean that the account was deleted elsewhere. */
-async function eraseUserData(): Promise<void> {
-  await Promise.all([forgetUser(), usersArea.clear()]);
-}
-
-async function refreshUser(token: string): Promise<void> {
-  const user = await call(api.getMe);
-  if (JSON.stringify(user) === JSON.stringify(useSession.getState().user)) return;
-  useSession.setState({ user });
-  await storeUser(user, token);
-}
-
-useSession.subscribe(({ endedBy, token }, before) => {
-  if (endedBy === "expiry" && !before.endedBy && token) endSession(token).catch(reportCrash);
-});
-
-// Signing out in one browser tab ends the others' sessions, even with no server to refuse them.
-onPreferenceChange(TOKEN_KEY, () => {
-  const { token } = useSession.getState();
-  if (token) endSession(token).catch(reportCrash);
-});

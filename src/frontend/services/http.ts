@@ -9,12 +9,13 @@ import { z } from "zod";
 import { serverUrl } from "@/device/serverAddress";
 import { useSession } from "@/stores/session";
 import { CallFailure, noAnswer } from "./callFailure";
-import { queryClient, USER_QUERY_KEY } from "./queryClient";
 
 export { serverUrl };
 export { CallFailure, isUnreachable, messageOf } from "./callFailure";
 
 const TIMEOUT_MS = 15_000;
+/** A write that is given this long is slow by nature, and is never taken for lost. */
+const SLOW_WRITE_MS = 60_000;
 const UPLOAD_TIMEOUT_MS = 120_000;
 
 interface CallOptions {
@@ -34,7 +35,18 @@ interface Content {
   mediaType: string;
 }
 
-/** Calls a route of core's `api`. Rejects with an `CallFailure`. */
+/** Calls of which no part of an answer has come. */
+const unanswered = new Set<{ startedAtMs: number; isRead: boolean; abort: () => void }>();
+
+export const hasUnansweredRead = (startedBeforeMs: number): boolean =>
+  [...unanswered].some(({ isRead, startedAtMs }) => isRead && startedAtMs < startedBeforeMs);
+
+/** Gives up on calls that went out while the signal was dead, so that they can be made again. */
+export function dropUnansweredCalls(startedBeforeMs: number): void {
+  for (const { startedAtMs, abort } of unanswered) if (startedAtMs < startedBeforeMs) abort();
+}
+
+/** Calls a route of core's `api`. Rejects with a `CallFailure`. */
 export async function call<R extends Route>(
   route: R,
   ...[input, options]: CallArguments<R>
@@ -101,9 +113,9 @@ async function send<R extends Route>(
   // A proxy or a Wi-Fi sign-in page can send any status. Only our own failures are believed.
   const failure = failureSchema.safeParse(json);
   if (!failure.success) throw noAnswer();
-  if (isCurrent && token && response.status === 401) useSession.setState({ endedBy: "expiry" });
-  if (isCurrent && response.status === 403) {
-    void queryClient.invalidateQueries({ queryKey: USER_QUERY_KEY }, { cancelRefetch: false });
+  if (isCurrent && token && response.status === 401) {
+    const isDeleted = failure.data.error.code === "ACCOUNT_DELETED";
+    useSession.setState({ endedBy: isDeleted ? "deletion" : "expiry" });
   }
   const retryAfterMs = Number(response.headers.get("Retry-After")) * 1000;
   throw new CallFailure(response.status, failure.data.error, retryAfterMs || null);
@@ -117,17 +129,24 @@ async function fetchJson(path: string, options: CallOptions, init: RequestInit) 
   const aborted = new Promise<never>((_, reject) =>
     controller.signal.addEventListener("abort", reject),
   );
-  const timer = setTimeout(abort, options.timeoutMs ?? TIMEOUT_MS);
+  const { timeoutMs = TIMEOUT_MS } = options;
+  const timer = setTimeout(abort, timeoutMs);
+  const waiting = { startedAtMs: Date.now(), isRead: init.method === "GET", abort };
+  if (waiting.isRead || timeoutMs < SLOW_WRITE_MS) unanswered.add(waiting);
   options.signal?.addEventListener("abort", abort);
   if (options.signal?.aborted) abort();
   try {
     const answered = fetch(serverUrl + path, { ...init, signal: controller.signal }).then(
-      async (response) => ({ response, json: (await response.json()) as unknown }),
+      async (response) => {
+        unanswered.delete(waiting);
+        return { response, json: (await response.json()) as unknown };
+      },
     );
     return await Promise.race([answered, aborted]);
   } catch {
     throw noAnswer();
   } finally {
+    unanswered.delete(waiting);
     clearTimeout(timer);
     options.signal?.removeEventListener("abort", abort);
   }

@@ -3,8 +3,6 @@ import { statusOf } from "./callFailure";
 
 const READ_RETRIES = 2;
 
-export const USER_QUERY_KEY = ["me"];
-
 /**
  * Cleared at sign-out. Calls are always tried, whatever the phone says of its link, so that
  * offline a screen gets an error to show instead of a wait with no end.

@@ -1,23 +1,25 @@
 import {
-  scanLabel,
+  summaryOf,
   readHardwareScans,
+  type Isbn13,
   type IsbnReading,
   type ScanSource,
   type Sighting,
 } from "@scanner/core";
 import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
-import { addToGoBack, removeFromGoBack } from "./goBackList";
-import { notify } from "./notices";
+import { noteErrand } from "./goBackList";
 import {
   earlierScanToday,
   getScan,
   isUnsent,
+  readScan,
   onScanChange,
   recordScan,
   type LocalScan,
   type ScanChange,
 } from "./scans";
 import { playCue, cueOf } from "./cues";
+import type { Feature } from "./sync";
 
 /** After this long without an answer, the scout has put the book down. */
 export const IN_HAND_MS = 15_000;
@@ -51,6 +53,12 @@ export function takeHardwareText(text: string): void {
   }
 }
 
+/** The camera has seen again a book that it read a moment ago. */
+async function showEarlier(id: string, isbn13: Isbn13): Promise<void> {
+  if (getScan(id) || (await readScan(id))) showScan(id);
+  else takeReading({ ok: true, isbn13, padded: false }, "camera");
+}
+
 export function takeSighting(sighting: Sighting): void {
   const { inHand } = useScanSession.getState();
   if (sighting.kind === "refused") return takeReading(sighting.refusal, "camera");
@@ -61,20 +69,13 @@ export function takeSighting(sighting: Sighting): void {
     return;
   }
   const earlier = sighting.kind === "back" ? earlierScanToday(sighting.isbn13) : null;
-  if (earlier) showScan(earlier.id);
+  if (earlier) void showEarlier(earlier.id, earlier.isbn13);
   else takeReading({ ok: true, isbn13: sighting.isbn13, padded: false }, "camera");
 }
 
-function tellLate(scan: LocalScan, previous: LocalScan): void {
-  if (scan.verdict === previous.verdict) return;
-  if (scan.verdict === "buy") return addToGoBack(scan);
-  if (previous.verdict !== "buy") return;
-  removeFromGoBack(scan.id);
-  notify({
-    kind: "warning",
-    title: "No longer a BUY",
-    message: scanLabel(scan),
-  });
+function tellLate(scan: LocalScan, { verdict: shown }: LocalScan): void {
+  const isNews = scan.verdict !== null && (scan.verdict === "buy") !== (shown === "buy");
+  if (isNews && scan.source !== "bulk") noteErrand(summaryOf(scan));
 }
 
 function follow({ id, scan, previous }: ScanChange): void {
@@ -82,7 +83,7 @@ function follow({ id, scan, previous }: ScanChange): void {
   const isOnBanner = inHand?.kind === "scan" && inHand.id === id;
   if (!scan) {
     if (isOnBanner) setScanSession({ inHand: null });
-    return removeFromGoBack(id);
+    return;
   }
   if (isOnBanner && scan.state === "resolving") waitingSinceMs = Date.now();
 
@@ -93,5 +94,4 @@ function follow({ id, scan, previous }: ScanChange): void {
   if (cue && cue !== cueOf(previous)) playCue(cue);
 }
 
-// For the life of the app, since a backlog starts to resolve before any screen is up.
-onScanChange(follow);
+export const scanningFeature: Feature = { open: () => onScanChange(follow) };

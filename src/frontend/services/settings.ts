@@ -1,92 +1,88 @@
-import { api, DEFAULT_SETTINGS, settingsSchema, type Settings } from "@scanner/core";
+import {
+  api,
+  DEFAULT_SETTINGS,
+  settingsSchema,
+  triggersOf,
+  type Settings,
+  type Triggers,
+} from "@scanner/core";
+import { randomUUID } from "expo-crypto";
 import { z } from "zod";
 import { useSettings } from "@/stores/settings";
-import { statusOf } from "./callFailure";
+import { nextInstant } from "./clock";
 import { call } from "./http";
-import { unsentArea, userArea } from "./userStorage";
+import { notify } from "./notices";
+import { currentAccount, defineCopy, queueWork, type Feature } from "./sync";
+import { userArea } from "./userStorage";
 
-const NAME = "settings";
-const patchSchema = api.putSettings.body;
+const editSchema = api.putSettings.body;
 
-interface AccountSettings {
-  userId: string;
-  /** Only the edited fields are sent, so edits to different fields on two devices both hold. */
-  unsent: Partial<Settings>;
-  /** Calls take turns, so that an old answer can't undo a newer edit. */
-  lastCall: Promise<unknown>;
-}
+const isSame = (a: unknown, b: unknown): boolean => JSON.stringify(a) === JSON.stringify(b);
 
-let account: AccountSettings | null = null;
+const settings = defineCopy({
+  name: "settings",
+  version: "settings",
+  schema: settingsSchema,
+  fetch: () => call(api.getSettings),
+  // Not in the database, since scanning needs them even when that has to be rebuilt.
+  store: {
+    read: ({ userId }, name) => userArea(userId).read(name, z.unknown()),
+    write: ({ userId }, name, value) => userArea(userId).write({ [name]: value }),
+  },
+  onChange: (value) => isSame(value, useSettings.getState()) || useSettings.setState(value),
+});
 
-/** A device's first sign-in waits for the server, or its scans would be judged on the defaults. */
-export async function openSettings(userId: string, token: string): Promise<void> {
-  const unsent = (await unsentArea(userId).read(NAME, patchSchema)) ?? {};
-  let settings = await userArea(userId).read(NAME, settingsSchema);
-  if (!settings) {
-    settings = await call(api.getSettings, {}, { token });
-    await keepCopy(userId, settings);
-  }
-  account = { userId, unsent, lastCall: Promise.resolve() };
-  useSettings.setState({ ...settings, ...unsent });
-}
+/** Only the edited fields are sent, so edits to different fields on two devices both hold. */
+export const settingsEdit = settings.defineWork({
+  name: "settings-edit",
+  noun: "settings change",
+  schema: editSchema,
+  layOver: (value, { basedOn, editedAt, ...patch }) => ({ ...value, ...patch }),
+  async send(body) {
+    const saved = await call(api.putSettings, { body });
+    const { basedOn, editedAt, ...patch } = z.encode(editSchema, body);
+    if (
+      !isSame(z.encode(settingsSchema, saved), { ...z.encode(settingsSchema, saved), ...patch })
+    ) {
+      notify({
+        kind: "warning",
+        title: "A newer setting was kept",
+        message: "It was changed on another device after your edit here. Check Triggers.",
+        durationMs: 10_000,
+      });
+    }
+    return saved;
+  },
+  refused: (_edit, { message }) => notify({ kind: "error", title: "Settings not saved", message }),
+});
 
-export function closeSettings(): void {
-  account = null;
-  useSettings.setState(DEFAULT_SETTINGS);
-}
-
-/**
- * Applies an edit at once and sends it when the server can be reached. Rejects when the edit is
- * invalid, or when it could be neither stored nor sent.
- */
+/** Applies an edit at once and sends it when the server can be reached. Rejects if it is invalid. */
 export async function saveSettings(patch: Partial<Settings>): Promise<void> {
-  if (!account) return;
-  const unsent = { ...account.unsent, ...patch };
-  const wire = z.encode(patchSchema, unsent);
-  account.unsent = unsent;
-  useSettings.setState(patch);
-  try {
-    await unsentArea(account.userId).write({ [NAME]: wire });
-  } catch {
-    return syncSettings();
-  }
-  syncSettings().catch(() => {}); // The next poll tries again.
+  if (Object.keys(patch).length === 0) return;
+  const basedOn = currentAccount().versions.get(settings.name) ?? 0;
+  const edit = { ...patch, basedOn, editedAt: nextInstant() };
+  z.encode(editSchema, edit);
+  await queueWork(settingsEdit, randomUUID(), edit);
 }
 
-/** Sends unsent edits, and takes in those made on other devices. */
-export async function syncSettings(): Promise<void> {
-  const owner = account;
-  if (!owner) return;
-  const turn = owner.lastCall.then(() => exchange(owner));
-  owner.lastCall = turn.catch(() => {});
-  await turn;
+let override: ((triggers: Triggers) => Triggers) | null = null;
+
+/** Lets something on this phone alone, such as a trip's book cost, change what scans are judged on. */
+export function setTriggersOverride(change: typeof override): void {
+  override = change;
 }
 
-async function exchange(owner: AccountSettings): Promise<void> {
-  if (owner !== account) return;
-  const sent = owner.unsent;
-  const hasEdits = Object.keys(sent).length > 0;
-  const saved = await (hasEdits ? put(sent) : call(api.getSettings));
-  if (owner.unsent === sent) owner.unsent = {};
-
-  const settings = { ...saved, ...owner.unsent };
-  const changed = JSON.stringify(settings) !== JSON.stringify(useSettings.getState());
-  if (changed) useSettings.setState(settings);
-  if (changed || hasEdits) await keepCopy(owner.userId, saved);
-  if (hasEdits && Object.keys(owner.unsent).length === 0) {
-    await unsentArea(owner.userId).remove([NAME]);
-  }
+export function triggersInForce(): Triggers {
+  const triggers = triggersOf(useSettings.getState());
+  return override?.(triggers) ?? triggers;
 }
 
-/** An edit that the server refuses is dropped, or it would hold up every later one. */
-const put = (body: Partial<Settings>): Promise<Settings> =>
-  call(api.putSettings, { body }).catch((error: unknown) => {
-    if (statusOf(error) !== 422) throw error;
-    return call(api.getSettings);
-  });
-
-/** The server has these, so a full disk loses nothing. */
-const keepCopy = (userId: string, settings: Settings): Promise<void> =>
-  userArea(userId)
-    .write({ [NAME]: z.encode(settingsSchema, settings) })
-    .catch(() => {});
+export const settingsFeature: Feature = {
+  work: [settingsEdit],
+  areas: [settings],
+  async open() {
+    // A device's first sign-in waits for the server, or its scans would be judged on the defaults.
+    if (!settings.confirmed()) await settings.exchange(() => call(api.getSettings));
+    return () => useSettings.setState(DEFAULT_SETTINGS);
+  },
+};

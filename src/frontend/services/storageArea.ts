@@ -2,7 +2,7 @@ import type { z } from "zod";
 import type { DeviceStorage } from "@/device/storage";
 
 /** Starts every key. A release that changes what is stored raises it and converts the old keys. */
-const FORMAT = "v1";
+const FORMAT = "v2";
 
 /** The JSON values under one prefix of the device's storage. */
 export class StorageArea {

@@ -5,19 +5,11 @@ import { StorageArea } from "./storageArea";
 
 export const appArea = new StorageArea(deviceStorage);
 
-export const usersArea = appArea.within("user");
+/** What the phone remembers for a user. Sign-out erases it. */
+export const userArea = (userId: string): StorageArea => appArea.within("user").within(userId);
 
-/** What the phone remembers for a user. Wiped when the session ends, however it ends. */
-export const userArea = (userId: string): StorageArea => usersArea.within(userId);
-
-/** What a user did that the server hasn't heard of. Outlives sign-out, so that nothing is lost. */
-export const unsentArea = (userId: string): StorageArea => appArea.within("unsent").within(userId);
-
-/** For what is left when a token was replaced, or a session's end was cut short. */
-export async function wipeOtherUsers(userId: string): Promise<void> {
-  const names = await usersArea.names();
-  await usersArea.remove(names.filter((name) => !name.startsWith(`${userId}/`)));
-}
+/** What can't be fetched again, the outbox included. Only deleting the account erases it. */
+export const keptArea = (userId: string): StorageArea => appArea.within("kept").within(userId);
 
 function currentArea(): StorageArea | null {
   const { user } = useSession.getState();

@@ -1,7 +1,8 @@
 import { act, cleanup, fireEvent, render, screen } from "@testing-library/react-native";
 import { App } from "@/App";
-import { closeSession } from "@/services/auth";
 import { TOKEN_KEY } from "@/services/credentials";
+import { queryClient } from "@/services/queryClient";
+import { stopApp } from "@/services/startUp";
 import { useDisplay } from "@/stores/display";
 import { useSession } from "@/stores/session";
 import { startFakeApi, type AccountOptions, type FakeApi } from "./fakeApi";
@@ -25,7 +26,7 @@ export async function renderApp({ signedIn = true, prepare, ...account }: AppOpt
 /** Closes the app and opens it again on the same storage. */
 export async function restartApp() {
   screen.unmount();
-  await closeSession();
+  await stopApp();
   await launch();
 }
 
@@ -55,7 +56,8 @@ async function launch() {
 afterEach(async () => {
   // Unmounted first, or the sign-in screen would start calls that outlive the test.
   cleanup();
-  await closeSession();
+  await stopApp();
+  queryClient.clear();
   useSession.setState(useSession.getInitialState());
   useDisplay.setState(useDisplay.getInitialState());
 });

@@ -65,8 +65,8 @@ export const scanSummarySchema = scanSchema
     title: z.string().nullable(),
     author: z.string().nullable(),
     offerAmount: money.nullable(),
-    /** It was judged on the demo's made-up prices. */
-    sample: z.boolean(),
+    /** The `source` of its snapshot. */
+    pricedBy: snapshotSchema.shape.source.nullable(),
     revision: count,
   });
 export type ScanSummary = z.output<typeof scanSummarySchema>;

@@ -12,6 +12,6 @@ export const summaryOf = (scan: Scan): ScanSummary => ({
   title: scan.book?.title ?? null,
   author: scan.book?.author ?? null,
   offerAmount: scan.offer?.amount ?? null,
-  sample: scan.snapshot?.source === "sample",
+  pricedBy: scan.snapshot?.source ?? null,
   revision: revisionOf(scan),
 });

@@ -1,35 +1,22 @@
-import { countOf } from "@scanner/core";
 import { useMutation } from "@tanstack/react-query";
-import { useState } from "react";
 import { Button, ConfirmSheet } from "@/components/ui";
-import { signOut } from "@/services/auth";
+import { signOut, signOutRisks } from "@/services/auth";
 import { notify } from "@/services/notices";
-import { unsentScanCount } from "@/services/scans";
-import { useCartStore } from "@/stores/cart";
 
-/** "2 scans and 1 cart change", or empty when the server has everything. */
-function describeUnsent(): string {
-  return Object.entries({
-    scan: unsentScanCount(),
-    "cart change": useCartStore.getState().unsent.length,
-  })
-    .filter(([, count]) => count > 0)
-    .map(([noun, count]) => countOf(count, noun))
-    .join(" and ");
-}
+const NO_SIGNAL = "With no signal you can't sign in again, so you won't be able to scan.";
+const UNSENT =
+  "Anything unsent stays on this phone, hidden from anyone else, and is sent when you sign in here again.";
 
 export function SignOut() {
-  const [unsent, setUnsent] = useState("");
-  const { mutate, isPending } = useMutation({
+  const leaving = useMutation({
     mutationFn: signOut,
     onError: () => notify({ kind: "error", title: "Couldn't erase your data from this phone" }),
   });
-
-  function ask() {
-    const description = describeUnsent();
-    if (description) setUnsent(description);
-    else mutate();
-  }
+  const checking = useMutation({
+    mutationFn: signOutRisks,
+    onSuccess: ({ unsent, isOffline }) => !unsent && !isOffline && leaving.mutate(),
+  });
+  const { unsent = "", isOffline = false } = checking.data ?? {};
 
   return (
     <>
@@ -38,17 +25,18 @@ export function SignOut() {
         variant="secondary"
         icon="log-out-outline"
         label="Sign out"
-        onPress={ask}
+        busy={checking.isPending}
+        onPress={() => checking.mutate()}
       />
       <ConfirmSheet
         testID="sign-out-sheet"
-        visible={unsent !== ""}
-        title={`${unsent} not sent yet`}
-        message="Anything unsent stays on this phone, hidden from anyone else, and is sent when you sign in here again."
+        visible={unsent !== "" || isOffline}
+        title={unsent ? `${unsent} not sent yet` : "Sign out with no signal?"}
+        message={[isOffline && NO_SIGNAL, unsent && UNSENT].filter(Boolean).join(" ")}
         confirmLabel="Sign out"
-        busy={isPending}
-        onConfirm={() => mutate()}
-        onCancel={() => setUnsent("")}
+        busy={leaving.isPending}
+        onConfirm={() => leaving.mutate()}
+        onCancel={checking.reset}
       />
     </>
   );

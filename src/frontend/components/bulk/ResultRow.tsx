@@ -13,7 +13,7 @@ import { Card, Inline, Text, Touchable } from "@/components/ui";
 import { statusOf, VerdictBadge } from "@/components/verdict";
 import { useAppNavigation } from "@/hooks/routes";
 import { useScan } from "@/hooks/useScans";
-import { isScanDeleted, keepScan, onScanChange } from "@/services/scans";
+import { isScanDeleted, onScanChange } from "@/services/scans";
 import { space } from "@/theme";
 
 interface ResultRowProps {
@@ -30,7 +30,6 @@ export function ResultRow({ result, paddedFrom }: ResultRowProps) {
   const title = scan.book?.title ?? null;
 
   function open() {
-    keepScan(scan);
     navigation.navigate("Detail", { scanId: scan.id });
   }
 

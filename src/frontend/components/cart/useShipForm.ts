@@ -13,7 +13,7 @@ const BLANK: Address = { name: "", street: "", city: "", state: "", zip: "" };
 export function useShipForm(lastAddress: Address | undefined, onShipped: (made: Shipment) => void) {
   // Both are fixed when the screen opens: a retry repeats this shipment of the books the scout saw.
   const [id] = useState(randomUUID);
-  const [lines] = useState(() => cartLines(useCartStore.getState()));
+  const [lines] = useState(() => cartLines());
   const [draft] = useState(() => useCartStore.getState().addressDraft);
 
   const form = useForm<Address>({

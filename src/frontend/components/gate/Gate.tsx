@@ -1,8 +1,7 @@
-import { useFocusEffect } from "@react-navigation/native";
 import { PAID_TOOLS, SUBSCRIPTION_TERMS, type PaidToolName } from "@scanner/core";
 import { Button, Card, Screen, Stack, Text, type IconName } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
-import { openUpgradePage, watchSubscription } from "@/services/upgrade";
+import { openUpgradePage } from "@/services/upgrade";
 import { useSession } from "@/stores/session";
 
 const ICONS: Record<PaidToolName, IconName> = { sales: "map", shelf: "library", bulk: "list" };
@@ -10,7 +9,6 @@ const ICONS: Record<PaidToolName, IconName> = { sales: "map", shelf: "library", 
 export function Gate({ tool }: { tool: PaidToolName }) {
   const email = useSession(({ user }) => user?.email);
   const openTab = useOpenTab();
-  useFocusEffect(watchSubscription);
   const { name, does } = PAID_TOOLS[tool];
 
   return (

@@ -1,87 +1,83 @@
 import { useScrollToTop } from "@react-navigation/native";
-import type { Verdict } from "@scanner/core";
-import { useRef } from "react";
+import { useEffect, useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import {
-  EmptyState,
-  List,
-  type ListRef,
-  LoadingState,
-  Notice,
-  ScreenHeading,
-  Stack,
-} from "@/components/ui";
-import { STATUS_LOOKS } from "@/components/verdict";
+import { EmptyState, ErrorState, List, LoadingState, type ListRef } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
 import { useHistory } from "@/hooks/useHistory";
-import { messageOf } from "@/services/http";
-import type { LocalScan } from "@/services/scans";
+import type { HistoryEntry } from "@/services/history";
 import { space } from "@/theme";
+import { BulkRow } from "./BulkRow";
+import { DayHeading } from "./DayHeading";
+import type { HistoryViewProps } from "./HistoryFilters";
 import { HistoryRow } from "./HistoryRow";
 import { UnsentNotice } from "./UnsentNotice";
-
-interface HistoryListProps {
-  verdict: Verdict | undefined;
-}
 
 /** New scans arrive at the top, where they should show instead of landing above the fold. */
 const FOLLOW_TOP = { disabled: true };
 
-export function HistoryList({ verdict }: HistoryListProps) {
-  const { rows, local, error, isLoading, canFetchMore, fetchMore, reload } = useHistory(verdict);
-  const list = useRef<ListRef<LocalScan>>(null);
+export function HistoryList({ view, onChange }: HistoryViewProps) {
+  const { entries, error, refetch, readMore } = useHistory(view);
+  const list = useRef<ListRef<HistoryEntry>>(null);
   useScrollToTop(list);
-
-  const footer = error ? (
-    <Notice
-      icon="cloud-offline-outline"
-      title="Showing only what's on this phone"
-      message={messageOf(error)}
-      action={{ label: "Try again", onPress: reload }}
-    />
-  ) : (
-    (isLoading || canFetchMore) && <LoadingState label="Loading scans…" />
+  useEffect(
+    () => list.current?.scrollToOffset({ offset: 0, animated: false }),
+    [view.text, view.filter, view.dayMs],
   );
 
+  function draw(entry: HistoryEntry) {
+    if (entry.kind === "scan") return <HistoryRow line={entry.line} />;
+    if (entry.kind === "day") return <DayHeading startMs={entry.startMs} tally={entry.tally} />;
+    const { bulk, isOpen } = entry;
+    const others = view.openBulks.filter((time) => time !== bulk.scannedAtMs);
+    const openBulks = isOpen ? others : [...others, bulk.scannedAtMs];
+    return <BulkRow bulk={bulk} isOpen={isOpen} onPress={() => onChange({ openBulks })} />;
+  }
+
+  if (error) return <ErrorState message="Can't read the scans on this phone." onRetry={refetch} />;
+  if (!entries) return <LoadingState label="Loading scans…" />;
   return (
     <List
       ref={list}
       testID="history-list"
-      data={rows}
-      keyExtractor={(scan) => scan.id}
-      renderItem={({ item }) => (
-        <View style={styles.spaced}>
-          <HistoryRow scan={item} />
-        </View>
-      )}
-      ListHeaderComponent={
-        <Stack style={styles.spaced}>
-          <ScreenHeading title="History" icon="time-outline" />
-          <UnsentNotice scans={local} />
-        </Stack>
-      }
-      ListEmptyComponent={footer ? null : <NoScans verdict={verdict} />}
-      ListFooterComponent={footer ? <View style={styles.spaced}>{footer}</View> : null}
-      onEndReached={fetchMore}
+      data={entries}
+      keyExtractor={({ key }) => key}
+      getItemType={({ kind }) => kind}
+      renderItem={({ item }) => <View style={styles.spaced}>{draw(item)}</View>}
+      ListHeaderComponent={<UnsentNotice />}
+      ListEmptyComponent={<NoScans view={view} onChange={onChange} />}
+      onEndReached={readMore}
       onEndReachedThreshold={2}
       maintainVisibleContentPosition={FOLLOW_TOP}
     />
   );
 }
 
-function NoScans({ verdict }: HistoryListProps) {
+function NoScans({ view, onChange }: HistoryViewProps) {
   const openTab = useOpenTab();
+  if (view.text.trim() === "" && view.filter === null && view.dayMs === null) {
+    return (
+      <EmptyState
+        testID="history-empty"
+        icon="barcode-outline"
+        title="No scans yet"
+        message="Every book you scan shows up here, on all your devices."
+        action={{ label: "Scan a book", variant: "secondary", onPress: () => openTab("Scan") }}
+      />
+    );
+  }
   return (
     <EmptyState
       testID="history-empty"
-      icon="barcode-outline"
-      title={verdict ? `No ${STATUS_LOOKS[verdict].word} scans yet` : "No scans yet"}
-      message="Every book you scan shows up here, on all your devices."
-      action={{ label: "Scan a book", variant: "secondary", onPress: () => openTab("Scan") }}
+      icon="search-outline"
+      title="No scans match"
+      message={view.text.trim() ? "Try fewer words, or the ISBN." : "Try another filter."}
+      action={{
+        label: "Show all",
+        variant: "secondary",
+        onPress: () => onChange({ text: "", filter: null, dayMs: null }),
+      }}
     />
   );
 }
 
-const styles = StyleSheet.create({
-  spaced: { paddingBottom: space.sm },
-});
+const styles = StyleSheet.create({ spaced: { paddingBottom: space.sm } });

@@ -1,21 +1,22 @@
-import { scanLabel } from "@scanner/core";
+import { bookLabel } from "@scanner/core";
 import { useRef } from "react";
 import { View } from "react-native";
 import Swipeable from "react-native-gesture-handler/ReanimatedSwipeable";
-import { Button, Icon, Stack, Text } from "@/components/ui";
+import { Button, Icon, Inline, Text } from "@/components/ui";
+import type { ScanLine } from "@/data/scanLines";
 import { useAppNavigation } from "@/hooks/routes";
-import { deleteScan, keepScan, retryScan, UNDO_MS, type LocalScan } from "@/services/scans";
+import { deleteScan, retryScan, UNDO_MS } from "@/services/scans";
 import { offerUndo } from "@/services/undo";
 import { radius, size, themedStyles } from "@/theme";
 import { ScanRow } from "./ScanRow";
 
 interface HistoryRowProps {
-  scan: LocalScan;
+  line: ScanLine;
 }
 
-export function HistoryRow({ scan }: HistoryRowProps) {
+export function HistoryRow({ line }: HistoryRowProps) {
   const navigation = useAppNavigation();
-  const name = scanLabel(scan);
+  const name = bookLabel(line);
 
   // In a browser a drag ends with a click, which must not open the scan.
   const isSwiping = useRef(false);
@@ -23,20 +24,18 @@ export function HistoryRow({ scan }: HistoryRowProps) {
 
   function open() {
     if (isSwiping.current) return;
-    keepScan(scan);
-    navigation.navigate("Detail", { scanId: scan.id });
+    navigation.navigate("Detail", { scanId: line.id });
   }
 
   function retry() {
-    keepScan(scan);
-    retryScan(scan.id);
+    retryScan(line.id);
   }
 
   function remove() {
     offerUndo({
       group: "scans",
       title: (count) => (count === 1 ? "Scan deleted" : `${count} scans deleted`),
-      undo: deleteScan(scan),
+      undo: deleteScan(line.id),
       withinMs: UNDO_MS,
     });
   }
@@ -44,7 +43,7 @@ export function HistoryRow({ scan }: HistoryRowProps) {
   return (
     // The list reuses rows, and the key keeps a swiped-open one from passing to another scan.
     <Swipeable
-      key={scan.id}
+      key={line.id}
       rightThreshold={size.column}
       renderRightActions={() => <DeleteUnderlay />}
       onSwipeableOpenStartDrag={() => (isSwiping.current = true)}
@@ -55,11 +54,11 @@ export function HistoryRow({ scan }: HistoryRowProps) {
       }}
     >
       <ScanRow
-        scan={scan}
+        line={line}
         onPress={open}
         trailing={
-          <Stack gap="sm">
-            {scan.state === "failed" && (
+          <Inline handed>
+            {(line.state === "no-data" || line.state === "not-sent") && (
               <RowButton id="scan-retry" icon="refresh" label={`Retry ${name}`} onPress={retry} />
             )}
             <RowButton
@@ -68,7 +67,7 @@ export function HistoryRow({ scan }: HistoryRowProps) {
               label={`Delete ${name}`}
               onPress={remove}
             />
-          </Stack>
+          </Inline>
         }
       />
     </Swipeable>

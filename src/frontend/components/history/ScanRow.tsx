@@ -1,69 +1,65 @@
-import { scanLabel, formatMoney, formatProfit, type Scan } from "@scanner/core";
-import { format, isThisYear, isToday } from "date-fns";
+import { bookLabel, formatMoney, formatProfit } from "@scanner/core";
+import { format } from "date-fns";
 import type { ReactNode } from "react";
-import { Badge, Inline, Text, Touchable } from "@/components/ui";
-import { STATUS_LOOKS, statusOf, VerdictBadge } from "@/components/verdict";
-import type { LocalScan } from "@/services/scans";
+import { Inline, Text, Touchable } from "@/components/ui";
+import { CautionLine, STATUS_LOOKS, VerdictBadge } from "@/components/verdict";
+import type { ScanLine } from "@/data/scanLines";
 import { radius, space, themedStyles } from "@/theme";
 
 interface ScanRowProps {
-  scan: Scan & Partial<LocalScan>;
+  line: ScanLine;
   onPress: () => void;
   /** Buttons beside the row. */
   trailing?: ReactNode;
 }
 
-export function ScanRow({ scan, onPress, trailing }: ScanRowProps) {
+export function ScanRow({ line, onPress, trailing }: ScanRowProps) {
   const styles = useStyles();
+  const { state, verdict, profit } = line;
   return (
     <Inline handed testID="scan-row" style={styles.row}>
       <Touchable testID="scan-row-open" style={styles.summary} onPress={onPress}>
-        <Inline wrap>
-          <VerdictBadge status={statusOf(scan)} />
-          {scan.profit !== null && (
+        <Text variant="strong" {...(line.title ? { truncate: 1 } : { maxScale: 1.5 })}>
+          {bookLabel(line)}
+        </Text>
+        <Inline wrap style={styles.facts}>
+          {verdict && <VerdictBadge status={verdict} />}
+          {profit !== null && (
             <Text variant="strong" tabular>
-              {formatProfit(scan.profit)}
+              {formatProfit(profit)}
             </Text>
           )}
-          {scan.provisional && <VerdictBadge status={statusOf({ ...scan, verdict: null })} />}
-          {scan.changedFrom && (
-            <Badge
-              outlined
-              icon="swap-horizontal"
-              label={`Changed from ${STATUS_LOOKS[scan.changedFrom].word}`}
-            />
-          )}
+          {state !== "resolved" && <VerdictBadge status={state} />}
+          {factsOf(line).map((fact) => (
+            <Text key={fact} variant="caption" tone="muted">
+              {fact}
+            </Text>
+          ))}
         </Inline>
-        <Text variant="strong" {...(scan.book?.title ? { truncate: 2 } : { maxScale: 1.5 })}>
-          {scanLabel(scan)}
-        </Text>
-        <Text variant="caption" tone="muted">
-          {factsOf(scan)}
-        </Text>
+        <CautionLine cautions={line.cautions} />
       </Touchable>
       {trailing}
     </Inline>
   );
 }
 
-function factsOf({ scannedAt, offer, snapshot }: Scan): string {
-  const day = isThisYear(scannedAt) ? "MMM d" : "MMM d, yyyy";
-  return [
-    format(scannedAt, isToday(scannedAt) ? "h:mm a" : `${day}, h:mm a`),
-    offer && `We offered ${formatMoney(offer.amount)}`,
-    snapshot?.source === "sample" && "Sample data",
-  ]
-    .filter(Boolean)
-    .join(" · ");
-}
+const factsOf = ({ scannedAt, changedFrom, offerAmount, pricedBy }: ScanLine): string[] =>
+  [
+    format(scannedAt, "h:mm a"),
+    changedFrom && `Changed from ${STATUS_LOOKS[changedFrom].word}`,
+    offerAmount !== null && `We offered ${formatMoney(offerAmount)}`,
+    pricedBy === "sample" && "Sample data",
+    pricedBy === "own" && "Your price",
+  ].filter((fact) => typeof fact === "string");
 
 const useStyles = themedStyles(({ colors, borderWidth }) => ({
   row: {
-    padding: space.md,
+    padding: space.sm,
     borderRadius: radius.control,
     borderWidth,
     borderColor: colors.border,
     backgroundColor: colors.card,
   },
-  summary: { flex: 1, gap: space.xs },
+  summary: { flex: 1, gap: space.xxs, paddingHorizontal: space.xs },
+  facts: { rowGap: space.xxs },
 }));

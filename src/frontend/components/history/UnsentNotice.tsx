@@ -1,22 +1,21 @@
 import { countOf } from "@scanner/core";
-import { Notice } from "@/components/ui";
-import { retryUnsentScans, type LocalScan } from "@/services/scans";
+import { StyleSheet } from "react-native";
+import { Notice, Stack } from "@/components/ui";
+import { useUnsentScans } from "@/hooks/useScans";
+import { retryUnsentScans } from "@/services/scans";
+import { space } from "@/theme";
 
-interface UnsentNoticeProps {
-  scans: readonly LocalScan[];
-}
-
-export function UnsentNotice({ scans }: UnsentNoticeProps) {
-  const waiting = scans.filter((scan) => scan.state === "queued").length;
-  const failed = scans.filter((scan) => scan.failure === "not-sent").length;
+export function UnsentNotice() {
+  const { waiting, failed } = useUnsentScans();
+  if (waiting + failed === 0) return null;
   return (
-    <>
+    <Stack gap="sm" style={styles.notices}>
       {failed > 0 && (
         <Notice
           testID="failed-notice"
           kind="error"
           title={`${countOf(failed, "scan")} didn't go through`}
-          message="Still saved on this phone."
+          message="Saved on this phone, and sent once the server is well."
           action={{ label: "Retry all", onPress: retryUnsentScans }}
         />
       )}
@@ -25,9 +24,11 @@ export function UnsentNotice({ scans }: UnsentNoticeProps) {
           testID="waiting-notice"
           icon="cloud-upload-outline"
           title={`${countOf(waiting, "scan")} waiting`}
-          message="Saved on this phone. Verdicts arrive when you're back online."
+          message="Saved on this phone, and sent when you're back online."
         />
       )}
-    </>
+    </Stack>
   );
 }
+
+const styles = StyleSheet.create({ notices: { paddingBottom: space.sm } });

@@ -86,11 +86,14 @@ export class FakeApi extends World {
     if (!handler || !route) throw new Refusal(404, `No route for ${url.pathname}`, "NOT_FOUND");
 
     const bearer = new Headers(init.headers).get("Authorization");
+    if (route.access !== "public" && this.erasedTokens.has(bearer?.slice(7) ?? "")) {
+      throw new Refusal(401, "This account was deleted.", "ACCOUNT_DELETED");
+    }
     if (route.access !== "public" && (!this.token || bearer !== `Bearer ${this.token}`)) {
       throw new Refusal(401, "Sign in again", "UNAUTHORIZED");
     }
-    if (route.access === "paid" && (this.forbidden || !mayUsePaidTools(this.user, new Date()))) {
-      throw new Refusal(403, "This tool needs the paid plan", "FORBIDDEN");
+    if (route.access === "paid" && (this.forbidden || !mayUsePaidTools(this.user, this.now()))) {
+      throw new Refusal(403, "This tool needs the paid plan", "PAID_PLAN_REQUIRED");
     }
 
     const input = {

@@ -1,7 +1,14 @@
 import {
   blankSnapshot,
   DEFAULT_SETTINGS,
-  outcomeOf,
+  buildScan,
+  isOpen,
+  mergeSettingsEdit,
+  revisionOf,
+  withOffer,
+  type FieldStamps,
+  type SettingsEdit,
+  type Versions,
   triggersOf,
   type api,
   type BuybackOffer,
@@ -18,6 +25,7 @@ import {
 } from "@scanner/core";
 import { SAMPLE_BOOKS, sampleRecord } from "@scanner/core/fixture";
 import { randomUUID } from "node:crypto";
+import { isDeepStrictEqual } from "node:util";
 
 type Api = typeof api;
 export type RouteName = keyof Api;
@@ -57,7 +65,18 @@ export interface BookStub extends Partial<MarketSnapshot> {
 /** One account's data on the fake server. It knows the sample books to begin with. */
 export class World {
   user: User;
-  settings: Settings;
+  /** Switch: how far the server's clock is ahead of the phone's. */
+  clockAheadMs = 0;
+  /** Switch: the price feed fails for these books. */
+  readonly feedDownFor = new Set<string>();
+  /** Tokens that are told that their account is gone. */
+  readonly erasedTokens = new Set<string>();
+  epoch = randomUUID();
+  settingsVersion = 0;
+  private savedSettings: Settings;
+  private stamps: FieldStamps = {};
+  /** Each area's state, as JSON. Its version in the poll changes whenever this does. */
+  readonly watched: Partial<Record<keyof Versions, () => unknown>> = {};
   /** The only token that is accepted. */
   token: string | null = randomUUID();
   readonly books = new Map<string, MarketRecord>();
@@ -67,32 +86,65 @@ export class World {
   readonly deletedIds = new Set<string>();
   /** The id that each change touched. A cursor is a place in this list. */
   readonly changes: string[] = [];
-  /** Added to every cursor from now on, as restoring the embedded database does. */
-  changeOffset = 0;
 
   constructor({ plan = "free", betaUntil, email = "scout@example.com", settings }: AccountOptions) {
     const createdAt = new Date().toISOString();
     const id = randomUUID().replaceAll("-", "");
     this.user = { id, email, plan, betaUntil: betaUntil ?? null, createdAt };
-    this.settings = { ...DEFAULT_SETTINGS, ...settings };
+    this.savedSettings = { ...DEFAULT_SETTINGS, ...settings };
     for (const sample of SAMPLE_BOOKS) {
       this.books.set(sample.isbn13, sampleRecord(sample, new Date()));
       if (sample.buyback) this.stubOffer(sample.isbn13, sample.buyback);
     }
   }
 
+  now = () => new Date(Date.now() + this.clockAheadMs);
+
+  get settings(): Settings {
+    return this.savedSettings;
+  }
+
+  /** As another device would. */
+  set settings(settings: Settings) {
+    const changed = Object.entries(settings).filter(
+      ([name, value]) => value !== this.savedSettings[name as keyof Settings],
+    );
+    this.editSettings(Object.fromEntries(changed));
+  }
+
+  editSettings(edit: SettingsEdit): Settings {
+    const merged = mergeSettingsEdit(edit, this.stamps, ++this.settingsVersion, this.now());
+    this.stamps = merged.stamps;
+    return (this.savedSettings = { ...this.savedSettings, ...merged.patch });
+  }
+
+  /** Gives a function that restores the scans and the token as they are now. */
+  backUp() {
+    const [scans, changes, deletedIds] = [[...this.scans], [...this.changes], [...this.deletedIds]];
+    const { token } = this;
+    return () => {
+      this.scans.clear();
+      this.deletedIds.clear();
+      scans.forEach(([id, scan]) => this.scans.set(id, scan));
+      deletedIds.forEach((id) => this.deletedIds.add(id));
+      this.changes.length = 0;
+      changes.forEach((id) => this.changes.push(id));
+      Object.assign(this, { token, epoch: randomUUID() });
+    };
+  }
+
   /** Replaces a book's market data and offer. What is left out is unknown. */
   stubBook(isbn13: string, { title = `Book ${isbn13}`, offer, ...values }: BookStub = {}) {
     this.books.set(isbn13, {
       book: { isbn13, title, author: null, imageUrl: null },
-      snapshot: { ...blankSnapshot(isbn13, new Date().toISOString(), "file"), ...values },
+      snapshot: { ...blankSnapshot(isbn13, this.now().toISOString(), "file"), ...values },
     });
     if (offer === undefined) this.offers.delete(isbn13);
     else this.stubOffer(isbn13, offer);
   }
 
   stubOffer(isbn13: string, amount: number, values: Partial<BuybackOffer> = {}) {
-    const expiresAt = new Date(Date.now() + 7 * 86_400_000).toISOString();
+    const expiresAt = new Date(this.now().getTime() + 7 * 86_400_000).toISOString();
     const offer = { id: randomUUID(), isbn13, amount, expiresAt, maxCopies: 5, ...values };
     this.offers.set(isbn13, offer);
     return offer;
@@ -100,22 +152,24 @@ export class World {
 
   /** Judges and stores a scan, as `POST /scans` does. */
   record(request: Pick<ScanRequest, "isbn13"> & Partial<ScanRequest>): Scan {
-    const { id = randomUUID(), isbn13, source = "manual" } = request;
-    const { scannedAt = new Date().toISOString(), triggers = triggersOf(this.settings) } = request;
-    if (this.deletedIds.has(id)) throw new Refusal(409, "That scan was deleted");
+    const { id = randomUUID(), source = "manual" } = request;
+    const { scannedAt = this.now().toISOString(), triggers = triggersOf(this.settings) } = request;
+    if (this.deletedIds.has(id)) throw new Refusal(409, "This scan was deleted", "SCAN_DELETED");
     const first = this.scans.get(id);
-    if (first?.state === "resolved") return first;
+    if (first && !isOpen(first)) return first;
 
-    const { book = null, snapshot = null } = this.books.get(isbn13) ?? {};
-    const outcome = outcomeOf(snapshot, triggers, book);
-    const offer = (outcome.verdict !== "buy" && this.offers.get(isbn13)) || null;
-    const scan: Scan = {
-      ...{ id, userId: this.user.id, isbn13, scannedAt, source, triggers, book, snapshot },
-      ...outcome,
-      offer,
-      offerId: offer?.id ?? null,
-      quoteFailed: false,
-    };
+    const facts = first ?? { ...request, id, source, scannedAt, triggers, userId: this.user.id };
+    if (this.feedDownFor.has(facts.isbn13) && !facts.own) {
+      if (first) return first;
+      throw new Refusal(503, "Market data isn't available right now", "MARKET_UNAVAILABLE");
+    }
+    const { book = null, snapshot = null } = this.books.get(facts.isbn13) ?? {};
+    const offer = this.offers.get(facts.isbn13) ?? null;
+    const built = first?.verdict
+      ? withOffer(first, offer)
+      : buildScan(facts, { book, snapshot }, offer);
+    if (first && isDeepStrictEqual(first, { ...first, ...built })) return first;
+    const scan = first ? { ...built, revision: revisionOf(first) + 1 } : built;
     this.scans.set(id, scan);
     this.changes.push(id);
     return scan;

@@ -47,7 +47,13 @@ test("the summary view pages by 2,000, and whole records are fetched by id", asy
   const { id, isbn13, scannedAt, source, verdict, profit, cautions, book } = whole;
   assert.deepEqual(page.scans[0], {
     ...{ id, isbn13, scannedAt, source, verdict, profit, cautions },
-    ...{ title: book.title, author: book.author, offerAmount: 1.2, sample: true, revision: 0 },
+    ...{
+      title: book.title,
+      author: book.author,
+      offerAmount: 1.2,
+      pricedBy: "sample",
+      revision: 0,
+    },
   });
   const rest = await poll(user, page.cursor);
   assert.deepEqual([rest.scans.length, rest.more], [1, false]);

@@ -5,11 +5,11 @@ import { useTodayTally } from "@/hooks/useScans";
 import { Pill } from "./Pill";
 
 export function TodayBar() {
-  const { scans, buys } = useTodayTally();
+  const { books, buys } = useTodayTally();
   const { total } = useCart();
   return (
     <Inline justify="space-between">
-      <Pill testID="today-tally" label={`Today ${formatCount(scans)} · ${countOf(buys, "buy")}`} />
+      <Pill testID="today-tally" label={`Today ${formatCount(books)} · ${countOf(buys, "buy")}`} />
       {total > 0 && <Pill testID="scan-cart-total" label={`Cart ${formatMoney(total)}`} />}
     </Inline>
   );

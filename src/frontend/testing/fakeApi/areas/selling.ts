@@ -13,13 +13,15 @@ export function createArea(world: World) {
   const open = new Map<string, CartItem>();
   const usedIds = new Set<string>();
   const shipments: Shipment[] = [];
-  const cart = () => ({ ...cartOf([...open.values()].reverse(), new Date()), paymentNote: null });
+  const cart = () => ({ ...cartOf([...open.values()].reverse(), world.now()), paymentNote: null });
+  world.watched.cart = () => [...open.values()];
+  world.watched.shipments = () => shipments;
 
   /** Puts a copy in the cart, as another device would. */
   function putInCart(offer: BuybackOffer, id: string = randomUUID()) {
     const { isbn13, amount, expiresAt } = offer;
     const { title = null, author = null } = world.books.get(isbn13)?.book ?? {};
-    const owner = { userId: world.user.id, offerId: offer.id, addedAt: new Date().toISOString() };
+    const owner = { userId: world.user.id, offerId: offer.id, addedAt: world.now().toISOString() };
     open.set(id, {
       id,
       isbn13,
@@ -40,7 +42,7 @@ export function createArea(world: World) {
       if (usedIds.has(body.id)) return cart();
       const offer = [...world.offers.values()].find(({ id }) => id === body.offerId);
       if (!offer) throw new Refusal(404, "There is no such offer.");
-      const refusal = refusalToAdd(offer, { inCart: cart().items, shipped: [] }, new Date());
+      const refusal = refusalToAdd(offer, { inCart: cart().items, shipped: [] }, world.now());
       if (refusal) throw new Refusal(409, refusal.message, refusal.code);
       putInCart(offer, body.id);
       return cart();
@@ -80,7 +82,7 @@ export function createArea(world: World) {
         ...{ adjustment: null, note: null, waitingFor: null, labelReplacedAt: null },
         sampleLabel: false,
         trackingNumber: `TRACK${number}`,
-        createdAt: new Date().toISOString(),
+        createdAt: world.now().toISOString(),
       });
       return shipments[0]!;
     },

@@ -1,0 +1,45 @@
+/** Each step runs once, in order. Add new steps at the end, and never edit a released one. */
+export const MIGRATIONS: readonly string[] = [
+  `
+  CREATE TABLE position (cursor TEXT NOT NULL, epoch TEXT);
+  INSERT INTO position VALUES ('0', NULL);
+  CREATE TABLE area_versions (name TEXT PRIMARY KEY, version INTEGER NOT NULL);
+  CREATE TABLE copies (name TEXT PRIMARY KEY, json TEXT NOT NULL);
+
+  CREATE TABLE scans (
+    id TEXT PRIMARY KEY,
+    -- queued, not-sent, resolved, no-data or deleted. A deleted scan keeps nothing else.
+    state TEXT NOT NULL,
+    -- 0 after a restore, until the server shows that it has the scan or we queue it again.
+    confirmed INTEGER NOT NULL DEFAULT 1,
+    revision INTEGER,
+    isbn13 TEXT,
+    scanned_at INTEGER,
+    source TEXT,
+    verdict TEXT,
+    changed_from TEXT,
+    profit INTEGER,
+    offer_amount INTEGER,
+    priced_by TEXT,
+    cautions TEXT,
+    title TEXT,
+    author TEXT,
+    -- Title and author as they are searched.
+    words TEXT
+  );
+  CREATE INDEX scans_by_time ON scans (scanned_at);
+  CREATE INDEX scans_by_isbn ON scans (isbn13);
+  CREATE INDEX scans_in_bulk ON scans (scanned_at) WHERE source = 'bulk';
+  CREATE INDEX scans_unsent ON scans (state) WHERE state IN ('queued', 'not-sent');
+  CREATE INDEX scans_unconfirmed ON scans (id) WHERE confirmed = 0;
+
+  -- Whole scans, with money in cents: the unsent, the newest, and any that the scout has opened.
+  CREATE TABLE scan_records (id TEXT PRIMARY KEY, json TEXT NOT NULL);
+
+  -- The outbox's deletes.
+  CREATE TABLE hidden_scans (id TEXT PRIMARY KEY);
+
+  CREATE VIEW shown_scans AS
+    SELECT * FROM scans WHERE state <> 'deleted' AND id NOT IN (SELECT id FROM hidden_scans);
+  `,
+];

@@ -1,0 +1,95 @@
+import {
+  buildScan,
+  hasExpired,
+  isFresh,
+  isJudged,
+  revisionOf,
+  type BuybackOffer,
+  type Isbn13,
+  type MarketSnapshot,
+  type ScanMarket,
+} from "@scanner/core";
+import { recordsOfBook } from "@/data/scans";
+import { serverNow } from "../clock";
+import { accountIfOpen, storeWork, type Account } from "../sync";
+import { getScan, scansInView, tellChange } from "./inView";
+import { asQueued, isUnsent, queuedScan, type LocalScan } from "./localScan";
+import { save } from "./store";
+import { scanWork, type UnsentScan } from "./work";
+
+/** What the phone knows of a book. Without an `offer`, the server is left to say. */
+export type LocalMarket = ScanMarket & { offer?: BuybackOffer | null };
+
+let refreshed: MarketSnapshot | null = null;
+
+/** Market data that the scout has asked for, so that "Check again" can use it with no signal. */
+export function rememberSnapshot(snapshot: MarketSnapshot): void {
+  refreshed = snapshot;
+}
+
+function newestOf(markets: LocalMarket[]): LocalMarket | undefined {
+  const fetchedAt = ({ snapshot }: LocalMarket) => snapshot?.fetchedAt ?? "";
+  return markets.sort((a, b) => fetchedAt(b).localeCompare(fetchedAt(a)))[0];
+}
+
+/** A price of the scout's own is for that one copy. */
+const marketsIn = (scans: LocalScan[], isbn13: Isbn13): LocalMarket[] =>
+  scans
+    .filter((scan) => scan.isbn13 === isbn13 && isJudged(scan) && !scan.own && !scan.provisional)
+    .map(({ book, snapshot, offer }) => ({
+      book,
+      snapshot,
+      ...(offer && !hasExpired(offer, serverNow()) && { offer }),
+    }));
+
+/** The newest of what is in memory, and of `given`. */
+export function knownMarket(isbn13: Isbn13, ...given: LocalMarket[]): LocalMarket | undefined {
+  const newest = newestOf([...marketsIn(scansInView(), isbn13), ...given]);
+  if (refreshed?.isbn13 !== isbn13) return newest;
+  return newestOf([...(newest ? [newest] : []), { book: null, ...newest, snapshot: refreshed }]);
+}
+
+/** Changes what is shown of a scan that the server hasn't answered, and records that it was. */
+export function updateUnsent(id: string, update: (scan: LocalScan) => LocalScan): void {
+  const account = accountIfOpen();
+  const item = account?.outbox.get(scanWork, id);
+  const before = getScan(id);
+  if (!account || !item || !before || !isUnsent(before)) return;
+  const scan = update(before);
+  item.payload = { ...item.payload, shown: scan.verdict };
+  tellChange(id, scan);
+  void storeWork([item]);
+  void save(account, [scan]);
+}
+
+/** Judges a waiting scan on the phone's own data. Does nothing once it has a verdict. */
+export function showLocalVerdict(id: string, given: LocalMarket): void {
+  const waiting = getScan(id);
+  if (!waiting || waiting.verdict || !given.snapshot) return;
+  const market = knownMarket(waiting.isbn13, given) ?? given;
+  updateUnsent(id, ({ state, failure }) => ({
+    ...buildScan(waiting, market, market.offer ?? given.offer),
+    ...{ state, failure, revision: revisionOf(waiting), provisional: true, changedFrom: null },
+  }));
+}
+
+/** Judges a waiting scan as an earlier one of the same book, if that one's data is still fresh. */
+export async function showEarlierVerdict({ id, isbn13 }: LocalScan): Promise<void> {
+  const db = accountIfOpen()?.db;
+  const earlier = marketsIn(db ? await recordsOfBook(db, isbn13) : [], isbn13);
+  const market = knownMarket(isbn13, ...earlier);
+  const snapshot = market?.snapshot;
+  if (snapshot && (snapshot === refreshed || isFresh(snapshot, serverNow()))) {
+    showLocalVerdict(id, market);
+  }
+}
+
+/** A scan that only the outbox knows of, with the verdict that the scout was shown. */
+export async function rebuildUnsent(account: Account, request: UnsentScan): Promise<LocalScan> {
+  const { isbn13, shown } = request;
+  const facts = { ...request, userId: account.userId };
+  const market = shown && newestOf(marketsIn(await recordsOfBook(account.db, isbn13), isbn13));
+  const judged = market && asQueued(buildScan(facts, market, market.offer));
+  if (judged && judged.verdict === shown) return judged;
+  return asQueued({ ...queuedScan(facts), verdict: shown });
+}
