@@ -57,7 +57,7 @@ async function build(id) {
   try {
     expo(["export", "--platform", "web", "--output-dir", draft]);
     fs.rmSync(join(draft, "metadata.json"));
-    extras.addBarcodeDecoder(draft);
+    await extras.addBarcodeDecoder(draft);
     await extras.addSqlite(draft);
     await extras.addManifest(draft);
     await extras.addServiceWorker(draft);

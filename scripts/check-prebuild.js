@@ -19,6 +19,7 @@ const IOS_PERMISSIONS = {
   NSLocalNetworkUsageDescription:
     "Expo Dev Launcher uses the local network to discover and connect to development servers running on your computer.",
   NSLocationWhenInUseUsageDescription: "Your location finds nearby sales and orders your stops.",
+  NSMotionUsageDescription: "Book Scanner never asks for your motion activity.",
   NSPhotoLibraryUsageDescription: "Choose a photo of a shelf to read its spines.",
 };
 const ANDROID_PERMISSIONS = [
@@ -74,6 +75,7 @@ function check(app, withServices) {
   const manifest = read("android/app/src/main/AndroidManifest.xml");
   assert.deepEqual(iosPermissions(plist), IOS_PERMISSIONS);
   assert.deepEqual(androidPermissions(manifest), ANDROID_PERMISSIONS);
+  assert.match(manifest, /android:configChanges="[^"]*\bkeyboard\b[^"]*\bnavigation\b/);
   assert.doesNotMatch(plist, /UIBackgroundModes/);
   assert.match(plist, /<string>bookscanner<\/string>/);
   assert.match(manifest, /android:scheme="bookscanner"/);

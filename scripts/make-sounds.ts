@@ -26,6 +26,15 @@ const note = (voice: typeof BELL, hertz: number, startMs: number, lengthMs: numb
 const SOUNDS = {
   // Three rising notes.
   buy: [note(BELL, 1047, 0, 110), note(BELL, 1319, 75, 110), note(BELL, 1568, 150, 220)],
+  // The buy, then a two-tone call.
+  look: [
+    note(BELL, 1047, 0, 110),
+    note(BELL, 1319, 75, 110),
+    note(BELL, 1568, 150, 110),
+    note(REED, 1175, 300, 110),
+    note(REED, 880, 420, 110),
+    note(REED, 1175, 540, 160),
+  ],
   // Two level notes.
   borderline: [note(FLUTE, 784, 0, 95), note(FLUTE, 784, 145, 95)],
   // One low note: the one heard most, so the shortest.

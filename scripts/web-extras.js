@@ -13,8 +13,22 @@ const ICON_SIDES = [192, 512];
 
 const fromApp = createRequire(join(APP_DIR, "package.json"));
 
+/** @param {string} directory @param {string} name @param {string} source */
+async function addWorker(directory, name, source) {
+  await build({
+    entryPoints: { [name]: join(APP_DIR, source) },
+    outdir: directory,
+    bundle: true,
+    minify: true,
+    format: "esm",
+    target: "es2022",
+    logLevel: "warning",
+  });
+}
+
 /** @param {string} directory */
-export function addBarcodeDecoder(directory) {
+export async function addBarcodeDecoder(directory) {
+  await addWorker(directory, "barcode-worker", "device/camera/browser/worker.ts");
   // Found from the package that loads it, so that the two versions always match.
   const fromDetector = createRequire(fromApp.resolve("barcode-detector"));
   const decoder = fromDetector.resolve("zxing-wasm/reader/zxing_reader.wasm");
@@ -23,15 +37,7 @@ export function addBarcodeDecoder(directory) {
 
 /** Metro can't bundle SQLite, which finds its WebAssembly by `import.meta`. @param {string} directory */
 export async function addSqlite(directory) {
-  await build({
-    entryPoints: { "sqlite-worker": join(APP_DIR, "device/sqlite/worker.ts") },
-    outdir: directory,
-    bundle: true,
-    minify: true,
-    format: "esm",
-    target: "es2022",
-    logLevel: "warning",
-  });
+  await addWorker(directory, "sqlite-worker", "device/sqlite/worker.ts");
   const wasm = fromApp.resolve("@sqlite.org/sqlite-wasm/sqlite3.wasm");
   copyFileSync(wasm, join(directory, "sqlite3.wasm"));
 }

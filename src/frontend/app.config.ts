@@ -1,5 +1,6 @@
 import type * as Core from "@scanner/core";
 import type { ExpoConfig } from "expo/config";
+import { AndroidConfig, withAndroidManifest, type ConfigPlugin } from "expo/config-plugins";
 import { require as requireTypeScript } from "tsx/cjs/api";
 import { version } from "./package.json";
 import { firebaseFiles } from "./firebaseFiles";
@@ -46,7 +47,8 @@ const permissionPlugins: Plugins = [
       locationWhenInUsePermission: "Your location finds nearby sales and orders your stops.",
       locationAlwaysAndWhenInUsePermission: false,
       locationAlwaysPermission: false,
-      motionUsagePermission: false,
+      // The library always links CoreMotion, and Apple refuses such an upload without this text.
+      motionUsagePermission: "Book Scanner never asks for your motion activity.",
     },
   ],
   ["expo-secure-store", { faceIDPermission: false }],
@@ -66,6 +68,15 @@ const firebasePlugins: Plugins = [
 const mapsPlugins: Plugins = [
   ["react-native-maps", { androidGoogleMapsApiKey: mapsKey, iosGoogleMapsApiKey: mapsKey }],
 ];
+
+/** A Bluetooth scanner that sleeps or wakes changes `navigation`, which would restart the screen. */
+const withSteadyActivity: ConfigPlugin = (app) =>
+  withAndroidManifest(app, (mod) => {
+    const activity = AndroidConfig.Manifest.getMainActivityOrThrow(mod.modResults).$;
+    const handled = activity["android:configChanges"]?.split("|") ?? [];
+    activity["android:configChanges"] = [...new Set([...handled, "navigation"])].join("|");
+    return mod;
+  });
 
 const config: ExpoConfig = {
   name: "Book Scanner",
@@ -106,4 +117,4 @@ const config: ExpoConfig = {
   },
 };
 
-export default config;
+export default withSteadyActivity(config);

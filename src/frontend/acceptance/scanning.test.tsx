@@ -6,6 +6,7 @@ import { AccessibilityInfo, Platform, Vibration } from "react-native";
 import { IN_HAND_MS } from "@/services/scanning";
 import { setScannerMode } from "@/stores/scannerMode";
 import { openTab, phone, press, renderApp, restartApp, scanCode } from "@/testing";
+import { holdInView } from "@/testing/camera";
 
 const BUY = "9780306406157";
 const BORDERLINE = "9780374533557";
@@ -16,15 +17,6 @@ const UPC = "078073003501";
 const step = (ms: number) => act(() => jest.advanceTimersByTimeAsync(ms));
 const banner = () => screen.getByTestId("verdict-banner");
 const expectBanner = (text: RegExp) => waitFor(() => expect(banner()).toHaveTextContent(text));
-
-async function holdInView(codes: string[], frames: number) {
-  for (let frame = 0; frame < frames; frame++) {
-    for (const data of codes) {
-      await act(async () => fireEvent(screen.getByTestId("camera"), "barcodeScanned", { data }));
-    }
-    await step(600);
-  }
-}
 
 beforeEach(() => {
   jest.useFakeTimers();
@@ -44,7 +36,7 @@ test("a held book scans once beside its UPC, and a rescan says so", async () => 
   expect(screen.getByTestId("scan-note")).toHaveTextContent(/Already scanned today/);
   expect(screen.getByTestId("today-tally")).toHaveTextContent("Today 1 · 1 buy");
 
-  await holdInView([BORDERLINE, BUY], 2);
+  await holdInView([BORDERLINE, BUY], 4);
   expect(screen.getByTestId("scan-note")).toHaveTextContent(/Two books in view/);
 
   await openTab("cart");
@@ -54,15 +46,15 @@ test("a held book scans once beside its UPC, and a rescan says so", async () => 
 test("each outcome has its own sound, and verdicts vibrate and are announced", async () => {
   const announce = jest.spyOn(AccessibilityInfo, "announceForAccessibility");
   const buzz = jest.spyOn(Vibration, "vibrate").mockImplementation(() => {});
-  // iOS mutes haptics while the camera runs.
-  const pulse = jest.mocked(Platform.OS === "ios" ? buzz : impactAsync);
+  // iOS mutes haptics while the camera runs. Android takes a pattern of pauses and pulses.
+  const felt = () => buzz.mock.calls.flat(2).length / (Platform.OS === "ios" ? 1 : 2);
   const api = await renderApp();
   const pulses = [];
   for (const code of [BUY, BORDERLINE, OFFERED, UNKNOWN, UPC]) {
-    pulse.mockClear();
+    buzz.mockClear();
     await scanCode(code);
     await step(1500);
-    pulses.push(pulse.mock.calls.length);
+    pulses.push(felt());
   }
   api.setOffline(true);
   await scanCode("9780262033848");

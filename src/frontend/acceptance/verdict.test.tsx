@@ -19,7 +19,7 @@ test("acceptance 1: buy verdict", async () => {
   api.stubBook(ISBN, { buyBox: 2000, salesRank: 50_000 });
   await scanCode(ISBN);
 
-  await expectBanner(/BUY.*\+\$20\.00.*Min profit: \$20\.00 beats your \$5\.00/);
+  await expectBanner(/BUY.*\+\$20\.00.*Min profit met · pay up to \$15\.00/);
   expect(phone.sounds).toEqual(["buy"]);
   await press("verdict-banner");
   expect(await screen.findByTestId("detail-verdict")).toBeOnTheScreen();

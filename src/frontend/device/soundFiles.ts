@@ -1,5 +1,6 @@
 export const SOUND_FILES = {
   buy: require("../assets/sounds/buy.wav"),
+  look: require("../assets/sounds/look.wav"),
   borderline: require("../assets/sounds/borderline.wav"),
   reject: require("../assets/sounds/reject.wav"),
   offer: require("../assets/sounds/offer.wav"),

@@ -1,13 +1,20 @@
+import { needsLook } from "@scanner/core";
 import { playSound, prepareSounds } from "@/device/sound";
 import type { SoundName } from "@/device/soundFiles";
-import { vibrate } from "@/device/vibration";
+import { vibrate, type Pulse } from "@/device/vibration";
 import { useSettings } from "@/stores/settings";
 import type { LocalScan } from "./scans";
 
 export type Cue = SoundName;
 
 /** A count can be felt through a pocket. Only verdicts vibrate, so stillness means "look". */
-const PULSES: Partial<Record<Cue, number>> = { buy: 3, borderline: 2, reject: 1, offer: 1 };
+const PULSES: Partial<Record<Cue, Pulse[]>> = {
+  buy: ["short", "short", "short"],
+  look: ["short", "short", "short", "long"],
+  borderline: ["short", "short"],
+  reject: ["short"],
+  offer: ["short"],
+};
 
 /** A phone whose audio fails still has the banner and the vibration. */
 const carryOn = () => {};
@@ -23,7 +30,8 @@ export function playCue(cue: Cue): void {
 }
 
 /** Null while there is nothing to tell yet. */
-export function cueOf({ verdict, offer, state }: LocalScan): Cue | null {
+export function cueOf({ verdict, cautions, offer, state }: LocalScan): Cue | null {
+  if (needsLook({ verdict, cautions })) return "look";
   if (verdict) return verdict === "reject" && offer ? "offer" : verdict;
   if (state === "failed") return "problem";
   return state === "queued" ? "queued" : null;

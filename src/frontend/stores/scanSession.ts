@@ -14,17 +14,16 @@ export type InHand =
     }
   | { kind: "refused"; refusal: IsbnRefusal };
 
-export type ScanSheet = "keypad" | "more" | "goBack";
+export type ScanSheet = "keypad" | "more" | "cost" | "goBack";
 
 interface ScanSession {
   inHand: InHand | null;
   sheet: ScanSheet | null;
   torch: boolean;
-  zoom: number;
   locked: boolean;
 }
 
-const AT_REST: ScanSession = { inHand: null, sheet: null, torch: false, zoom: 0, locked: false };
+const AT_REST: ScanSession = { inHand: null, sheet: null, torch: false, locked: false };
 
 export const useScanSession = create<ScanSession>(() => AT_REST);
 

@@ -24,6 +24,21 @@ const moreCases = [
   ["306406152", "Invalid ISBN"],
   ["0000000000", "Invalid ISBN"],
   ["96385074", "Not a book barcode"],
+  ["04252614", "Not a book barcode"],
+  ["01234565", "Not a book barcode"],
+  ["01234531", "Not a book barcode"],
+  ["04252615", "Invalid ISBN"],
+  ["978.0.306.40615.7", "9780306406157"],
+  ["ISBN 0.306.40615.2", "9780306406157"],
+  ["030640615.2", "Invalid ISBN"],
+  ["https://www.amazon.com/dp/9780306406157?tag=1", "9780306406157"],
+  ["https://shop.example/books/error-correction/978-0-306-40615-7", "9780306406157"],
+  ["shop.example/w/1100000000?ean=9780306406157", "9780306406157"],
+  ["https://shop.example/9780306406157?after=9780743273565", "Invalid ISBN"],
+  ["https://shop.example/order/19780306406157", "Invalid ISBN"],
+  ["SBN 306-40615-2", "9780306406157"],
+  ["S.B.N. 306 40615 2", "9780306406157"],
+  ["SBN 306-40615-3", "Invalid ISBN"],
   ["", "Invalid ISBN"],
 ].map(([input, expect]) => ({ kind: JSON.stringify(input), input, expect }));
 
@@ -33,6 +48,10 @@ for (const { kind, input, expect } of [...cases, ...moreCases]) {
 
 test("a UPC comes with the hint to look inside the cover", () => {
   assert.match(readIsbn("078073003501").hint, /inside the front cover/);
+});
+
+test("979-0 is named as sheet music", () => {
+  assert.match(readIsbn("9790260000438").hint, /sheet music/);
 });
 
 test("a list restores dropped leading zeros, and says so", () => {

@@ -16,14 +16,20 @@ export type IsbnReading = { ok: true; isbn13: Isbn13; padded: boolean } | IsbnRe
 const INVISIBLE = /[\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u2069\ufeff]/g;
 const PRODUCT_ADDRESS =
   /^(?:https?:\/\/)?(?:[\w-]+\.)*amazon\.[a-z.]+\/(?:[^?#]*\/)?(?:dp|gp\/product|gp\/aw\/d|gp\/offer-listing|ASIN)\/(\w{10})(?:[/?#]|$)/i;
+const ADDRESS = /^(?:https?:\/\/|(?:[\w-]+\.)+[a-z]{2,}\/)\S+$/i;
+const ISBN_IN_ADDRESS = /(?<!\d)97[89](?:-?\d){10}(?!\d)/g;
 const SYMBOLOGY_PREFIX = /^\][A-Za-z]\d/;
 const QUOTES = /^[=\s"'‘’“”«»(<[]+|[\s"'‘’“”«»)>\].,;]+$/g;
 const LABEL = /^(?:urn:)?(?:e?ISBN|EAN|ASIN)/i;
+/** Books of 1967 to 1974 print an SBN, which is an ISBN-10 less its leading 0. */
+const SBN_LABEL = /^S\.?B\.?N[\s:#.]*/i;
 /** The 10 or 13 of "ISBN-13". It may also be the first digits of the number, so both are tried. */
 const LABEL_SIZE = /^[\s-]?1[03]/;
 const LABEL_END = /^[\s:#=."'‘“]+/;
 const CATALOGUE_NOTE = /\s*\([^()\d]*[a-z][^()]*\)?$/i;
 const SEPARATORS = /[\s\u2010-\u2015\u2212+-]/g;
+/** One dot alone is a decimal point. */
+const DOTTED = /^\d+(?:\.[\dX]+){2,}$/i;
 const SPREADSHEET_EXPONENT = /^\d[.,]\d+E\+?\d+$/i;
 /** A script that holds an ISBN as a number writes `9780306406157.0`. */
 const EMPTY_FRACTION = /^(\d{7,13})\.0$/;
@@ -61,6 +67,16 @@ function barcodeOf(code: string, length: number): string | null {
   return fits && passesEan(code.slice(0, length)) ? code.slice(0, length) : null;
 }
 
+/** An 8-digit UPC is a 12-digit one with a run of zeros left out, at a place that its 7th digit names. */
+function passesShortUpc(code: string): boolean {
+  if (!/^[01]\d{7}$/.test(code)) return false;
+  const [digits, place, check] = [code.slice(0, 6), Number(code[6]), code.slice(7)];
+  const kept = place <= 2 ? 3 : Math.min(place + 1, 6);
+  const head = digits.slice(0, kept) + (place <= 2 ? place : "");
+  const tail = digits.slice(kept) + (place >= 5 ? place : "");
+  return passesEan(head.padEnd(11 - tail.length, "0") + tail + check);
+}
+
 function refuse(cause: RefusalCause, hint: string): IsbnRefusal {
   const message = cause === "invalid" ? "Invalid ISBN" : "Not a book barcode";
   return { ok: false, cause, message, hint };
@@ -82,7 +98,8 @@ function classify(text: string, restoreZeros: boolean): IsbnReading {
     return refuse("invalid", "A spreadsheet shortened it: format the column as text");
   }
   const whole = restoreZeros ? text.replace(EMPTY_FRACTION, "$1") : text;
-  const code = whole.replace(SEPARATORS, "").toUpperCase();
+  const undotted = DOTTED.test(whole) ? whole.replaceAll(".", "") : whole;
+  const code = undotted.replace(SEPARATORS, "").toUpperCase();
   if (passesIsbn10(code)) return accept(fromIsbn10(code));
 
   const ean = barcodeOf(code, 13);
@@ -91,15 +108,23 @@ function classify(text: string, restoreZeros: boolean): IsbnReading {
   if (ean?.startsWith("0") || (barcodeOf(code, 12) && !hasBookPrefix(code))) {
     return refuse("upc", "Paperbacks carry the ISBN inside the front cover");
   }
+  if (ean?.startsWith("9790")) return refuse("other-product", "979-0 is sheet music");
   if (ean) return refuse("other-product", "Book barcodes start with 978 or 979");
 
   const padded = code.padStart(10, "0");
   if (restoreZeros && code.length >= 7 && passesIsbn10(padded)) {
     return accept(fromIsbn10(padded), true);
   }
-  return code.length === 8 && passesEan(code)
+  return code.length === 8 && (passesEan(code) || passesShortUpc(code))
     ? refuse("other-product", "Book barcodes start with 978 or 979")
     : refuse("invalid", whyInvalid(code));
+}
+
+/** A shop's address for a book. One that names two books names neither. */
+function isbnInAddress(text: string): Isbn13 | null {
+  const numbers = ADDRESS.test(text) ? (text.match(ISBN_IN_ADDRESS) ?? []) : [];
+  const [isbn13, other] = new Set(numbers.map((each) => each.replaceAll("-", "")).filter(isIsbn13));
+  return isbn13 && !other ? isbn13 : null;
 }
 
 function read(input: string, restoreZeros: boolean): IsbnReading {
@@ -109,8 +134,14 @@ function read(input: string, restoreZeros: boolean): IsbnReading {
   const text = input.normalize("NFKC").replace(INVISIBLE, "").trim();
   const asin = PRODUCT_ADDRESS.exec(text)?.[1];
   if (asin) return classify(asin, false);
+  const addressed = isbnInAddress(text);
+  if (addressed) return accept(addressed);
 
   const bare = text.replace(SYMBOLOGY_PREFIX, "").replace(CATALOGUE_NOTE, "").replace(QUOTES, "");
+  if (SBN_LABEL.test(bare)) {
+    const number = bare.replace(SBN_LABEL, "");
+    return classify(number.replace(/[^\dX]/gi, "").length === 9 ? `0${number}` : number, false);
+  }
   if (!LABEL.test(bare)) return classify(bare, restoreZeros);
 
   const labelled = bare.replace(LABEL, "");

@@ -7,59 +7,64 @@ const BARCODE_LENGTHS = [12, 13, 14, 15, 17, 18];
 const MAX_JOINED_DIGITS = 180;
 /** A terminator, or the start of the next scan's symbology prefix such as `]E0`. */
 const BOUNDARY = /[\t\r\n]+|(?=\]E\d)/;
+/** A price add-on that the scanner sends as a barcode of its own. */
+const LONE_ADD_ON = /^\]E(?:1\d{2}|2\d{5})$/;
+/** The letter by which some makers name a barcode's kind. */
+const CODE_ID = /^[A-Z](?=\d{12})/i;
+/** From a scanner that is set to send ISBN-10s and add-ons. */
+const ISBN_10_WITH_ADD_ON = /^(?!97[89])(\d{9}[\dX])\d{5}$/i;
+/** What the digit keys type on Czech, Slovak, French, Belgian and Lithuanian layouts, and with Shift. */
+const DIGIT_KEYS_ELSEWHERE = /^(?=.*[^\d+-])[\d+ěščřžýáíéľť&"'(§è!çà_ąęėįšųū@#$%^*)-]{10,18}$/;
 
-const RAN_TOGETHER: IsbnRefusal = {
+const invalid = (hint: string): IsbnRefusal => ({
   ok: false,
   cause: "invalid",
   message: "Invalid ISBN",
-  hint: "Two scans ran together: scan again",
-};
-
-function isbnStarts(digits: string): number[] {
-  return [...digits]
-    .map((_, start) => start)
-    .filter((start) => isIsbn13(digits.slice(start, start + ISBN_LENGTH)));
-}
+  hint,
+});
 
 const isBarcode = (reading: IsbnReading) => reading.ok || reading.cause !== "invalid";
 
 /**
  * Cuts digits into whole barcodes that pass their checksums. Five digits of a cut-off scan and then
- * a whole ISBN pass as "an ISBN with an add-on" one time in ten, so no barcode may have the start
- * of an ISBN inside it.
+ * a whole ISBN pass as "an ISBN with an add-on" one time in ten, so no barcode may reach over a
+ * place where an ISBN starts and whole barcodes run on to the end.
  */
-function readDigits(digits: string): IsbnReading[] {
-  const starts = isbnStarts(digits);
-  if (starts.length === 0) return [readIsbn(digits)];
-
-  const readingsUpTo = new Map<number, IsbnReading[]>([[0, []]]);
-  for (let from = 0; from < digits.length; from++) {
-    const before = readingsUpTo.get(from);
-    if (!before) continue;
-    const limit = starts.find((start) => start > from) ?? digits.length;
+function cutIntoBarcodes(digits: string): IsbnReading[] | undefined {
+  const readingsFrom = new Map<number, IsbnReading[]>([[digits.length, []]]);
+  let limit = digits.length;
+  for (let from = digits.length - 1; from >= 0; from--) {
     for (const to of BARCODE_LENGTHS.map((length) => from + length)) {
-      const reading = readIsbn(digits.slice(from, to));
-      if (to <= limit && isBarcode(reading)) readingsUpTo.set(to, [...before, reading]);
+      const rest = to <= limit && readingsFrom.get(to);
+      const reading = rest && readIsbn(digits.slice(from, to));
+      if (reading && isBarcode(reading)) readingsFrom.set(from, [reading, ...rest]);
     }
+    if (readingsFrom.get(from)?.[0]?.ok) limit = from;
   }
-  return readingsUpTo.get(digits.length) ?? [RAN_TOGETHER];
+  return readingsFrom.get(0);
+}
+
+const holdsIsbn = (digits: string) =>
+  [...digits].some((_, start) => isIsbn13(digits.slice(start, start + ISBN_LENGTH)));
+
+function readScan(scan: string): IsbnReading[] {
+  if (/^\d+$/.test(scan) && scan.length <= MAX_JOINED_DIGITS && holdsIsbn(scan)) {
+    return cutIntoBarcodes(scan) ?? [invalid("Two scans ran together: scan again")];
+  }
+  const reading = readIsbn(scan);
+  if (isBarcode(reading)) return [reading];
+  const isbn10 = readIsbn(ISBN_10_WITH_ADD_ON.exec(scan)?.[1] ?? "");
+  if (isbn10.ok) return [isbn10];
+  return DIGIT_KEYS_ELSEWHERE.test(scan)
+    ? [invalid("Match the scanner's keyboard layout to this phone's")]
+    : [reading];
 }
 
 /** Reads what a hardware scanner typed, which may be several scans. Never guesses at a book. */
 export function readHardwareScans(text: string): IsbnReading[] {
   return text
     .split(BOUNDARY)
-    .map((part) => part.trim())
-    .filter((part) => part !== "")
-    .flatMap((part) =>
-      /^\d+$/.test(part) && part.length <= MAX_JOINED_DIGITS ? readDigits(part) : readIsbn(part),
-    );
-}
-
-/** The book that a scanner typed onto the end of a field meant for something else. */
-export function trailingIsbn(text: string): string | null {
-  const digits = /\d*$/.exec(text)?.[0] ?? "";
-  const [start, ...others] = isbnStarts(digits);
-  if (start === undefined || others.length > 0) return null;
-  return readIsbn(digits.slice(start)).ok ? digits.slice(start) : null;
+    .map((part) => part.trim().replace(CODE_ID, ""))
+    .filter((part) => part !== "" && !LONE_ADD_ON.test(part))
+    .flatMap(readScan);
 }

@@ -1,3 +1,4 @@
+export * from "./banner-lines";
 export * from "./caret";
 export * from "./hardware-scans";
 export * from "./scan-label";

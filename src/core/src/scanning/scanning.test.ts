@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { describe, it } from "node:test";
 import fc from "fast-check";
 import { withCheckDigit } from "../isbn/isbn";
+import { createAgreeingReader, TREATMENTS, type Treatment } from "./agreeing-reader";
 import { eraseAtCaret, typeAtCaret } from "./caret";
 import { readHardwareScans } from "./hardware-scans";
 import { createScannerField } from "./scanner-field";
@@ -29,6 +30,25 @@ describe("hardware scans", () => {
     assert.deepEqual(read("9780306406158"), ["Invalid ISBN"]);
     assert.deepEqual(read(UPC), ["Not a book barcode"]);
     assert.deepEqual(read(" \r\n"), []);
+  });
+
+  it("takes an add-on for an add-on, though another ISBN seems to start inside", () => {
+    assert.deepEqual(read("978097980867852495"), ["9780979808678"]);
+  });
+
+  it("reads the prefixes and add-ons that scanners can be set to send", () => {
+    const book = "9780743273565";
+    for (const keys of [`]E0${book}]E251700`, `A${book}`, `L${book}`, "074327356751700"]) {
+      assert.deepEqual(read(keys), [book], keys);
+    }
+    assert.deepEqual(read("]E251700"), []);
+  });
+
+  it("names the keyboard layout when digits arrive as other signs", () => {
+    for (const keys of ["íýáéýčšěýšřžř", 'çè_àè\'"éè"(-(', "(&*)&$#@&#%^%"]) {
+      const [reading] = readHardwareScans(keys);
+      assert.match(reading?.ok === false ? reading.hint : "", /keyboard layout/, keys);
+    }
   });
 
   it("doesn't pick an ISBN out of a longer number", () => {
@@ -146,8 +166,17 @@ describe("camera sightings", () => {
   });
 
   it("lets no UPC drown the ISBN beside it, whichever is seen first", () => {
-    assert.deepEqual(film([UPC], [A], ...held(10, UPC)), [`new ${A}`]);
-    assert.deepEqual(film([A], ...held(10, UPC)), [`new ${A}`]);
+    assert.deepEqual(film(...held(10, UPC, A)), [`new ${A}`]);
+    assert.deepEqual(film(...held(10, A, UPC)), [`new ${A}`]);
+  });
+
+  it("bears with a UPC that hides its book's ISBN, as on Android, but not for ever", () => {
+    assert.deepEqual(film([UPC], [A], ...held(4, UPC), [A], ...held(4, UPC)), [`new ${A}`]);
+    assert.deepEqual(film([UPC], [A], ...held(10, UPC), [A]), [`new ${A}`, "refused", `back ${A}`]);
+  });
+
+  it("refuses a UPC that follows a book at once", () => {
+    assert.deepEqual(film([A], [UPC], [UPC]), [`new ${A}`, "refused"]);
   });
 
   it("refuses a UPC on its own once, so the last verdict doesn't stand for it", () => {
@@ -167,5 +196,27 @@ describe("camera sightings", () => {
     filter.see(A, 0);
     filter.resume(60_000);
     assert.equal(filter.see(A, 60_400), null);
+  });
+});
+
+describe("the browser camera's reader", () => {
+  /** What is reported while a still picture gets every treatment twice. */
+  async function reported(decode: (treatment: Treatment) => string[]) {
+    const readFrame = createAgreeingReader();
+    const codes = new Set<string>();
+    for (let frame = 0; frame < 2 * TREATMENTS.length; frame++) {
+      for (const code of await readFrame(async (each) => decode(each), frame * 100))
+        codes.add(code);
+    }
+    return [...codes];
+  }
+
+  it("believes no code that only one treatment reads", async () => {
+    assert.deepEqual(await reported((each) => (each === TREATMENTS[1] ? [A, B] : [A])), [A]);
+  });
+
+  it("takes a book from sharpened pictures alone, but no other code", async () => {
+    assert.deepEqual(await reported(({ sharpen }) => (sharpen ? [A, UPC] : [])), [A]);
+    assert.deepEqual(await reported(() => [UPC]), [UPC]);
   });
 });

@@ -4,8 +4,13 @@ import { readIsbn, type Isbn13, type IsbnRefusal } from "../isbn/isbn";
 export const OUT_OF_VIEW_MS = 2500;
 /** Barcodes seen this close in time share the frame. Cameras repeat a code about every 600 ms. */
 const TOGETHER_MS = 1000;
-/** How long another barcode must stay in view, with no ISBN beside it, before it is refused. */
+/** How long another barcode must be in view, with no ISBN beside it, before it is refused. */
 const REFUSE_AFTER_MS = 500;
+/**
+ * The same, for one that has been seen beside the book in hand. Android reports one barcode a
+ * frame, so it can hide the ISBN for a while. Not for ever: paperbacks of one price share a UPC.
+ */
+const REFUSE_COMPANION_AFTER_MS = 2000;
 
 export type Sighting =
   /** A book came into view. */
@@ -24,9 +29,12 @@ export interface SightingFilter {
 }
 
 interface OtherCode {
-  firstSeenMs: number;
   lastSeenMs: number;
-  settled: boolean;
+  /** When it was first seen after the last sight of any ISBN. */
+  aloneSinceMs: number | null;
+  /** The book that was seen between two sights of it, and so is on the same cover. */
+  companionOf: Isbn13 | null;
+  refused: boolean;
 }
 
 /** Turns a camera's stream of decoded barcodes into one event for each thing that the scout did. */
@@ -50,9 +58,15 @@ export function createSightingFilter(): SightingFilter {
   }
 
   function seeBook(isbn13: Isbn13, nowMs: number): Sighting | null {
-    const isHeld = books.has(isbn13);
+    // A book that its own UPC hid was held all along, and mustn't count twice.
+    const isHeld =
+      books.has(isbn13) || [...others.values()].some(({ companionOf }) => companionOf === isbn13);
     books.set(isbn13, nowMs);
-    for (const other of others.values()) other.settled = true;
+    for (const other of others.values()) {
+      other.companionOf = nowMs - other.lastSeenMs < TOGETHER_MS ? isbn13 : other.companionOf;
+      other.aloneSinceMs = null;
+      other.refused = false;
+    }
     if (isHeld && isbn13 === current) return null;
     if (isHeld && currentIsInFrame(nowMs)) return { kind: "crowded" };
     current = isbn13;
@@ -61,14 +75,18 @@ export function createSightingFilter(): SightingFilter {
 
   function seeOther(code: string, refusal: IsbnRefusal, nowMs: number): Sighting | null {
     const other = others.get(code) ?? {
-      firstSeenMs: nowMs,
       lastSeenMs: nowMs,
-      settled: currentIsInFrame(nowMs),
+      aloneSinceMs: null,
+      companionOf: null,
+      refused: false,
     };
     other.lastSeenMs = nowMs;
+    other.aloneSinceMs ??= nowMs;
     others.set(code, other);
-    if (other.settled || nowMs - other.firstSeenMs < REFUSE_AFTER_MS) return null;
-    other.settled = true;
+    const isCompanion = other.companionOf !== null && other.companionOf === current;
+    const patienceMs = isCompanion ? REFUSE_COMPANION_AFTER_MS : REFUSE_AFTER_MS;
+    if (other.refused || nowMs - other.aloneSinceMs < patienceMs) return null;
+    other.refused = true;
     current = null;
     return { kind: "refused", refusal };
   }

@@ -19,7 +19,7 @@ function* insertions(texts: readonly string[]): Generator<StrayScan> {
     const next = texts[index + 1] ?? "";
     const replacedAll = next !== "" && text.startsWith(next) && next.length <= before.length;
     if (replacedAll) yield { scanned: text, before };
-    for (let at = before.length; at >= 0 && text.length > before.length; at--) {
+    for (let at = 0; at <= before.length && text.length > before.length; at++) {
       if (text.startsWith(before.slice(0, at)) && text.endsWith(before.slice(at))) {
         yield { scanned: text.slice(at, at + text.length - before.length), before };
       }
@@ -34,6 +34,7 @@ const isBook = ({ scanned }: StrayScan) => readHardwareScans(scanned).some(({ ok
  * held, oldest first. It goes by content, since a busy phone delivers keys with no useful timing.
  */
 export function findStrayScan(texts: readonly string[]): StrayScan | null {
+  // Among equals, the latest text and the end of the field come first.
   const longestFirst = [...insertions(texts)]
     .reverse()
     .sort((a, b) => b.scanned.length - a.scanned.length);

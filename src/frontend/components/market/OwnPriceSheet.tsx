@@ -3,7 +3,6 @@ import {
   judgeAt,
   parseTypedNumber,
   reasonLine,
-  trailingIsbn,
   type Cents,
   type MarketSnapshot,
   type Triggers,
@@ -12,7 +11,6 @@ import { useState } from "react";
 import { moneyText } from "@/components/triggers/triggersForm";
 import { Inline, NumberField, Sheet, Text } from "@/components/ui";
 import { VerdictBadge } from "@/components/verdict";
-import { takeHardwareText } from "@/services/scanning";
 
 interface OwnPriceSheetProps {
   snapshot: MarketSnapshot;
@@ -34,13 +32,6 @@ export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: Own
     onClose();
   };
 
-  /** A scanner types into whichever field has the focus, and its book must not be lost. */
-  const submit = (submitted: string) => {
-    const scanned = trailingIsbn(submitted);
-    finish();
-    if (scanned) takeHardwareText(scanned);
-  };
-
   return (
     <Sheet visible title="Try your own price" closeLabel="Done" onClose={finish}>
       <NumberField
@@ -51,7 +42,7 @@ export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: Own
         value={text}
         error={text === "" ? undefined : typed.error?.issues[0]?.message}
         onChangeText={setText}
-        onSubmitEditing={({ nativeEvent }) => submit(nativeEvent.text)}
+        onSubmitEditing={finish}
       />
       {judgement && (
         <Inline wrap role="status">

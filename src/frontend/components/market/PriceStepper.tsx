@@ -41,6 +41,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
       <Button
         main
         iconOnly
+        repeats
         testID="price-down"
         variant="secondary"
         icon="remove"
@@ -66,6 +67,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
       <Button
         main
         iconOnly
+        repeats
         testID="price-up"
         variant="secondary"
         icon="add"

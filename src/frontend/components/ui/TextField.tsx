@@ -13,6 +13,7 @@ import {
 import { Icon } from "./Icon";
 import { Inline, Stack } from "./layout";
 import { Text } from "./Text";
+import { useIsKeyboardHidden } from "./useIsKeyboardHidden";
 import { useStrayScans } from "./useStrayScans";
 
 export interface TextFieldProps extends Omit<TextInputProps, "style"> {
@@ -31,6 +32,9 @@ export interface TextFieldProps extends Omit<TextInputProps, "style"> {
   style?: StyleProp<ViewStyle>;
   ref?: Ref<TextInput>;
 }
+
+const KEYBOARD_HELP =
+  "No keyboard? A paired scanner hides it. Use the scanner's keyboard button, or switch it off.";
 
 export function TextField({
   label,
@@ -51,7 +55,8 @@ export function TextField({
   const font = useTextStyle(variant);
   const noteId = useId();
   const [focused, setFocused] = useState(false);
-  const note = error ?? help;
+  const isKeyboardHidden = useIsKeyboardHidden(focused && input.showSoftInputOnFocus !== false);
+  const note = error ?? (isKeyboardHidden ? KEYBOARD_HELP : help);
   return (
     <Stack gap="xs" style={style}>
       <Text variant="label">{label}</Text>

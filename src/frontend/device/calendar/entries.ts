@@ -21,23 +21,11 @@ function preferred(calendars: Calendar.ExpoCalendar[]): Calendar.ExpoCalendar | 
 
 /** The calendar itself is asked, so an entry made on another phone or since deleted counts right. */
 async function eventFor(entry: CalendarEntry, calendars: Calendar.ExpoCalendar[]) {
-  if (calendars.length === 0) return undefined;
-  const events = await Calendar.listEvents(
-    calendars,
-    new Date(entry.start.getTime() - DAY_MS),
-    new Date(entry.end.getTime() + DAY_MS),
-  );
-  return events.find((event) => event.notes?.includes(entry.key));
-}
-
-/** Android keeps a whole day as midnight to midnight in UTC; iOS takes the day on the phone's clock. */
-function timesOf({ allDayOn, timeZone, start, end }: CalendarEntry) {
-  if (!allDayOn) return { allDay: false, timeZone, startDate: start, endDate: end };
-  if (Platform.OS === "ios") {
-    return { allDay: true, startDate: parseISO(allDayOn), endDate: parseISO(allDayOn) };
-  }
-  const [startDate, endDate] = [new Date(allDayOn), new Date(shiftDate(allDayOn, 1))];
-  return { allDay: true, timeZone: "UTC", startDate, endDate };
+  const from = new Date(entry.start.getTime() - DAY_MS);
+  const to = new Date(entry.end.getTime() + DAY_MS);
+  // The library's top-level `listEvents` gives bare native events, whose `update` throws.
+  const events = await Promise.all(calendars.map((calendar) => calendar.listEvents(from, to)));
+  return events.flat().find((event) => event.notes?.includes(entry.key));
 }
 
 /** Adds the entry, or brings up to date the one that is already there. */

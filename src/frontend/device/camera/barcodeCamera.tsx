@@ -1,29 +1,27 @@
 import { CameraView, type BarcodeSettings } from "expo-camera";
-import { useEffect, useRef } from "react";
-import { StyleSheet } from "react-native";
+import { useEffect, useState } from "react";
+import { Platform, StyleSheet } from "react-native";
 import { markCameraRunning } from "./activity";
-import { prepareDecoder } from "./decoder";
+import type { BarcodeCameraProps, Zoom } from "./cameraProps";
 
-const BOOK_BARCODES: BarcodeSettings = { barcodeTypes: ["ean13", "upc_a"] };
+const BOOK_BARCODES: BarcodeSettings = { barcodeTypes: ["ean13", "upc_a", "upc_e"] };
 
-prepareDecoder();
-
-interface BarcodeCameraProps {
-  /** Called again and again while a barcode stays in view. */
-  onCode: (code: string) => void;
-  onFailure: () => void;
-  torch?: boolean;
-  /** From 0 to 1. */
-  zoom?: number;
-}
+/**
+ * The library takes a share of the camera's greatest zoom, which it doesn't tell. Android zooms by
+ * share × greatest, commonly 4 to 10. iOS zooms by greatest ^ share, where greatest is 16 or more.
+ */
+const ZOOM_SHARES: Record<Zoom, number> =
+  Platform.OS === "android" ? { off: 0, near: 0.3, far: 0.5 } : { off: 0, near: 0.12, far: 0.25 };
 
 /** Fills its parent. Unmount it to stop the camera. */
-export function BarcodeCamera({ onCode, onFailure, torch = false, zoom = 0 }: BarcodeCameraProps) {
-  // The browser's scanner keeps the first callback that it is given.
-  const latestOnCode = useRef(onCode);
-  useEffect(() => {
-    latestOnCode.current = onCode;
-  }, [onCode]);
+export function BarcodeCamera({
+  onCode,
+  onFailure,
+  torch = false,
+  zoom = "off",
+}: BarcodeCameraProps) {
+  // iOS drops a torch that is lit before its session runs.
+  const [isReady, setReady] = useState(false);
   useEffect(() => markCameraRunning(), []);
 
   return (
@@ -31,10 +29,11 @@ export function BarcodeCamera({ onCode, onFailure, torch = false, zoom = 0 }: Ba
       testID="camera"
       style={StyleSheet.absoluteFill}
       facing="back"
-      enableTorch={torch}
-      zoom={zoom}
+      enableTorch={isReady && torch}
+      zoom={ZOOM_SHARES[zoom]}
       barcodeScannerSettings={BOOK_BARCODES}
-      onBarcodeScanned={({ data }) => latestOnCode.current(data)}
+      onCameraReady={() => setReady(true)}
+      onBarcodeScanned={({ data }) => onCode(data)}
       onMountError={onFailure}
     />
   );

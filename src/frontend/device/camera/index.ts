@@ -1,2 +1,3 @@
 export { useCameraAccess, type CameraAccess } from "./access";
 export { BarcodeCamera } from "./barcodeCamera";
+export { ZOOMS, type Zoom } from "./cameraProps";

@@ -1,16 +1,5 @@
 import { phone as mockPhone } from "../phone";
 
-jest.mock("expo-camera", () => {
-  const answer = async () => ({ granted: mockPhone.cameraAllowed });
-  return {
-    CameraView: require("react-native").View,
-    Camera: {
-      requestCameraPermissionsAsync: jest.fn(answer),
-      getCameraPermissionsAsync: jest.fn(answer),
-    },
-  };
-});
-
 jest.mock("expo-audio", () => ({
   setAudioModeAsync: jest.fn(async () => {}),
   createAudioPlayer: (name: string) => ({

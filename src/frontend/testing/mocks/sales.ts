@@ -30,10 +30,14 @@ jest.mock("expo-location", () => {
 jest.mock("expo-calendar", () => {
   const { Platform } = require("react-native");
   const permission = async () => ({ granted: mockDevice.calendarAllowed });
+  const eventsBetween = (from: Date, to: Date) =>
+    mockDevice.calendarEvents.filter((event) => event.startDate >= from && event.endDate <= to);
   const calendar = (id: string, traits: object) => ({
     id,
     ...traits,
     isVisible: !mockDevice.calendarsHidden,
+    listEvents: async (from: Date, to: Date) =>
+      eventsBetween(from, to).filter((event) => event.calendarId === id),
     async createEvent(details: object) {
       const event = {
         ...details,
@@ -61,6 +65,10 @@ jest.mock("expo-calendar", () => {
       return own();
     },
     listEvents: async (_calendars: unknown, from: Date, to: Date) =>
-      mockDevice.calendarEvents.filter((event) => event.startDate >= from && event.endDate <= to),
+      eventsBetween(from, to).map((event) => ({
+        ...event,
+        // These lack the library's wrapper, which adds the native function's second argument.
+        update: () => Promise.reject(new Error("Received 1 arguments, but 2 was expected")),
+      })),
   };
 });

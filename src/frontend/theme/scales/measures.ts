@@ -35,7 +35,7 @@ export const size = {
   thinBar: 4,
   bar: 8,
   marker: 16,
-  stripe: 14,
+  stripe: 10,
   dot: 12,
   badge: 28,
   pill: 36,

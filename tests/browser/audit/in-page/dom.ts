@@ -1,5 +1,14 @@
 export interface Finding {
-  rule: "contrast" | "text-size" | "target" | "spacing" | "reach" | "clipped" | "overflow" | "axe";
+  rule:
+    | "contrast"
+    | "text-size"
+    | "target"
+    | "spacing"
+    | "reach"
+    | "clipped"
+    | "overflow"
+    | "room"
+    | "axe";
   detail: string;
 }
 

@@ -2,6 +2,7 @@
 import type { Finding } from "./dom";
 import { checkFit } from "./fit";
 import { checkLegibility } from "./legibility";
+import { checkRoom } from "./room";
 import { checkTouch } from "./touch";
 
 export function findFaults(): Finding[] {
@@ -10,7 +11,7 @@ export function findFaults(): Finding[] {
   sheet.replaceSync(":not(#_) { pointer-events: auto !important }");
   document.adoptedStyleSheets.push(sheet);
   try {
-    return [...checkLegibility(), ...checkTouch(), ...checkFit()];
+    return [...checkLegibility(), ...checkTouch(), ...checkFit(), ...checkRoom()];
   } finally {
     document.adoptedStyleSheets.pop();
   }

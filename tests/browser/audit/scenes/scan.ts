@@ -1,4 +1,5 @@
 import { AWKWARD, expect, type Phone } from "../../support";
+import { importOldBooks, OLD } from "../../support/old-books";
 import type { Scene } from "../scene";
 
 const CAUTIONED = "9780786965601";
@@ -37,12 +38,22 @@ export const scenes: Scene[] = [
     await expect(phone.page.getByTestId("add-offer")).toContainText("in cart");
   }),
   onScan("caution", (phone) => phone.scanForVerdict(CAUTIONED)),
+  ...Object.entries(OLD).map(([name, isbn]) =>
+    onScan(`old data, ${name}`, async (phone) => {
+      await importOldBooks(phone.server);
+      await phone.scanForVerdict(isbn);
+      await expect(phone.page.getByTestId("banner-tag")).toHaveText("16 mo old");
+      await expect(phone.page.getByTestId("banner-caution")).toContainText("+");
+    }),
+  ),
+  onScan("wrong keyboard layout", (phone) => phone.scan("(&*)&$#@&#%^%")),
   onScan("no camera", (phone) => phone.scan(UPC), { permissions: [] }),
   onScan("keypad", async (phone) => {
     await phone.tap("scan-type");
     await phone.scan("9780306406158");
   }),
   onScan("more", (phone) => phone.tap("scan-more")),
+  onScan("cost", (phone) => phone.tap("scan-cost")),
   onScan("go back list", async (phone) => {
     await phone.context.setOffline(true);
     for (const code of [AWKWARD.buy, CAUTIONED, UPC]) await phone.scan(code);
@@ -52,6 +63,11 @@ export const scenes: Scene[] = [
     await phone.tap("open-go-back");
   }),
   onScan("scanner mode", useScannerMode),
+  onScan("scanner mode, but look", async (phone) => {
+    await useScannerMode(phone);
+    await importOldBooks(phone.server);
+    await phone.scanForVerdict(OLD["but look"]);
+  }),
   onScan("touch lock", async (phone) => {
     await useScannerMode(phone);
     await phone.tap("scan-lock");

@@ -2,9 +2,9 @@ import type { ReactNode } from "react";
 import { Platform, StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Icon, Inline, Text, Touchable } from "@/components/ui";
 import { VerdictSurface } from "@/components/verdict";
-import { size, space, stroke, useLook } from "@/theme";
+import { size, space, stroke, useLook, type Tone } from "@/theme";
 import { scanSize } from "@/theme/scan";
-import { spoken, type BannerContent } from "./bannerContent";
+import { spoken, type BannerCaution } from "./bannerContent";
 import type { Banner } from "./useBanner";
 
 /** Phones are told through `announceForAccessibility`, which does nothing in a browser. */
@@ -18,9 +18,10 @@ interface BannerFrameProps {
   children: ReactNode;
 }
 
-/** What the banner is in any size: one target, in the verdict's colour, over a line of fine print. */
+/** What the banner is in any size: one target in the verdict's colour, over its caution and facts. */
 export function BannerFrame({ banner, style, main, children }: BannerFrameProps) {
   const { content, news, onPress } = banner;
+  const { tone, caution, facts } = content;
   return (
     <View aria-live={LIVE} aria-busy={news === ""} style={style}>
       <Touchable
@@ -31,46 +32,51 @@ export function BannerFrame({ banner, style, main, children }: BannerFrameProps)
         style={styles.fill}
         onPress={onPress}
       >
-        <VerdictSurface tone={content.tone} style={styles.fill}>
+        <VerdictSurface tone={tone} style={styles.fill}>
           <View style={styles.body}>{children}</View>
-          {content.facts !== undefined && <Footer {...content} />}
+          {caution && <CautionStrip tone={tone} {...caution} />}
+          {facts && <Facts tone={tone} facts={facts} />}
         </VerdictSurface>
       </Touchable>
     </View>
   );
 }
 
-/** A caution turns the line black, which shows from as far away as the verdict does. */
-function Footer({ tone, caution, facts, labels }: BannerContent) {
-  const { tones, colors } = useLook();
-  const ink = caution ? {} : { on: tone };
-  const surface = {
-    backgroundColor: caution ? colors.camera : undefined,
-    borderTopColor: tones[tone].onFill,
-  };
+/** A grave caution is a black band, which shows from as far away as the verdict does. */
+function CautionStrip({ tone, text, isGrave }: BannerCaution & { tone: Tone }) {
+  const { colors } = useLook();
+  const ink = isGrave ? ({ tone: "borderline" } as const) : { on: tone };
   return (
-    <Inline gap="xs" style={[styles.footer, surface]}>
-      {caution !== undefined && <Icon name="warning" size="sm" tone="borderline" />}
-      <Text
-        grow
-        testID={caution ? "banner-caution" : "banner-facts"}
-        variant="label"
-        truncate={1}
-        maxScale={1}
-        tone="borderline"
-        {...ink}
-      >
-        {caution ?? facts}
-      </Text>
-      <Text testID="banner-labels" variant="caption" maxScale={1} tabular {...ink}>
-        {labels}
+    <Inline gap="xs" style={[styles.caution, isGrave && { backgroundColor: colors.camera }]}>
+      <Icon name={isGrave ? "warning" : "warning-outline"} size="sm" {...ink} />
+      <Text testID="banner-caution" variant="label" maxScale={1} {...ink}>
+        {text}
       </Text>
     </Inline>
   );
 }
 
-/** The frame's height around its children. */
-export const FRAME_HEIGHT = size.stripe + space.xs + scanSize.bannerFooter + 2 * stroke.medium;
+/** Each figure keeps its place from book to book: price, rank, sales. */
+function Facts({ tone, facts }: { tone: Tone; facts: string[] }) {
+  const borderTopColor = useLook().tones[tone].onFill;
+  return (
+    <Inline
+      testID="banner-facts"
+      justify="space-between"
+      style={[styles.facts, { borderTopColor }]}
+    >
+      {facts.map((fact) => (
+        <Text key={fact} variant="strong" maxScale={1} tabular on={tone}>
+          {fact}
+        </Text>
+      ))}
+    </Inline>
+  );
+}
+
+/** The frame's height around its children, when it has a caution. */
+export const FRAME_HEIGHT =
+  size.stripe + space.xxs + scanSize.cautionStrip + scanSize.factsStrip + 2 * stroke.medium;
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
@@ -78,12 +84,9 @@ const styles = StyleSheet.create({
     flex: 1,
     justifyContent: "center",
     paddingTop: size.stripe,
-    paddingBottom: space.xs,
+    paddingBottom: space.xxs,
     paddingHorizontal: space.md,
   },
-  footer: {
-    height: scanSize.bannerFooter,
-    paddingHorizontal: space.md,
-    borderTopWidth: stroke.thin,
-  },
+  caution: { height: scanSize.cautionStrip, paddingHorizontal: space.md },
+  facts: { height: scanSize.factsStrip, paddingHorizontal: space.md, borderTopWidth: stroke.thin },
 });

@@ -24,7 +24,8 @@ export function ScanNote() {
   if (isPutDown && scan.source === "camera") {
     return note("time-outline", `Last scan, at ${format(scan.scannedAt, "h:mm")}`);
   }
-  if (scan.provisional) return note("cloud-offline-outline", "Offline verdict, on saved prices");
+  if (scan.provisional && scan.state !== "resolving") {
+return note("cloud-offline-outline", "Offline verdict · queued");}
   if (inHand.earlierAt) {
     return note("repeat", `Already scanned today at ${format(inHand.earlierAt, "h:mm")}`);
   }

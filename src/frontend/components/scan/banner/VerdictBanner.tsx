@@ -4,10 +4,9 @@ import { useSystemTextScale, useTextStyle } from "@/theme";
 import { BANNER_TEXT_SCALE, scanSize } from "@/theme/scan";
 import type { BannerContent } from "./bannerContent";
 import { BannerFrame, FRAME_HEIGHT } from "./BannerFrame";
+import { DataTag } from "./DataTag";
 import { useBanner } from "./useBanner";
 
-/** A longer reason is set smaller, on up to two lines. */
-const ONE_LINE_REASON = 36;
 /** A word and a profit any longer would squeeze the word below the size of the profit. */
 const ROOMY_HEADLINE = 13;
 
@@ -20,52 +19,50 @@ interface VerdictBannerProps {
 /** Its height depends on the screen and the text size, and never on what it says. */
 export function VerdictBanner({ invitation, compact }: VerdictBannerProps) {
   const banner = useBanner(invitation);
-  const { tone, title, reason, profit, facts } = banner.content;
-  const titleVariant = compact ? "heading" : "item";
+  const { tone, title, reason, profit, caution, facts, tag } = banner.content;
+  const titleVariant = compact ? "strong" : "item";
+  const reasonVariant = compact ? "label" : "strong";
   const titleLine = useTextStyle(titleVariant, BANNER_TEXT_SCALE).lineHeight;
-  const reasonLine = useTextStyle("label", BANNER_TEXT_SCALE).lineHeight;
+  const reasonLine = useTextStyle(reasonVariant, BANNER_TEXT_SCALE).lineHeight;
   const profitLine = useTextStyle("profit", 1).lineHeight;
   const headline = compact ? scanSize.compactHeadline : scanSize.headline + profitLine;
+  const reasonLines = useSystemTextScale() > 1 ? 2 : 1;
   const hasProfitLine = !compact && profit !== undefined;
-  const isLargeText = useSystemTextScale() > 1;
-  const isShort = reason.length <= ONE_LINE_REASON && !isLargeText;
+  const dataTag = tag && <DataTag tone={tone}>{tag}</DataTag>;
 
   return (
     <BannerFrame
       main
       banner={banner}
-      style={{ height: FRAME_HEIGHT + headline + titleLine + 2 * reasonLine }}
+      style={{ height: FRAME_HEIGHT + headline + titleLine + reasonLines * reasonLine }}
     >
       <Headline {...banner.content} compact={compact} />
       {hasProfitLine && (
-        <Inline justify="space-between">
-          <Text testID="banner-profit" variant="profit" maxScale={1} on={tone}>
+        <Inline gap="xs">
+          <Text grow testID="banner-profit" variant="profit" maxScale={1} on={tone}>
             {profit}
           </Text>
+          {dataTag}
           <Icon name="chevron-forward" on={tone} />
         </Inline>
       )}
-      <View style={facts !== undefined && styles.words}>
+      <View style={facts && styles.words}>
         <Inline gap="xs">
           <Text
             grow
             testID="banner-title"
             variant={titleVariant}
             maxScale={BANNER_TEXT_SCALE}
-            truncate={1}
+            // With no caution, the title has its line too, if it is no higher.
+            truncate={facts && !caution && titleLine <= scanSize.cautionStrip ? 2 : 1}
             on={tone}
           >
             {title}
           </Text>
-          {banner.onPress && !hasProfitLine && <Icon name="chevron-forward" size="md" on={tone} />}
+          {!hasProfitLine &&
+            (dataTag || (banner.onPress && <Icon name="chevron-forward" size="md" on={tone} />))}
         </Inline>
-        <Text
-          testID="banner-reason"
-          variant={isShort ? "strong" : "label"}
-          maxScale={BANNER_TEXT_SCALE}
-          truncate={2}
-          on={tone}
-        >
+        <Text testID="banner-reason" variant={reasonVariant} maxScale={BANNER_TEXT_SCALE} on={tone}>
           {reason}
         </Text>
       </View>

@@ -1,34 +1,44 @@
 import {
-  scanLabel,
-  cautionLabel,
-  dataLabels,
-  formatMoney,
+  cautionSummary,
+  dataTag,
   formatProfit,
-  formatRankShort,
-  known,
-  reasonLine,
-  salePrice,
+  marketFacts,
+  needsLook,
+  ruleLine,
+  scanLabel,
   type IsbnRefusal,
-  type MarketSnapshot,
 } from "@scanner/core";
-import { STATUS_LOOKS, statusOf, type ScanStatus, type StatusLook } from "@/components/verdict";
+import {
+  spokenCautions,
+  STATUS_LOOKS,
+  statusOf,
+  type ScanStatus,
+  type StatusLook,
+} from "@/components/verdict";
 import type { LocalScan } from "@/services/scans";
+
+export interface BannerCaution {
+  text: string;
+  spoken: string;
+  /** "BUY, but look". */
+  isGrave: boolean;
+}
 
 export interface BannerContent extends StatusLook {
   profit?: string;
   title: string;
   reason: string;
-  caution?: string;
-  /** The rank and the price, shown when there is no caution. */
-  facts?: string;
-  /** "Sample data", the data's age. */
-  labels?: string;
+  caution?: BannerCaution;
+  /** Price, rank and sales a month. Only a verdict has them. */
+  facts?: string[];
+  /** "Sample data", or the data's age. */
+  tag?: string;
 }
 
 const WITHOUT_VERDICT: Partial<Record<ScanStatus, string>> = {
   checking: "Looking up its price…",
   queued: "Saved. Keep scanning: a BUY will be listed under More.",
-  "no-data": "We hold no prices for it. Check it by hand.",
+  "no-data": "We hold no prices for it. Tap to look it up, or to try a price.",
   "not-sent": "The server didn't take it. Tap to try again.",
 };
 
@@ -48,16 +58,15 @@ export const refusalContent = ({ cause, message, hint }: IsbnRefusal): BannerCon
   reason: hint,
 });
 
-function factsOf(snapshot: MarketSnapshot, { triggers }: LocalScan): string {
-  const rank = known(snapshot.salesRank);
-  const price = salePrice(snapshot, triggers);
-  const rankText = rank === null ? "No rank" : `Rank ${formatRankShort(rank)}`;
-  return price === null ? rankText : `${rankText} · ${formatMoney(price)}`;
-}
-
-function cautionOf({ cautions: [first, ...rest], verdict }: LocalScan): string | undefined {
-  if (!first || verdict === "reject") return undefined;
-  return cautionLabel(first) + (rest.length > 0 ? ` +${rest.length}` : "");
+function cautionOf(scan: LocalScan): BannerCaution | undefined {
+  const summary = cautionSummary(scan.cautions);
+  if (summary === null || scan.verdict === "reject") return undefined;
+  const isGrave = needsLook(scan);
+  return {
+    isGrave,
+    text: isGrave ? `But look: ${summary.toLowerCase()}` : summary,
+    spoken: `${isGrave ? "But look. " : ""}${spokenCautions(scan.cautions)}`,
+  };
 }
 
 export function scanContent(scan: LocalScan): BannerContent {
@@ -67,16 +76,27 @@ export function scanContent(scan: LocalScan): BannerContent {
   if (!scan.verdict || !snapshot) return { ...named, reason: WITHOUT_VERDICT[status] ?? "" };
   return {
     ...named,
+    icon: needsLook(scan) ? "eye" : named.icon,
     profit: scan.profit === null ? undefined : formatProfit(scan.profit),
-    reason: reasonLine({ ...scan, snapshot }),
+    reason: ruleLine({ ...scan, snapshot }),
     caution: cautionOf(scan),
-    facts: factsOf(snapshot, scan),
-    labels: dataLabels(snapshot, new Date(scan.scannedAt)).join(" · "),
+    facts: marketFacts(snapshot, scan.triggers),
+    tag: dataTag(snapshot, new Date(scan.scannedAt)) ?? undefined,
   };
 }
 
-/** The banner as a screen reader says it. */
-export const spoken = ({ word, profit, title, reason, caution, labels }: BannerContent): string =>
-  [word, profit, title, reason, caution && `Caution: ${caution}`, labels]
+/** The banner as a screen reader says it. A caution comes early, since the next scan cuts it short. */
+export const spoken = ({
+  word,
+  profit,
+  caution,
+  title,
+  reason,
+  facts,
+  tag,
+}: BannerContent): string =>
+  [word, profit, caution?.spoken, title, reason, ...(facts ?? []), tag]
     .filter(Boolean)
-    .join(". ");
+    .join(". ")
+    .replace("/mo", " sales a month")
+    .replace(" mo old", " months old");

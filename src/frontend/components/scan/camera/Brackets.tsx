@@ -35,6 +35,7 @@ const styles = StyleSheet.create({
     width: "86%",
     maxWidth: size.viewfinderWidth,
     height: scanSize.viewfinderHeight,
+    minHeight: scanSize.minViewfinderHeight,
     flexShrink: 1,
     alignSelf: "center",
   },

@@ -5,8 +5,10 @@ import { statusOf } from "@/components/verdict";
 import { BarcodeCamera, useCameraAccess } from "@/device/camera";
 import { useCameraScans } from "@/hooks/useCameraScans";
 import { useIsDemo } from "@/hooks/useIsDemo";
+import { useCameraZoom } from "@/stores/cameraZoom";
 import { useScanSession } from "@/stores/scanSession";
 import { size, space } from "@/theme";
+import { scanSize } from "@/theme/scan";
 import { AwakeWhileScanning } from "./AwakeWhileScanning";
 import { Brackets } from "./Brackets";
 import { NoCamera } from "./NoCamera";
@@ -60,7 +62,7 @@ function LiveCamera({ onFailure }: { onFailure: () => void }) {
   const inView = useIsFocused();
   const isCovered = useScanSession(({ sheet }) => sheet !== null);
   const torch = useScanSession((session) => session.torch);
-  const zoom = useScanSession((session) => session.zoom);
+  const zoom = useCameraZoom((camera) => camera.zoom);
   const onCode = useCameraScans(inView && !isCovered);
   if (!inView) return null;
   return (
@@ -91,8 +93,9 @@ function AboveBanner() {
 }
 
 const styles = StyleSheet.create({
-  aim: { flex: 1, justifyContent: "center" },
-  slot: { height: size.pill + space.sm + size.control + space.xs },
-  rising: { position: "absolute", left: 0, right: 0, bottom: space.xs, gap: space.sm },
+  aim: { flex: 1, minHeight: scanSize.minViewfinderHeight, justifyContent: "center" },
+  // On the lowest screens a note lies over the brackets, sooner than they close up.
+  slot: { height: scanSize.pill + space.xs + size.control + space.xs, flexShrink: 1 },
+  rising: { position: "absolute", left: 0, right: 0, bottom: space.xs, gap: space.xs },
   centered: { alignItems: "center" },
 });

@@ -1,4 +1,4 @@
-import { findStrayScan, readIsbn } from "@scanner/core";
+import { findStrayScan, readHardwareScans, readIsbn } from "@scanner/core";
 import { useEffect, useRef, useState } from "react";
 import { StyleSheet } from "react-native";
 import { Button, Keypad, Sheet, TextField, useKeypadField } from "@/components/ui";
@@ -39,7 +39,8 @@ function OpenKeypad() {
 
   function enter(entered: string) {
     const reading = readIsbn(entered);
-    if (!reading.ok && beforeKeys.current !== "" && takeScan(entered)) return;
+    const mayBeScanned = beforeKeys.current !== "" || readHardwareScans(entered)[0]?.ok;
+    if (!reading.ok && mayBeScanned && takeScan(entered)) return;
     if (entered.trim() !== "") takeReading(reading, "manual");
     if (reading.ok) return closeScanSheet();
     beforeKeys.current = entered;

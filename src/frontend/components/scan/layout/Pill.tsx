@@ -1,5 +1,6 @@
 import { Icon, Inline, Text, type IconName } from "@/components/ui";
-import { radius, size, space, themedStyles, type Tone } from "@/theme";
+import { radius, space, themedStyles, type Tone } from "@/theme";
+import { scanSize } from "@/theme/scan";
 
 interface PillProps {
   label: string;
@@ -22,7 +23,7 @@ export function Pill({ label, icon, tone, testID }: PillProps) {
 
 const useStyles = themedStyles(({ colors, borderWidth }) => ({
   pill: {
-    minHeight: size.pill,
+    minHeight: scanSize.pill,
     maxWidth: "100%",
     flexShrink: 1,
     paddingHorizontal: space.md,

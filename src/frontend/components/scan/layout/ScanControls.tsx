@@ -1,9 +1,11 @@
+import { formatMoney, keyMoney } from "@scanner/core";
 import { View } from "react-native";
-import { Icon, Inline, Text, type IconName, Key } from "@/components/ui";
+import { Icon, Inline, Key, Text, type IconName } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useGoBackList } from "@/services/goBackList";
 import { setScanSession, useScanSession } from "@/stores/scanSession";
-import { radius, space, stroke, themedStyles } from "@/theme";
+import { useSettings } from "@/stores/settings";
+import { iconSize, radius, space, stroke, themedStyles } from "@/theme";
 
 /** What reads the barcodes. Only a camera has a torch, and only a scanner works from a pocket. */
 export type Reader = "camera" | "scanner" | "none";
@@ -20,6 +22,7 @@ export function ScanControls({ reader }: { reader: Reader }) {
         icon="library-outline"
         onPress={() => navigation.navigate("Shelf")}
       />
+      <CostControl />
       <Control
         testID="scan-type"
         label="Type"
@@ -51,6 +54,29 @@ export function ScanControls({ reader }: { reader: Reader }) {
         onPress={() => setScanSession({ sheet: "more" })}
       />
     </Inline>
+  );
+}
+
+/** Every profit on the banner rests on it, and it changes from table to table. */
+function CostControl() {
+  const styles = useStyles();
+  const cost = useSettings((settings) => settings.bookCost);
+  return (
+    <Key
+      main
+      testID="scan-cost"
+      aria-label={`Book cost, ${formatMoney(cost)}`}
+      onPress={() => setScanSession({ sheet: "cost" })}
+    >
+      <View style={styles.figure}>
+        <Text variant="label" maxScale={1} tabular>
+          {keyMoney(cost)}
+        </Text>
+      </View>
+      <Text variant="label" maxScale={1}>
+        Cost
+      </Text>
+    </Key>
   );
 }
 
@@ -95,6 +121,7 @@ function Control({ label, icon, on, count = 0, ...rest }: ControlProps) {
 const useStyles = themedStyles(({ tones }) => ({
   lit: { borderColor: tones.cream.border, backgroundColor: tones.cream.fill },
   calling: { borderColor: tones.buy.border },
+  figure: { height: iconSize.lg, justifyContent: "center" },
   count: {
     paddingHorizontal: space.sm,
     paddingVertical: stroke.thin,

@@ -11,21 +11,23 @@ import {
   SwitchRow,
   Text,
 } from "@/components/ui";
+import { ZOOMS, type Zoom } from "@/device/camera";
 import { useGoBackList } from "@/services/goBackList";
+import { useCameraZoom } from "@/stores/cameraZoom";
 import { setScannerMode, useScannerMode } from "@/stores/scannerMode";
 import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
 import { BookCostField } from "../settings/BookCostField";
 import { GoBackList, GotThemAllButton } from "./GoBackList";
 
-/** Shares of each camera's own range, so they have names instead of factors. */
-const ZOOMS = [
-  { label: "Off", zoom: 0 },
-  { label: "Near", zoom: 0.1 },
-  { label: "Far", zoom: 0.25 },
-];
+const ZOOM_LABELS: Record<Zoom, string> = { off: "Off", near: "Near", far: "Far" };
 
 const PAGES = {
   more: { testID: "more-sheet", title: "More", children: <Options /> },
+  cost: {
+    testID: "cost-sheet",
+    title: "What books cost here",
+    children: <BookCostField autoFocus onDone={closeScanSheet} />,
+  },
   goBack: {
     testID: "go-back-sheet",
     title: "Go back for these",
@@ -34,7 +36,7 @@ const PAGES = {
   },
 };
 
-/** Its two pages share one window, since iOS may not open a window while another closes. */
+/** Its pages share one window, since iOS may not open a window while another closes. */
 export function MoreSheet() {
   const page = useScanSession(({ sheet }) => (sheet === "keypad" ? null : sheet));
   return page && <Sheet visible onClose={closeScanSheet} {...PAGES[page]} />;
@@ -66,18 +68,18 @@ function Options() {
 }
 
 function ZoomChips() {
-  const current = useScanSession((session) => session.zoom);
+  const current = useCameraZoom((camera) => camera.zoom);
   return (
     <Stack gap="xs">
       <Text variant="label">Zoom</Text>
       <ChipRow wrap label="Zoom">
-        {ZOOMS.map(({ label, zoom }) => (
+        {ZOOMS.map((zoom) => (
           <Chip
-            key={label}
-            testID={`zoom-${label.toLowerCase()}`}
-            label={label}
+            key={zoom}
+            testID={`zoom-${zoom}`}
+            label={ZOOM_LABELS[zoom]}
             selected={zoom === current}
-            onPress={() => setScanSession({ zoom })}
+            onPress={() => useCameraZoom.setState({ zoom })}
           />
         ))}
       </ChipRow>

@@ -1,4 +1,4 @@
-import { Modal, View } from "react-native";
+import { Modal, Platform, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Button, Text } from "@/components/ui";
 import { setScanSession } from "@/stores/scanSession";
@@ -20,7 +20,8 @@ export function TouchLock() {
       statusBarTranslucent
       navigationBarTranslucent
       aria-label="Touch lock"
-      onRequestClose={unlock}
+      // A pocket can press Android's Back too.
+      onRequestClose={Platform.OS === "android" ? () => {} : unlock}
     >
       <View testID="touch-lock" style={styles.glass}>
         <View style={[styles.bar, { height: scanSize.lockBar + bottom, paddingBottom: bottom }]}>

@@ -24,8 +24,14 @@ function saveCost(text: string): void {
   }
 }
 
+interface BookCostFieldProps {
+  autoFocus?: boolean;
+  /** Called on Done, unless the amount can't be read. */
+  onDone?: () => void;
+}
+
 /** Saves when the scout leaves the field or the sheet, so that no half-typed amount is kept. */
-export function BookCostField({ autoFocus }: { autoFocus?: boolean }) {
+export function BookCostField({ autoFocus, onDone }: BookCostFieldProps) {
   const [text, setText] = useState(() => moneyText(useSettings.getState().bookCost));
   const unsaved = useRef<string>(undefined);
   const [save] = useState(() => () => {
@@ -47,6 +53,7 @@ export function BookCostField({ autoFocus }: { autoFocus?: boolean }) {
         setText(typed);
         unsaved.current = typed;
       }}
+      onSubmitEditing={() => readCost(text).success && onDone?.()}
       onBeforeScan={save}
       onBlur={save}
     />

@@ -6,6 +6,7 @@ import { saveSetting } from "./saveSetting";
 
 const SAMPLES: { cue: Cue; label: string; icon: IconName }[] = [
   { cue: "buy", label: "Buy", icon: STATUS_LOOKS.buy.icon },
+  { cue: "look", label: "Buy, but look", icon: "eye" },
   { cue: "borderline", label: "Borderline", icon: STATUS_LOOKS.borderline.icon },
   { cue: "reject", label: "Reject", icon: STATUS_LOOKS.reject.icon },
   { cue: "offer", label: "Cash offer", icon: "cart" },
@@ -28,7 +29,7 @@ export function CueSettings() {
       <SwitchRow
         testID="vibrate-switch"
         label="Vibration"
-        hint="3 pulses buy, 2 borderline, 1 reject"
+        hint="3 pulses buy, 2 borderline, 1 reject. A 4th, long one: buy, but look"
         value={vibrateOn}
         onValueChange={(on) => saveSetting({ vibrateOn: on })}
       />

@@ -1,2 +1,0 @@
-/** Phones decode barcodes natively, so there is nothing to prepare. */
-export function prepareDecoder(): void {}
