@@ -63,7 +63,7 @@ test("acceptance 4: tier rule", async ({ openPhone, server }) => {
   const phone = await openPhone({ user });
   await phone.scanForVerdict(isbn);
 
-  await expect(bannerOf(phone)).toContainText(/BUY.*Tier min: \$3\.00 beats your \$2\.00/);
+  await expect(bannerOf(phone)).toContainText(/BUY.*Tier min met · pay up to \$1\.00/);
 });
 
 test("acceptance 5: overlapping tiers", async ({ openPhone }) => {

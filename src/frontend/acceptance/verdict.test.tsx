@@ -52,7 +52,7 @@ test("acceptance 4: tier rule", async () => {
   api.stubBook(ISBN, { buyBox: 300, salesRank: 5000 });
   await scanCode(ISBN);
 
-  await expectBanner(/BUY.*Tier min: \$3\.00 beats your \$2\.00/);
+  await expectBanner(/BUY.*Tier min met · pay up to \$1\.00/);
 });
 
 test("acceptance 5: overlapping tiers", async () => {

@@ -28,6 +28,16 @@ async function eventFor(entry: CalendarEntry, calendars: Calendar.ExpoCalendar[]
   return events.flat().find((event) => event.notes?.includes(entry.key));
 }
 
+/** Android keeps a whole day as midnight to midnight in UTC; iOS takes the day on the phone's clock. */
+function timesOf({ allDayOn, timeZone, start, end }: CalendarEntry) {
+  if (!allDayOn) return { allDay: false, timeZone, startDate: start, endDate: end };
+  if (Platform.OS === "ios") {
+    return { allDay: true, startDate: parseISO(allDayOn), endDate: parseISO(allDayOn) };
+  }
+  const [startDate, endDate] = [new Date(allDayOn), new Date(shiftDate(allDayOn, 1))];
+  return { allDay: true, timeZone: "UTC", startDate, endDate };
+}
+
 /** Adds the entry, or brings up to date the one that is already there. */
 export async function saveCalendarEntry(entry: CalendarEntry): Promise<CalendarOutcome> {
   if (!(await Calendar.requestCalendarPermissions()).granted) return { status: "denied" };

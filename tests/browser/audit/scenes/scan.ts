@@ -15,6 +15,14 @@ async function useScannerMode(phone: Phone) {
   for (const isbn of [BORDERLINE, AWKWARD.buy, AWKWARD.reject]) await phone.scanForVerdict(isbn);
 }
 
+async function scanOldBook(phone: Phone, isbn: string) {
+  await importOldBooks(phone.server);
+  await phone.user.put("/settings", { priceBasis: "listed" });
+  await phone.page.reload();
+  await see(phone, "verdict-banner");
+  await phone.scanForVerdict(isbn);
+}
+
 async function openTriggers(phone: Phone) {
   await phone.openTab("account");
   await phone.tap("open-triggers");
@@ -40,8 +48,7 @@ export const scenes: Scene[] = [
   onScan("caution", (phone) => phone.scanForVerdict(CAUTIONED)),
   ...Object.entries(OLD).map(([name, isbn]) =>
     onScan(`old data, ${name}`, async (phone) => {
-      await importOldBooks(phone.server);
-      await phone.scanForVerdict(isbn);
+      await scanOldBook(phone, isbn);
       await expect(phone.page.getByTestId("banner-tag")).toHaveText("16 mo old");
       await expect(phone.page.getByTestId("banner-caution")).toContainText("+");
     }),
@@ -65,8 +72,7 @@ export const scenes: Scene[] = [
   onScan("scanner mode", useScannerMode),
   onScan("scanner mode, but look", async (phone) => {
     await useScannerMode(phone);
-    await importOldBooks(phone.server);
-    await phone.scanForVerdict(OLD["but look"]);
+    await scanOldBook(phone, OLD["but look"]);
   }),
   onScan("touch lock", async (phone) => {
     await useScannerMode(phone);

@@ -25,7 +25,8 @@ export function ScanNote() {
     return note("time-outline", `Last scan, at ${format(scan.scannedAt, "h:mm")}`);
   }
   if (scan.provisional && scan.state !== "resolving") {
-return note("cloud-offline-outline", "Offline verdict · queued");}
+    return note("cloud-offline-outline", "Offline verdict · queued");
+  }
   if (inHand.earlierAt) {
     return note("repeat", `Already scanned today at ${format(inHand.earlierAt, "h:mm")}`);
   }
