@@ -2,7 +2,7 @@ import { AWKWARD, expect, type Phone } from "../../support";
 import { importOldBooks, OLD } from "../../support/old-books";
 import type { Scene } from "../scene";
 
-const CAUTIONED = "9780786965601";
+const SAMPLE = "9780786965601";
 const BORDERLINE = "9780374533557";
 const UPC = "078073003501";
 
@@ -45,7 +45,7 @@ export const scenes: Scene[] = [
     await phone.tap("add-offer");
     await expect(phone.page.getByTestId("add-offer")).toContainText("in cart");
   }),
-  onScan("caution", (phone) => phone.scanForVerdict(CAUTIONED)),
+  onScan("sample book", (phone) => phone.scanForVerdict(SAMPLE)),
   ...Object.entries(OLD).map(([name, isbn]) =>
     onScan(`old data, ${name}`, async (phone) => {
       await scanOldBook(phone, isbn);
@@ -63,7 +63,7 @@ export const scenes: Scene[] = [
   onScan("cost", (phone) => phone.tap("scan-cost")),
   onScan("go back list", async (phone) => {
     await phone.context.setOffline(true);
-    for (const code of [AWKWARD.buy, CAUTIONED, UPC]) await phone.scan(code);
+    for (const code of [AWKWARD.buy, SAMPLE, UPC]) await phone.scan(code);
     await phone.context.setOffline(false);
     await expect(phone.page.getByTestId("go-back-count")).toHaveText("2");
     await phone.tap("scan-more");

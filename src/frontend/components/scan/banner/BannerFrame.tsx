@@ -70,6 +70,7 @@ function Facts({ tone, facts }: { tone: Tone; facts: string[] }) {
           {fact}
         </Text>
       ))}
+      {facts.length < 3 && <View style={styles.noSales} />}
     </Inline>
   );
 }
@@ -87,6 +88,7 @@ const styles = StyleSheet.create({
     paddingBottom: space.xxs,
     paddingHorizontal: space.md,
   },
+  noSales: { width: size.target },
   caution: { height: scanSize.cautionStrip, paddingHorizontal: space.md },
   facts: { height: scanSize.factsStrip, paddingHorizontal: space.md, borderTopWidth: stroke.thin },
 });

@@ -46,7 +46,7 @@ export function BookCostField({ autoFocus, onDone }: BookCostFieldProps) {
       testID="book-cost"
       unit="dollars"
       label="Book cost"
-      help="What you pay here. It comes off the profit."
+      help="It comes off every profit."
       value={text}
       error={readCost(text).error?.issues[0]?.message}
       onChangeText={(typed) => {
