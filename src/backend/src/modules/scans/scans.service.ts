@@ -17,7 +17,7 @@ import {
   buryScan,
   findScans,
   prepareScanInsert,
-  replaceScan,
+  replaceScans,
   type ScanRow,
 } from "../../shared/database/repositories/scans.repository";
 import { ClashError, MissingError, SignedOutError } from "../../shared/errors";
@@ -82,11 +82,12 @@ export function createScansService(
     const judged = await judgeAll(open.filter((scan) => scan.state === "failed"));
     const unquoted = open.filter((scan) => scan.state !== "failed");
     const byId = new Map(rows.map((row) => [row.id, row]));
-    for (const scan of await quoteAll(userId, [...judged, ...unquoted])) {
+    const tries = (await quoteAll(userId, [...judged, ...unquoted])).flatMap((scan) => {
       const { scan: before, change = 0 } = byId.get(scan.id) ?? {};
-      if (!before || isDeepStrictEqual(before, { ...before, ...scan })) continue;
-      await replaceScan(db, { ...scan, revision: revisionOf(before) + 1 }, change);
-    }
+      if (!before || isDeepStrictEqual(before, { ...before, ...scan })) return [];
+      return { scan: { ...scan, revision: revisionOf(before) + 1 }, change };
+    });
+    await replaceScans(db, userId, tries);
     return findScans(db, userId, ids);
   }
 

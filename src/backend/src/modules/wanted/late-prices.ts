@@ -5,6 +5,7 @@ import { repeat } from "../../shared/repeat";
 import type { ScansService } from "../scans/scans.service";
 
 const CHECK_EVERY_MS = 5000;
+const SCANS_PER_CALL = 100;
 const LOOK_BACK_MS = 7 * 86_400_000;
 
 /**
@@ -27,8 +28,10 @@ export function watchForLatePrices(
         if (pricedAt) idsOfUsers.set(userId, [...(idsOfUsers.get(userId) ?? []), id]);
       }
       for (const [userId, ids] of idsOfUsers) {
-        if (isStopped) return;
-        await scans.judgeAgain(userId, ids);
+        while (ids.length > 0) {
+          if (isStopped) return;
+          await scans.judgeAgain(userId, ids.splice(0, SCANS_PER_CALL));
+        }
       }
     }
   }

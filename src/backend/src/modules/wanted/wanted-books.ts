@@ -1,4 +1,5 @@
-import { writeCsv, type CsvColumns, type Isbn13 } from "@scanner/core";
+import { setImmediate as nextTurn } from "node:timers/promises";
+import { writeCsv, writeCsvRows, type Book, type CsvColumns, type Isbn13 } from "@scanner/core";
 import type { Database } from "../../shared/database/database";
 import { findBooks } from "../../shared/database/repositories/market.repository";
 import { scansSince } from "../../shared/database/repositories/wanted.repository";
@@ -12,8 +13,7 @@ interface Demand {
 }
 
 interface WantedBook extends Demand {
-  title: string | null;
-  author: string | null;
+  book: Book | null | undefined;
 }
 
 export interface WantedPeriod {
@@ -29,8 +29,8 @@ const day = (date: Date | null) => date && { verbatim: date.toISOString().slice(
 /** The ISBN is bare, for the tools that fetch prices. A scan's time of day could point to a scout. */
 const COLUMNS: CsvColumns<WantedBook> = {
   isbn: ({ isbn13 }) => ({ verbatim: isbn13 }),
-  title: ({ title }) => title,
-  author: ({ author }) => author,
+  title: ({ book }) => book?.title ?? null,
+  author: ({ book }) => book?.author ?? null,
   scouts: ({ scouts }) => scouts,
   scans: ({ scans }) => scans,
   last_scanned: ({ lastScannedAt }) => day(lastScannedAt),
@@ -56,26 +56,25 @@ async function demandIn(db: Database, period: WantedPeriod): Promise<Demand[]> {
   return [...demand.values()];
 }
 
-const mostWantedFirst = (a: WantedBook, b: WantedBook) =>
+const mostWantedFirst = (a: Demand, b: Demand) =>
   b.scouts - a.scouts ||
   b.scans - a.scans ||
   Number(a.pricedAt !== null) - Number(b.pricedAt !== null) ||
   Number(a.isbn13) - Number(b.isbn13);
 
-/** The scanned books that still have no prices, or old ones. */
+/** The scanned books that still have no prices, or old ones. Requests are answered meanwhile. */
 export async function wantedBooksCsv(db: Database, period: WantedPeriod): Promise<string> {
-  const scanned = await demandIn(db, period);
-  const wanted: WantedBook[] = [];
-  for (let start = 0; start < scanned.length; start += BOOKS_PER_QUERY) {
-    const part = scanned.slice(start, start + BOOKS_PER_QUERY);
+  const wanted = (await demandIn(db, period)).sort(mostWantedFirst);
+  let csv = writeCsv(COLUMNS, []);
+  for (let start = 0; start < wanted.length; start += BOOKS_PER_QUERY) {
+    const part = wanted.slice(start, start + BOOKS_PER_QUERY);
     const stored = await findBooks(
       db,
       part.map(({ isbn13 }) => isbn13),
     );
-    part.forEach((demand, index) => {
-      const { title = null, author = null } = stored[index]?.book ?? {};
-      wanted.push({ ...demand, title, author });
-    });
+    const rows = part.map((demand, index) => ({ ...demand, book: stored[index]?.book }));
+    csv += writeCsvRows(COLUMNS, rows);
+    await nextTurn();
   }
-  return writeCsv(COLUMNS, wanted.sort(mostWantedFirst));
+  return csv;
 }

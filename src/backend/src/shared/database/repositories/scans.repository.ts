@@ -96,19 +96,36 @@ export function prepareScanInsert(db: Database) {
   });
 }
 
-/** Stores a second try, unless the row was written or deleted after `change`. */
-export async function replaceScan(db: Database, scan: Scan, change: number): Promise<void> {
-  const counter = raiseCounter(db, eq(users.id, scan.userId));
+/** Stores second tries, each unless its row was written or deleted after its `change`. */
+export async function replaceScans(
+  db: Database,
+  userId: string,
+  tries: readonly { scan: Scan; change: number }[],
+): Promise<void> {
+  if (tries.length === 0) return;
+  const counter = raiseCounter(db, eq(users.id, userId), tries.length);
+  const column = (valueOf: (each: (typeof tries)[number]) => unknown) =>
+    sql.param(tries.map(valueOf));
+  const ids = sql`${column(({ scan }) => scan.id)}::uuid[]`;
   await db
     .with(counter)
     .update(scans)
     .set({
-      change: sql`${counter.changeCounter}`,
-      verdict: scan.verdict,
-      record: toStoredScan(scan),
+      change: sql`counter.change_counter - ${tries.length} + new.position`,
+      verdict: sql`new.verdict`,
+      record: sql`new.record::json`,
     })
-    .from(counter)
-    .where(and(eq(scans.userId, counter.id), eq(scans.id, scan.id), eq(scans.change, change)));
+    .from(
+      sql`counter, unnest(
+        ${ids}, ${column(({ change }) => change)}::bigint[],
+        ${column(({ scan }) => scan.verdict)}::text[],
+        ${column(({ scan }) => JSON.stringify(toStoredScan(scan)))}::text[]
+      ) with ordinality as new (id, change, verdict, record, position)`,
+    )
+    .where(
+      sql`${scans.userId} = ${userId} and ${scans.id} = any(${ids})
+        and ${scans.id} = new.id and ${scans.change} = new.change`,
+    );
 }
 
 /** Leaves a tombstone, also for an id that hasn't arrived. */

@@ -1,3 +1,4 @@
+import { setImmediate as nextTurn } from "node:timers/promises";
 import type { Isbn13 } from "@scanner/core";
 import { and, gte, isNotNull, isNull, sql, type SQL } from "drizzle-orm";
 import type { Database } from "../database";
@@ -41,6 +42,7 @@ async function* pagesOfScans(
     yield page;
     if (page.length < PAGE_ROWS) return;
     last = page.at(-1);
+    await nextTurn();
   }
 }
 
