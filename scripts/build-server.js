@@ -10,6 +10,7 @@ await build({
   entryPoints: {
     main: "src/backend/src/cli/main.ts",
     "shelf-reader": "src/backend/src/modules/shelf/reader/main.ts",
+    "pack-worker": "src/backend/src/modules/pack/worker/main.ts",
   },
   outdir: OUT,
   bundle: true,

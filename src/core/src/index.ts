@@ -4,6 +4,7 @@ export * from "./format";
 export * from "./isbn";
 export * from "./market";
 export * from "./money";
+export * from "./pack";
 export * from "./subscription";
 export * from "./purchases";
 export * from "./sales";

@@ -6,6 +6,7 @@ import { addBackupCommand } from "./backup.command";
 import { addExportCommand } from "./export.command";
 import { addImportCommand } from "./import.command";
 import { addRestoreCommand } from "./restore.command";
+import { addPackCommand } from "./pack.command";
 import { addServeCommand } from "./serve.command";
 import { addShipmentCommand } from "./shipment.command";
 import { guardTerminal } from "./terminal";
@@ -26,6 +27,7 @@ const program = new Command("book-resale-scanner")
 addServeCommand(program);
 addImportCommand(program);
 addExportCommand(program);
+addPackCommand(program);
 addUserCommand(program);
 addShipmentCommand(program);
 addBackupCommand(program);

@@ -9,6 +9,7 @@ import { createCartModule } from "./cart/cart.routes";
 import { createImportsModule } from "./imports/imports.controller";
 import { createMarketModule } from "./market/market.routes";
 import { createUpgradeModule } from "./upgrade/upgrade.controller";
+import { createPackModule } from "./pack/pack.routes";
 import { createPurchasesModule } from "./purchases/purchases.routes";
 import { createSalesModule } from "./sales/sales.routes";
 import { createScansModule } from "./scans/scans.routes";
@@ -29,13 +30,15 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     buyback: buyback.service,
     settings: settings.service,
   });
-  const sync = createSyncModule(context, { packVersion: () => 0 });
+  const pack = createPackModule(context, importDb);
+  const sync = createSyncModule(context, { packVersion: pack.service.version });
   const areas: Module[] = [
     scans,
     sync,
     settings,
     market,
     buyback,
+    pack,
     createCartModule(context, { buyback: buyback.service }),
     await createShipmentsModule(context),
     createBulkModule(context, { scans: scans.service }),
@@ -46,7 +49,9 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createWantedModule(context, { scans: scans.service }),
   ];
   const importers = Object.fromEntries(
-    areas.flatMap((area) => Object.entries(area.importers ?? {})),
+    areas
+      .flatMap((area) => Object.entries(area.importers ?? {}))
+      .map(([kind, importer]) => [kind, pack.service.watch(importer)]),
   );
   const account = createAccountModule(context);
   const auth = await createAuthModule(context, account.service);

@@ -15,8 +15,9 @@ export const FONTS_DIR = fileURLToPath(
 );
 export const DEFAULT_WEB_DIR = join(PACKAGE_ROOT, "dist/web");
 
-/** Forked as a process of its own, so it is the bundle's second entry point. */
-export const SHELF_READER = join(
-  PACKAGE_ROOT,
-  IS_BUNDLED ? "dist/server/shelf-reader.js" : "src/backend/src/modules/shelf/reader/main.ts",
-);
+/** Each is forked as a process of its own, so it is an entry point of the bundle. */
+const forked = (name: string, source: string) =>
+  join(PACKAGE_ROOT, IS_BUNDLED ? `dist/server/${name}.js` : `src/backend/src/modules/${source}`);
+
+export const SHELF_READER = forked("shelf-reader", "shelf/reader/main.ts");
+export const PACK_WORKER = forked("pack-worker", "pack/worker/main.ts");

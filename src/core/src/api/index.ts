@@ -3,6 +3,7 @@ import { bulkRoutes } from "./bulk";
 import { buybackRoutes } from "./buyback";
 import { cartRoutes } from "./cart";
 import { marketRoutes } from "./market";
+import { packRoutes } from "./pack";
 import { purchaseRoutes } from "./purchases";
 import { dayPlanRoutes } from "./day-plans";
 import { salesRoutes } from "./sales";
@@ -18,6 +19,7 @@ export * from "./cart";
 export * as fields from "./fields";
 export * from "./lookup-links";
 export * from "./market";
+export * from "./pack";
 export * from "./purchases";
 export * from "./route";
 export * from "./day-plans";
@@ -35,6 +37,7 @@ export const api = {
   ...settingsRoutes,
   ...scanRoutes,
   ...marketRoutes,
+  ...packRoutes,
   ...buybackRoutes,
   ...cartRoutes,
   ...shipmentRoutes,

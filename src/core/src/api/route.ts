@@ -13,7 +13,7 @@ export interface Route {
   body?: z.ZodType;
   /** Media types of a body that is a file instead of JSON. */
   upload?: readonly string[];
-  /** Media type of an answer that is a file, with no envelope. Its `response` is a `TextFile`. */
+  /** Media type of an answer that is a file, with no envelope. Its `response` is one of those below. */
   download?: string;
   /** What `data` holds in a successful answer. */
   response: z.ZodType;
@@ -28,6 +28,10 @@ export type RouteOutput<R extends Route> = z.output<R["response"]>;
 
 export const textFileSchema = z.object({ name: z.string(), text: z.string() });
 export type TextFile = z.output<typeof textFileSchema>;
+
+/** A file that never changes. With `unpack`, the caller's HTTP library is told to inflate it. */
+export const gzipFileSchema = z.object({ gzip: z.custom<Uint8Array>(), unpack: z.boolean() });
+export type GzipFile = z.output<typeof gzipFileSchema>;
 
 export const fieldErrorSchema = z.object({
   /** A dotted path such as `tiers.1.rankFrom`. */

@@ -1,11 +1,8 @@
-import { fork } from "node:child_process";
-import { constants, getPriority, setPriority } from "node:os";
+import { forkBehindRequests } from "../../shared/child-process";
 import { TooLargeError, UnavailableError, BadInputError } from "../../shared/errors";
 import type { Logger } from "../../shared/log";
 import { SHELF_READER } from "../../shared/paths";
 import type { ReaderAnswer, ReaderRequest } from "./reader/protocol";
-
-const { PRIORITY_BELOW_NORMAL, PRIORITY_LOW } = constants.priority;
 
 export interface ReaderProcess {
   /** Ask one thing at a time. A request that outlasts the time limit ends the process. */
@@ -15,12 +12,7 @@ export interface ReaderProcess {
 }
 
 export function startReaderProcess(log: Logger, timeLimitMs: number): ReaderProcess {
-  const child = fork(SHELF_READER, {
-    serialization: "advanced",
-    stdio: ["ignore", "ignore", "inherit", "ipc"],
-  });
-  if (child.pid)
-    setPriority(child.pid, Math.min(getPriority() + PRIORITY_BELOW_NORMAL, PRIORITY_LOW));
+  const child = forkBehindRequests(SHELF_READER);
 
   let running = true;
   let settle: ((answer: ReaderAnswer | Error) => void) | undefined;

@@ -1,6 +1,6 @@
-import { formatCount, type Route, type TextFile } from "@scanner/core";
+import { formatCount, type GzipFile, type Route, type TextFile } from "@scanner/core";
 import compression from "compression";
-import { Router, type Request, type RequestHandler } from "express";
+import { Router, type Request, type RequestHandler, type Response } from "express";
 import { RateLimiterMemory, RateLimiterRes } from "rate-limiter-flexible";
 import type { Config } from "../config";
 import type { Caller, Endpoint } from "../endpoint";
@@ -29,6 +29,11 @@ function accountLimit(perMinute: number): (userId: string) => Promise<unknown> {
     });
 }
 
+function sendGzip(response: Response, { gzip, unpack }: GzipFile): void {
+  if (unpack) response.set("content-encoding", "gzip");
+  response.set("cache-control", "private, max-age=31536000, immutable").type("bin").send(gzip);
+}
+
 /** Serves the endpoints. A caller is admitted before any of the body is read. */
 export function apiRouter(endpoints: Endpoint[], findCaller: FindCaller, config: Config): Router {
   const countRequest = accountLimit(config.rateLimitPerMinute);
@@ -55,7 +60,8 @@ export function apiRouter(endpoints: Endpoint[], findCaller: FindCaller, config:
     };
     const reply: RequestHandler = async (request, response) => {
       const data = await answer(request, response.locals.caller);
-      const file = route.download ? (data as TextFile) : undefined;
+      const file = route.download ? (data as TextFile | GzipFile) : undefined;
+      if (file && "gzip" in file) return sendGzip(response, file);
       if (file) response.attachment(file.name);
       const text = file?.text ?? JSON.stringify({ data });
       const send = () => response.type(route.download ?? "json").send(text);

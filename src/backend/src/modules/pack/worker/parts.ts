@@ -1,0 +1,119 @@
+import { renameSync } from "node:fs";
+import {
+  BOOKS_PER_BLOCK,
+  decodeBlock,
+  encodeBlock,
+  indexedWords,
+  indexIdOf,
+  isSameRow,
+  priceRowOf,
+  PRICES_SCHEMA,
+  TIERS,
+  TITLES_SCHEMA,
+  type BookKey,
+  type KeyedPriceRow,
+  type PriceBlock,
+  type PriceRow,
+  type TitleRow,
+} from "@scanner/core";
+import type { Database } from "node-sqlite3-wasm";
+import { createDraft } from "./sqlite";
+
+/** Takes rows in the order of their keys. */
+export interface FileWriter<Row> {
+  add(key: BookKey, row: Row): void;
+  /** Leaves the finished file at its path. */
+  finish(): void;
+}
+
+/** How one part of the pack is written and read back. */
+export interface PartFormat<Row> {
+  write(path: string): FileWriter<Row>;
+  read(database: Database): Iterable<[BookKey, Row]>;
+  isSame(a: Row, b: Row): boolean;
+  /** What an update holds for a book that has changed, or with null, has gone. */
+  inUpdate(row: Row | null): Row;
+}
+
+function* rowsOf<Row>(database: Database, sql: string): Generator<Row> {
+  const statement = database.prepare(sql);
+  try {
+    yield* statement.iterate() as Iterable<Row>;
+  } finally {
+    statement.finalize();
+  }
+}
+
+export const pricesFormat: PartFormat<PriceRow> = {
+  write(path) {
+    const database = createDraft(path, PRICES_SCHEMA);
+    const waiting: KeyedPriceRow[] = [];
+    function writeBlock() {
+      const { first_key, figures, bindings } = encodeBlock(waiting.splice(0));
+      database.run("INSERT INTO blocks VALUES (?, ?, ?)", [first_key, figures, bindings]);
+    }
+    return {
+      add(key, row) {
+        if (waiting.push([key, row]) === BOOKS_PER_BLOCK) writeBlock();
+      },
+      finish() {
+        if (waiting.length > 0) writeBlock();
+        database.exec("COMMIT");
+        database.close();
+      },
+    };
+  },
+  *read(database) {
+    for (const block of rowsOf<PriceBlock>(database, "SELECT * FROM blocks ORDER BY first_key")) {
+      yield* decodeBlock(block);
+    }
+  },
+  isSame: isSameRow,
+  inUpdate: (row) => row ?? priceRowOf(null, null),
+};
+
+export type Names = Omit<TitleRow, "key">;
+
+const INDEX_BUFFER_BYTES = 16 * 2 ** 20;
+
+/** FTS5 is quick only when ids ascend, so the table is read once for each tier. */
+function indexWords(database: Database): void {
+  database.exec(`INSERT INTO words (words, rank) VALUES ('hashsize', ${INDEX_BUFFER_BYTES})`);
+  const insert = database.prepare("INSERT INTO words (rowid, text) VALUES (?, ?)");
+  for (let tier = 0; tier < TIERS; tier++) {
+    const sql = `SELECT key, title, author, tier FROM titles WHERE tier = ${tier} ORDER BY key`;
+    for (const row of rowsOf<TitleRow>(database, sql)) {
+      insert.run([indexIdOf(row), indexedWords(row).join(" ")]);
+    }
+  }
+  insert.finalize();
+  database.exec("INSERT INTO words (words) VALUES ('optimize')");
+}
+
+export const titlesFormat: PartFormat<Names> = {
+  write(path) {
+    const draft = `${path}.draft`;
+    const database = createDraft(draft, TITLES_SCHEMA);
+    const insert = database.prepare("INSERT INTO titles VALUES (?, ?, ?, ?, ?)");
+    return {
+      add: (key, row) => insert.run([key, row.title, row.author, row.publisher, row.tier]),
+      finish() {
+        insert.finalize();
+        indexWords(database);
+        database.exec("COMMIT");
+        // Merging the index left its earlier pieces behind as free pages.
+        database.run("VACUUM INTO ?", [`${draft}.packed`]);
+        database.close();
+        renameSync(`${draft}.packed`, path);
+      },
+    };
+  },
+  *read(database) {
+    for (const row of rowsOf<TitleRow>(database, "SELECT * FROM titles ORDER BY key")) {
+      yield [row.key, row];
+    }
+  },
+  isSame: (a, b) => a.title === b.title && a.author === b.author && a.publisher === b.publisher,
+  // With its own tier, a row would change, and be downloaded again, whenever its rank moved.
+  inUpdate: (row) => ({ title: null, author: null, publisher: null, ...row, tier: 1 }),
+};

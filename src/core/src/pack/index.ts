@@ -1,0 +1,6 @@
+export * from "./format";
+export * from "./price-block";
+export * from "./price-row";
+export * from "./reader";
+export * from "./search";
+export * from "./titles";

@@ -1,0 +1,112 @@
+import type { BookKey } from "./format";
+import { FIGURES, type Figure, type PriceRow } from "./price-row";
+
+/*
+ * Neighbouring books are stored together, one figure after another, as variable-length integers.
+ * Like beside like is what lets gzip shrink them: a column that the data lacks costs almost nothing.
+ */
+
+export const BOOKS_PER_BLOCK = 128;
+
+export const PRICES_SCHEMA = `
+  CREATE TABLE blocks (first_key INTEGER PRIMARY KEY, figures BLOB NOT NULL, bindings TEXT NOT NULL)`;
+
+export interface PriceBlock {
+  first_key: BookKey;
+  figures: Uint8Array;
+  /** A JSON list, which the last column of `figures` points into. */
+  bindings: string;
+}
+
+export type KeyedPriceRow = [key: BookKey, row: PriceRow];
+
+/** A figure is stored as its distance from an earlier one of its row, where the two run close. */
+const NEAR: Partial<Record<Figure, Figure>> = {
+  avgRank90: "salesRank",
+  otherUsed: "lowestUsed",
+  buyBox: "lowestUsed",
+  secondNew: "lowestNew",
+  marketplaceNew: "lowestNew",
+  fbmCount: "usedOfferCount",
+  avg90: "buyBox",
+  avg180: "avg90",
+  avg365: "avg180",
+};
+
+/** Times run close to the row before's instead. */
+function baseline(figure: Figure, row: PriceRow, before: PriceRow | undefined): number {
+  if (figure === "seenMinute") return before?.seenMinute ?? 0;
+  const near = NEAR[figure];
+  return near ? (row[near] ?? baseline(near, row, before)) : 0;
+}
+
+const hasBaseline = (figure: Figure) => figure === "seenMinute" || figure in NEAR;
+
+/** 0, -1, 1, -2… as 0, 1, 2, 3… */
+const fold = (value: number) => (value < 0 ? -2 * value - 1 : 2 * value);
+const unfold = (code: number) => (code % 2 === 1 ? -(code + 1) / 2 : code / 2);
+
+/** `rows` must be in the order of their keys. */
+export function encodeBlock(rows: readonly KeyedPriceRow[]): PriceBlock {
+  const bytes: number[] = [];
+  // By division, since JavaScript's shifts stop at 32 bits.
+  function write(value: number) {
+    let rest = value;
+    for (; rest >= 128; rest = Math.floor(rest / 128)) bytes.push(128 + (rest % 128));
+    bytes.push(rest);
+  }
+
+  const firstKey = rows[0]?.[0] ?? 0;
+  write(rows.length);
+  rows.forEach(([key], at) => write(key - (rows[at - 1]?.[0] ?? firstKey)));
+  for (const figure of FIGURES) {
+    const isRelative = hasBaseline(figure);
+    let before: PriceRow | undefined;
+    for (const [, row] of rows) {
+      const value = row[figure];
+      if (value === null) write(0);
+      else write(1 + (isRelative ? fold(value - baseline(figure, row, before)) : value));
+      before = row;
+    }
+  }
+  const bindings = [...new Set(rows.map(([, row]) => row.binding))].sort();
+  for (const [, row] of rows) write(bindings.indexOf(row.binding));
+  return {
+    first_key: firstKey,
+    figures: Uint8Array.from(bytes),
+    bindings: JSON.stringify(bindings),
+  };
+}
+
+const BLANK_ROW = Object.fromEntries([...FIGURES, "binding"].map((name) => [name, null]));
+
+export function decodeBlock({ first_key, figures, bindings }: PriceBlock): KeyedPriceRow[] {
+  let at = 0;
+  function read(): number {
+    let value = 0;
+    for (let scale = 1; ; scale *= 128) {
+      const byte = figures[at++];
+      if (byte === undefined) throw new Error("A block of the price pack is cut short.");
+      value += (byte % 128) * scale;
+      if (byte < 128) return value;
+    }
+  }
+
+  let key = first_key;
+  const rows: KeyedPriceRow[] = [];
+  for (let left = read(); left > 0; left--) {
+    rows.push([(key += read()), { ...BLANK_ROW } as PriceRow]);
+  }
+  for (const figure of FIGURES) {
+    const isRelative = hasBaseline(figure);
+    let before: PriceRow | undefined;
+    for (const [, row] of rows) {
+      const code = read() - 1;
+      if (code >= 0) row[figure] = isRelative ? unfold(code) + baseline(figure, row, before) : code;
+      before = row;
+    }
+  }
+  const names = JSON.parse(bindings) as (string | null)[];
+  for (const [, row] of rows) row.binding = names[read()] ?? null;
+  return rows;
+}

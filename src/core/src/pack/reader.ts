@@ -1,0 +1,75 @@
+import type { Book, MarketSnapshot } from "../api/market";
+import type { FoundBook } from "../api/pack";
+import type { Isbn13 } from "../isbn/isbn";
+import { isFresh } from "../market/snapshot";
+import { isbnOf, keyOf, type BookKey, type PackLayerReader, type PackPart } from "./format";
+import { decodeBlock, type PriceBlock } from "./price-block";
+import { offerOfRow, snapshotOfRow, type ListedOffer, type PriceRow } from "./price-row";
+import { searchTitles } from "./search";
+import { readTitles, type TitleRow } from "./titles";
+
+/** The open files of one pack, each part's update first. A part that wasn't downloaded has none. */
+export type OpenPack = Record<PackPart, readonly PackLayerReader[]>;
+
+export interface PackEntry {
+  book: Book | null;
+  snapshot: MarketSnapshot | null;
+  offer: ListedOffer | null;
+}
+
+const BLOCK_SQL = "SELECT * FROM blocks WHERE first_key <= ? ORDER BY first_key DESC LIMIT 1";
+
+/** Asks every layer at once, and takes the first answer in their order. */
+async function newest<Row>(
+  layers: readonly PackLayerReader[],
+  read: (layer: PackLayerReader) => Promise<Row | undefined>,
+): Promise<Row | undefined> {
+  return (await Promise.all(layers.map(read))).find((row) => row !== undefined);
+}
+
+const findPrices = (pack: OpenPack, key: BookKey): Promise<PriceRow | undefined> =>
+  newest(pack.prices, async (layer) => {
+    const [block] = await layer.all<PriceBlock>(BLOCK_SQL, [key]);
+    return block && decodeBlock(block).find(([each]) => each === key)?.[1];
+  });
+
+const bookOf = ({ key, title, author }: TitleRow): Book => ({
+  isbn13: isbnOf(key),
+  title,
+  author,
+  imageUrl: null,
+});
+
+export async function lookUpInPack(pack: OpenPack, isbn13: Isbn13, now: Date): Promise<PackEntry> {
+  const key = keyOf(isbn13);
+  const [prices, named] = await Promise.all([
+    findPrices(pack, key),
+    newest(pack.titles, async (layer) => (await readTitles(layer, [key]))[0]),
+  ]);
+  return {
+    book: (named?.title ?? named?.author) ? bookOf(named) : null,
+    snapshot: prices ? snapshotOfRow(isbn13, prices, named?.publisher ?? null) : null,
+    offer: prices ? offerOfRow(prices, now) : null,
+  };
+}
+
+export async function findInPack(pack: OpenPack, text: string): Promise<FoundBook[]> {
+  const rows = await searchTitles(pack.titles, text);
+  return Promise.all(
+    rows.map(async (row) => {
+      const book = bookOf(row);
+      const prices = await findPrices(pack, row.key);
+      return {
+        ...book,
+        snapshot: prices ? snapshotOfRow(book.isbn13, prices, row.publisher) : null,
+      };
+    }),
+  );
+}
+
+/** How long the server may take to better an old row, before the pack answers. */
+const SERVER_HEAD_START_MS = 400;
+
+/** A server with no feed knows no more than its pack, so there is nothing to wait for. */
+export const serverHeadStartMs = (snapshot: MarketSnapshot, hasFeed: boolean, now: Date): number =>
+  hasFeed && !isFresh(snapshot, now) ? SERVER_HEAD_START_MS : 0;

@@ -1,0 +1,3 @@
+import * as mockFileSystem from "../fakeExpoFileSystem";
+
+jest.mock("expo-file-system", () => mockFileSystem);
