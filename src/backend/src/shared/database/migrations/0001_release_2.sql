@@ -21,6 +21,20 @@ CREATE TABLE "market_version" (
 	"changed_at" timestamp with time zone NOT NULL
 );
 --> statement-breakpoint
+CREATE TABLE "pack_pieces" (
+	"sha256" text PRIMARY KEY NOT NULL,
+	"content" "bytea" NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "packs" (
+	"id" serial PRIMARY KEY NOT NULL,
+	"format" integer NOT NULL,
+	"built_at" timestamp with time zone NOT NULL,
+	"built_from" text NOT NULL,
+	"books" integer NOT NULL,
+	"pieces" json NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "ledger_entries" (
 	"user_id" text NOT NULL,
 	"key" text NOT NULL,
