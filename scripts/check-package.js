@@ -50,6 +50,10 @@ async function tryDemo(url) {
   const body = JSON.stringify({ ...scan, scannedAt: new Date() });
   assert.equal((await post("/scans", "application/json", body)).verdict, "buy");
 
+  const headers = { authorization: `Bearer ${token}`.trim() };
+  const cities = await (await fetch(`${url}/cities?q=Portland`, { headers })).json();
+  assert.equal(cities.data[0].region, "Oregon");
+
   const spine = `<svg xmlns="http://www.w3.org/2000/svg" width="1200" height="300">
     <rect width="1200" height="300" fill="white"/>
     <text x="40" y="170" font-size="52" font-family="sans-serif">THE GREAT GATSBY  FITZGERALD</text></svg>`;

@@ -1,5 +1,6 @@
 import { existsSync } from "node:fs";
 import { join } from "node:path";
+import { buildCityTable } from "../../../src/backend/src/modules/sales/cities/build-city-table";
 import { readConfig } from "../../../src/backend/src/shared/config";
 import { importAwkwardBooks } from "./awkward-books";
 import { writeCameraVideo } from "./camera";
@@ -11,6 +12,7 @@ export default async function startSharedServer() {
   if (!existsSync(join(webDir, "index.html"))) {
     throw new Error(`There is no browser build in ${webDir}. Run npm run build:web.`);
   }
+  buildCityTable();
   await writeCameraVideo(EMPTY_TABLE_VIDEO);
   const server = await startDemoServer();
   shareServer(server);

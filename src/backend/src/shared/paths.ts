@@ -13,6 +13,8 @@ export const PAGE_ASSETS_DIR = join(PACKAGE_ROOT, "src/backend/assets");
 export const FONTS_DIR = fileURLToPath(
   new URL(".", import.meta.resolve("@expo-google-fonts/inter/package.json")),
 );
+/** Made by `npm run build:cities`. */
+export const CITY_TABLE = join(PACKAGE_ROOT, "dist/cities.tsv");
 export const DEFAULT_WEB_DIR = join(PACKAGE_ROOT, "dist/web");
 
 /** Each is forked as a process of its own, so it is an entry point of the bundle. */

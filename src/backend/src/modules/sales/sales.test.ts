@@ -3,6 +3,7 @@ import { randomUUID } from "node:crypto";
 import { after, before, beforeEach, describe, test } from "node:test";
 import { startTestServer, tablesHolding, type TestServer } from "../../testing";
 import { importText } from "../imports/testing/import-text";
+import { buildCityTable } from "./cities/build-city-table";
 
 const HEADER =
   "id,category,title,address,lat,lng,time_zone,date,opens,closes,bag_sale,richness,source,url,notes";
@@ -246,6 +247,7 @@ describe("GET /sales", () => {
 });
 
 describe("GET /cities", () => {
+  before(buildCityTable);
   const find = async (q: string) =>
     (await scout.get(`/cities?q=${encodeURIComponent(q)}`)).data.map(
       (city: any) => `${city.name}, ${city.region}`,
@@ -260,6 +262,15 @@ describe("GET /cities", () => {
       "new york, new york": "New York City, New York",
       "Washington D.C.": "Washington, District of Columbia",
       "montreal canada": "Montréal, Quebec, Canada",
+      Portland: "Portland, Oregon",
+      "portland me": "Portland, Maine",
+      NYC: "New York City, New York",
+      Bronx: "The Bronx, New York",
+      LA: "Los Angeles, California",
+      "lafayette la": "Lafayette, Louisiana",
+      Columbus: "Columbus, Ohio",
+      Birmingham: "Birmingham, Alabama",
+      London: "London, England, United Kingdom",
       Albuquer: "Albuquerque, New Mexico",
     })) {
       assert.equal((await find(typed))[0], city, typed);

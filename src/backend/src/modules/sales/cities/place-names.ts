@@ -5,6 +5,19 @@ const SHORT_FORMS = new Map([
   ["mount", "mt"],
 ]);
 
+const NICKNAMES: Record<string, string> = {
+  "New York City": "nyc",
+  "Los Angeles": "la",
+  "San Francisco": "sf",
+  Washington: "dc",
+  Philadelphia: "philly",
+  "Las Vegas": "vegas",
+  "New Orleans": "nola",
+  "Oklahoma City": "okc",
+  "Salt Lake City": "slc",
+  "Kansas City": "kc",
+};
+
 /** Letters that Unicode doesn't split into a base and an accent. */
 const PLAIN_LETTERS: Record<string, string> = {
   ß: "ss",
@@ -29,3 +42,10 @@ export const wordsOf = (name: string): string[] =>
 
 /** Without spaces, so that "De Kalb" finds DeKalb. */
 export const keyOf = (name: string): string => wordsOf(name).join("");
+
+/** The keys that find a city: "The Bronx" is also "Bronx", and "New York City" is "NYC". */
+export function keysOf(name: string, country: string): string[] {
+  const short = name.replace(/^The /, "").replace(/ City$/, "");
+  const nickname = country === "US" ? NICKNAMES[name] : undefined;
+  return [...new Set([keyOf(name), keyOf(short), ...(nickname ? [nickname] : [])])];
+}
