@@ -1,5 +1,6 @@
 export * from "./api";
 export * from "./csv";
+export * from "./bulk/isbn-list";
 export * from "./format";
 export * from "./isbn";
 export * from "./market";

@@ -1,3 +1,2 @@
 export * from "./isbn";
 export * from "./isbn10";
-export * from "./isbn-list";

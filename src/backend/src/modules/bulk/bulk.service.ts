@@ -25,11 +25,17 @@ export function createBulkService({ clock }: Context, scans: ScansService): Bulk
         throw new BadInputError(list.message, [{ field: "text", message: list.message }]);
       }
       const shared = { scannedAt: clock().toISOString(), source: "bulk", triggers } as const;
-      const results = await scans.recordMany(
-        userId,
-        list.isbns.map((isbn13) => ({ ...shared, isbn13, id: scanIdFor(id, isbn13) })),
-      );
-      return { results, invalid: list.invalid, padded: list.padded };
+      const requests = list.isbns.map((isbn13) => ({
+        ...shared,
+        isbn13,
+        id: scanIdFor(id, isbn13),
+      }));
+      const { scans: results, retryIds, deletedIds } = await scans.recordBatch(userId, requests);
+      const unchecked = requests.flatMap(({ id, isbn13 }): BulkCheck["unchecked"] => {
+        if (retryIds.includes(id)) return [{ isbn13, cause: "market-unavailable" }];
+        return deletedIds.includes(id) ? [{ isbn13, cause: "deleted" }] : [];
+      });
+      return { results, invalid: list.invalid, unchecked, padded: list.padded };
     },
   };
 }

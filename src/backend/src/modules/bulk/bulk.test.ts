@@ -1,4 +1,7 @@
 import assert from "node:assert/strict";
+import { once } from "node:events";
+import { createServer } from "node:http";
+import type { AddressInfo } from "node:net";
 import { after, before, describe, it } from "node:test";
 import { withCheckDigit } from "@scanner/core";
 import { startTestServer, type TestServer, type TestUser } from "../../testing";
@@ -38,8 +41,8 @@ describe("bulk check", () => {
       ],
     );
     assert.deepEqual(
-      data.invalid.map(({ message }: any) => message),
-      ["Invalid ISBN"],
+      data.invalid.map(({ line, message }: any) => [line, message]),
+      [[3, "Invalid ISBN"]],
     );
     assert.deepEqual(data.padded, [{ input: "306406152", isbn13: "9780306406157" }]);
     assert.equal((await history(scout)).length, 4);
@@ -54,10 +57,40 @@ describe("bulk check", () => {
     assert.equal((await history(scout)).length, 2);
 
     await scout.delete(`/scans/${first.data.results[0].id}`);
-    assert.deepEqual((await again()).data.results, first.data.results.slice(1));
+    const { results, unchecked } = (await again()).data;
+    assert.deepEqual(results, first.data.results.slice(1));
+    assert.deepEqual(unchecked, [{ isbn13: DEAR, cause: "deleted" }]);
 
     const other = await paidUser();
     assert.equal((await check(other, DEAR, { id })).data.results[0].userId, other.id);
+  });
+
+  it("adds only the corrected book when a list is checked again under its id", async () => {
+    const [scout, id] = [await paidUser(), crypto.randomUUID()];
+    await check(scout, `${DEAR}\n${CHEAP.slice(1)}`, { id });
+    const { data } = await check(scout, `${DEAR}\n${CHEAP}`, { id });
+    assert.deepEqual([data.results.length, (await history(scout)).length], [2, 2]);
+  });
+
+  it("judges the known books when the feed fails on another, and names that one", async (t) => {
+    const feed = createServer((_request, response) => response.writeHead(503).end());
+    await once(feed.listen(0, "127.0.0.1"), "listening");
+    const MARKET_FEED_URL = `http://127.0.0.1:${(feed.address() as AddressInfo).port}/{isbn13}`;
+    const fed = await startTestServer({ env: { MARKET_FEED_URL } });
+    t.after(() => fed.close().then(() => feed.close()));
+    await importText(
+      fed.operator,
+      "market",
+      `isbn,sales_rank,buy_box,as_of\n${DEAR},5,40,2025-01-31`,
+    );
+    const scout = await fed.addUser({ plan: "paid" });
+
+    const { data } = await check(scout, `${DEAR}\n${UNKNOWN}`);
+    assert.deepEqual(
+      data.results.map((scan: any) => scan.verdict),
+      ["buy"],
+    );
+    assert.deepEqual(data.unchecked, [{ isbn13: UNKNOWN, cause: "market-unavailable" }]);
   });
 
   it("uses the triggers that it is sent, or else the account's", async () => {

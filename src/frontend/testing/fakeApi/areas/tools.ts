@@ -15,7 +15,7 @@ export function createArea(world: World) {
         if (!scanIds.has(id + isbn13)) scanIds.set(id + isbn13, randomUUID());
         return world.record({ id: scanIds.get(id + isbn13), isbn13, source: "bulk", triggers });
       });
-      return { results, invalid: list.invalid, padded: list.padded };
+      return { results, invalid: list.invalid, unchecked: [], padded: list.padded };
     },
 
     postShelf() {

@@ -1,4 +1,4 @@
-const LINE_BREAK = /\r\n|[\n\r\v\f\u0085\u2028\u2029]/;
+import { entriesOfCell, isFilled, type Entry } from "./entries";
 
 /**
  * One cell and the separator after it. These hold a separator without ending the cell: quotes
@@ -19,6 +19,12 @@ function splitLine(line: string): string[] {
   return cells;
 }
 
-/** The trimmed cells of each line. A quote never reaches past its line, so a stray one hides nothing. */
-export const splitIntoRows = (text: string): string[][] =>
-  text.split(LINE_BREAK).map((line) => splitLine(line.replace(BRACKETED_NUMBERS, " $1 ")));
+/**
+ * The entries of a line that is no table's row. One short number in eleven passes as an ISBN once
+ * it is padded, so zeros are restored only where the line holds nothing but numbers.
+ */
+export function entriesOfLine(line: string): Entry[] {
+  const cells = splitLine(line.replace(BRACKETED_NUMBERS, " $1 ")).filter(isFilled);
+  const onlyNumbers = cells.every((cell) => /^\W*\d[\dX\W]{6,}$/i.test(cell));
+  return cells.flatMap((cell) => entriesOfCell(cell, onlyNumbers));
+}
