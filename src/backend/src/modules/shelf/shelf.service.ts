@@ -2,9 +2,11 @@ import { createHash } from "node:crypto";
 import { setImmediate as yieldToRequests } from "node:timers/promises";
 import type { BuybackOffer, ShelfScan } from "@scanner/core";
 import type { Context } from "../../shared/context";
+import { findMarketVersion } from "../../shared/database/repositories/market.repository";
 import {
   findDemandPage,
   findListedBooks,
+  findListMark,
   sumDemandPage,
 } from "../../shared/database/repositories/shelf.repository";
 import { BadInputError } from "../../shared/errors";
@@ -16,17 +18,27 @@ export interface ShelfService {
   close(): Promise<void>;
 }
 
+/** A book whose offer has ended may stay among these: it gets no quote, so it isn't listed. */
 function demandIn({ db, clock }: Context): DemandSource {
+  let known = { mark: "", stamp: "" };
+
+  async function sumAll(): Promise<string> {
+    const hash = createHash("sha256");
+    const now = clock();
+    for (let after: string | null = ""; after !== null; await yieldToRequests()) {
+      const { last, checksum } = await sumDemandPage(db, after, now);
+      hash.update(`${checksum} `);
+      after = last;
+    }
+    return hash.digest("hex");
+  }
+
   return {
+    // Going through the list holds up scans, so it is done only after a write that may matter.
     async stamp() {
-      const hash = createHash("sha256");
-      const now = clock();
-      for (let after: string | null = ""; after !== null; await yieldToRequests()) {
-        const { last, checksum } = await sumDemandPage(db, after, now);
-        hash.update(`${checksum} `);
-        after = last;
-      }
-      return hash.digest("hex");
+      const mark = `${await findListMark(db)} ${(await findMarketVersion(db)).titles}`;
+      if (mark !== known.mark) known = { mark, stamp: await sumAll() };
+      return known.stamp;
     },
     async *pages() {
       const now = clock();

@@ -6,7 +6,7 @@ import { books } from "../schema/market";
 import { inDemand } from "./buyback.repository";
 
 /** Small enough that a scan waiting behind a page on the embedded database doesn't notice. */
-const PAGE_SIZE = 1000;
+const PAGE_SIZE = 250;
 
 /** The lateral limit keeps the planner to one look-up a row, never a pass over the catalogue. */
 const listedBooks = (listed: SQL) => sql`
@@ -22,6 +22,14 @@ const demandAfter = (after: string, now: Date) =>
 /** The next books in demand, by ISBN. The buyback list's own title wins over the catalogue's. */
 export async function findDemandPage(db: Database, after: string, now: Date): Promise<Book[]> {
   return (await db.execute<Book>(sql`${demandAfter(after, now)} order by listed.isbn13`)).rows;
+}
+
+/** Changes with every write to the list, and reads only the index's newest end to tell. */
+export async function findListMark(db: Database): Promise<string> {
+  const { rows } = await db.execute<{ mark: string }>(sql`
+    select concat(max(updated_at), ' ', count(*)) as mark from ${buybackList}
+    where updated_at = (select max(updated_at) from ${buybackList})`);
+  return rows[0]?.mark ?? "";
 }
 
 /** Stands for the same page without sending it; `last` is null past the end. */
