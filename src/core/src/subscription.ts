@@ -11,6 +11,10 @@ export function subscriptionInForce({ plan, betaUntil }: Subscription, now: Date
 export const mayUsePaidTools = (user: Subscription, now: Date): boolean =>
   subscriptionInForce(user, now) !== "free";
 
+/** The last day of a beta that has run out and left the account free; otherwise null. */
+export const endedBeta = (user: Subscription, now: Date): string | null =>
+  mayUsePaidTools(user, now) ? null : user.betaUntil;
+
 /** `Free`, `Paid` or `Beta until 2026-12-01`. */
 export function subscriptionLine(user: Subscription, now: Date): string {
   const lines = { free: "Free", paid: "Paid", beta: `Beta until ${user.betaUntil}` };

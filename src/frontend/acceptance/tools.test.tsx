@@ -31,7 +31,7 @@ describe("the gate", () => {
     );
     expect(api.callsTo("getSales")).toEqual([]);
     await press("gate-upgrade");
-    expect(phone.openedPages).toEqual([`${serverUrl}/upgrade`]);
+    expect(phone.openedPages).toEqual([`${serverUrl}/upgrade?account=${api.user.id}`]);
 
     await act(async () => fireEvent.press(screen.getByText("Back to scanning")));
     expect(screen.getByTestId("tab-scan")).toBeSelected();
@@ -46,6 +46,13 @@ describe("the gate", () => {
     await press("gate-back");
     await openTab("account");
     expect(within(await screen.findByTestId("plan-line")).getByText("Free")).toBeOnTheScreen();
+  });
+
+  test("says that a beta has ended, and how to reach the operator", async () => {
+    await renderApp({ plan: "beta", betaUntil: "2020-05-31" });
+    await openBulk();
+    expect(await screen.findByTestId("beta-ended")).toHaveTextContent(/ended.*2020-05-31/);
+    await screen.findByText("Write to plans@shop.example");
   });
 
   test("a plan that ends in mid-use leads to the gate, and a new one back to the list", async () => {

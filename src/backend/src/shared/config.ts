@@ -1,5 +1,5 @@
 import { join, resolve } from "node:path";
-import { fieldErrorsOf, lookupLinksSchema } from "@scanner/core";
+import { fieldErrorsOf, fields, lookupLinksSchema } from "@scanner/core";
 import { z } from "zod";
 import { CommandError, describeField } from "./errors";
 import { DEFAULT_WEB_DIR } from "./paths";
@@ -46,6 +46,7 @@ const environmentSchema = z.object({
   SMTP_URL: z.url({ protocol: /^smtps?$/, error: "Must be an smtp or smtps address" }).optional(),
   MAIL_FROM: z.string().optional(),
   UPGRADE_URL: webUrl.optional(),
+  UPGRADE_CONTACT: fields.textLine(300).optional(),
   PAYMENT_NOTE: z.string().trim().max(300, "Use at most 300 characters").optional(),
   NEW_SELLER_LABELS_PER_DAY: whole(0, 1_000_000).default(5),
   MARKET_FEED_URL: webUrl.optional(),
@@ -87,6 +88,7 @@ export function readConfig(environment: Environment, demo = false) {
     smtpUrl: env.SMTP_URL,
     mailFrom: env.MAIL_FROM,
     upgradeUrl: env.UPGRADE_URL,
+    upgradeContact: env.UPGRADE_CONTACT,
     paymentNote: env.PAYMENT_NOTE,
     newSellerLabelsPerDay: env.NEW_SELLER_LABELS_PER_DAY,
     marketFeedUrl: env.MARKET_FEED_URL,

@@ -7,6 +7,7 @@ import { packRoutes } from "./pack";
 import { purchaseRoutes } from "./purchases";
 import { dayPlanRoutes } from "./day-plans";
 import { salesRoutes } from "./sales";
+import { upgradeRoutes } from "./upgrade";
 import { scanRoutes } from "./scans";
 import { settingsRoutes } from "./settings";
 import { shelfRoutes } from "./shelf";
@@ -46,4 +47,5 @@ export const api = {
   ...salesRoutes,
   ...purchaseRoutes,
   ...dayPlanRoutes,
+  ...upgradeRoutes,
 };

@@ -1,13 +1,18 @@
-import { PAID_TOOLS, SUBSCRIPTION_TERMS, type PaidToolName } from "@scanner/core";
-import { Button, Card, Screen, Stack, Text, type IconName } from "@/components/ui";
+import { endedBeta, PAID_TOOLS, SUBSCRIPTION_TERMS, type PaidToolName } from "@scanner/core";
+import { useQuery } from "@tanstack/react-query";
+import { Button, Card, Notice, Screen, Stack, Text, type IconName } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
-import { openUpgradePage } from "@/services/upgrade";
+import { useNow } from "@/hooks/useNow";
+import { openUpgradePage, upgradeHelpQuery } from "@/services/upgrade";
 import { useSession } from "@/stores/session";
 
 const ICONS: Record<PaidToolName, IconName> = { sales: "map", shelf: "library", bulk: "list" };
 
 export function Gate({ tool }: { tool: PaidToolName }) {
-  const email = useSession(({ user }) => user?.email);
+  const user = useSession((session) => session.user);
+  const now = useNow();
+  const betaEnd = user && endedBeta(user, now);
+  const contact = useQuery(upgradeHelpQuery).data?.contact;
   const openTab = useOpenTab();
   const { name, does } = PAID_TOOLS[tool];
 
@@ -37,11 +42,24 @@ export function Gate({ tool }: { tool: PaidToolName }) {
         </Stack>
       }
     >
+      {betaEnd && (
+        <Notice
+          testID="beta-ended"
+          kind="warning"
+          title="Your beta has ended"
+          message={`Its last day was ${betaEnd}. Your scans and your cart stay.`}
+        />
+      )}
       <Card>
         <Text>{does}</Text>
       </Card>
       <Card title="How to upgrade" icon="lock-open">
-        <Text>Upgrade {email} on the web. This tool then opens by itself.</Text>
+        <Text>Upgrade {user?.email} on the web. This tool then opens by itself.</Text>
+        {contact && (
+          <Text selectable variant="strong">
+            {contact}
+          </Text>
+        )}
         <Text variant="caption" tone="muted">
           {SUBSCRIPTION_TERMS.paid} {SUBSCRIPTION_TERMS.free}
         </Text>

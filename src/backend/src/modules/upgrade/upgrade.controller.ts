@@ -1,10 +1,13 @@
-import { PAID_TOOLS, SUBSCRIPTION_TERMS, UPGRADE_PATH } from "@scanner/core";
+import { api, PAID_TOOLS, SUBSCRIPTION_TERMS, UPGRADE_PATH } from "@scanner/core";
 import { Router } from "express";
 import type { Context } from "../../shared/context";
+import { endpoint } from "../../shared/endpoint";
 import type { Module } from "../../shared/module";
 import { html, sendPage, type Page } from "../../shared/pages";
 
-const UPGRADE_PAGE: Page = {
+const ACCOUNT_ID = /^[\w-]{1,64}$/;
+
+const upgradePage = (contact: string | undefined, account: string | null): Page => ({
   title: "Plans",
   intro: html`${SUBSCRIPTION_TERMS.free} No ads and no limit on scans.`,
   body: html`
@@ -12,8 +15,11 @@ const UPGRADE_PAGE: Page = {
       <h2>How to upgrade</h2>
       <p>
         There's no checkout here. Ask whoever runs this service to upgrade you, and give them your
-        account's email. The paid tools then open in the app, with no need to sign in again.
+        account's ${account ? "id" : "email"}. The paid tools then open in the app, with no need to
+        sign in again.
       </p>
+      ${contact ? html`<p><b>${contact}</b></p>` : ""}
+      ${account ? html`<p>Your account's id: <code>${account}</code></p>` : ""}
     </section>
     <section class="card">
       <h2>Paid</h2>
@@ -27,13 +33,19 @@ const UPGRADE_PAGE: Page = {
       )}
     </section>
   `,
-};
+});
 
-const upgradePages = (upgradeUrl: string | undefined): Router =>
-  Router().get(UPGRADE_PATH, (_request, response) =>
-    upgradeUrl ? response.redirect(upgradeUrl) : sendPage(response, UPGRADE_PAGE),
-  );
+const upgradePages = ({ upgradeUrl, upgradeContact }: Context["config"]): Router =>
+  Router().get(UPGRADE_PATH, ({ query }, response) => {
+    const account =
+      typeof query.account === "string" && ACCOUNT_ID.test(query.account) ? query.account : null;
+    if (!upgradeUrl) return sendPage(response, upgradePage(upgradeContact, account));
+    const checkout = new URL(upgradeUrl);
+    if (account) checkout.searchParams.set("account", account);
+    response.redirect(checkout.href);
+  });
 
 export const createUpgradeModule = ({ config }: Context): Module => ({
-  pages: upgradePages(config.upgradeUrl),
+  endpoints: [endpoint(api.getUpgradeHelp, () => ({ contact: config.upgradeContact ?? null }))],
+  pages: upgradePages(config),
 });

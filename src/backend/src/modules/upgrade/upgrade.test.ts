@@ -15,7 +15,7 @@ async function refusedRoutes(user: TestUser) {
   return refused;
 }
 
-describe("plans", () => {
+describe("the paid plan", () => {
   let now = new Date();
   let server: TestServer;
   before(async () => {
@@ -56,5 +56,20 @@ describe("plans", () => {
     t.after(() => selling.close());
     const { status, headers } = await selling.anonymous.get("/upgrade");
     assert.deepEqual([status, headers.get("location")], [302, UPGRADE_URL]);
+    const { id } = await selling.addUser();
+    const named = await selling.anonymous.get(`/upgrade?account=${id}`);
+    assert.equal(named.headers.get("location"), `${UPGRADE_URL}&account=${id}`);
+  });
+
+  it("otherwise shows the operator's contact line, as text, and the account's id", async (t) => {
+    const UPGRADE_CONTACT = "Write to <plans@shop.example>";
+    const asking = await startTestServer({ env: { UPGRADE_CONTACT } });
+    t.after(() => asking.close());
+    const scout = await asking.addUser();
+    assert.deepEqual((await scout.get("/me/upgrade")).data, { contact: UPGRADE_CONTACT });
+    const { body } = await asking.anonymous.get(`/upgrade?account=${scout.id}`);
+    assert.match(body, /Write to &\S+;plans@shop\.example/);
+    assert.ok(body.includes(scout.id));
+    assert.doesNotMatch((await asking.anonymous.get("/upgrade?account=pay+me")).body, /pay me/);
   });
 });

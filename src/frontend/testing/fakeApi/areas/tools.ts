@@ -18,6 +18,8 @@ export function createArea(world: World) {
       return { results, invalid: list.invalid, unchecked: [], padded: list.padded };
     },
 
+    getUpgradeHelp: () => ({ contact: "Write to plans@shop.example" }),
+
     postShelf() {
       const offers = shelved.map((isbn13) => world.offers.get(isbn13 ?? ""));
       return {
