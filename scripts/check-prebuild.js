@@ -76,6 +76,7 @@ function check(app, withServices) {
   assert.deepEqual(iosPermissions(plist), IOS_PERMISSIONS);
   assert.deepEqual(androidPermissions(manifest), ANDROID_PERMISSIONS);
   assert.match(manifest, /android:configChanges="[^"]*\bkeyboard\b[^"]*\bnavigation\b/);
+  assert.match(read("android/gradle.properties"), /^AsyncStorage_db_size_in_MB=64$/m);
   assert.doesNotMatch(plist, /UIBackgroundModes/);
   assert.match(plist, /<string>bookscanner<\/string>/);
   assert.match(manifest, /android:scheme="bookscanner"/);

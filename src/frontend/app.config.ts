@@ -1,6 +1,6 @@
 import type * as Core from "@scanner/core";
 import type { ExpoConfig } from "expo/config";
-import { AndroidConfig, withAndroidManifest, type ConfigPlugin } from "expo/config-plugins";
+import { AndroidConfig, withAndroidManifest, withGradleProperties, type ConfigPlugin } from "expo/config-plugins";
 import { require as requireTypeScript } from "tsx/cjs/api";
 import { version } from "./package.json";
 import { firebaseFiles } from "./firebaseFiles";
@@ -78,6 +78,14 @@ const withSteadyActivity: ConfigPlugin = (app) =>
     return mod;
   });
 
+/** Android's AsyncStorage is full at 6 MB otherwise, which a long spell of unsent scans can reach. */
+const withRoomyStorage: ConfigPlugin = (app) =>
+  withGradleProperties(app, (mod) => {
+    const key = "AsyncStorage_db_size_in_MB";
+    const others = mod.modResults.filter((item) => item.type !== "property" || item.key !== key);
+    return { ...mod, modResults: [...others, { type: "property", key, value: "64" }] };
+  });
+
 const config: ExpoConfig = {
   name: "Book Scanner",
   slug: "book-resale-scanner",
@@ -117,4 +125,4 @@ const config: ExpoConfig = {
   },
 };
 
-export default withSteadyActivity(config);
+export default withRoomyStorage(withSteadyActivity(config));
