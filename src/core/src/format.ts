@@ -15,6 +15,10 @@ export const formatCount = (count: number): string => wholeNumber.format(count);
 export const formatMoney = (amount: Cents): string =>
   `${amount < 0 ? "−" : ""}$${twoDecimals.format(toDollars(Math.abs(amount)))}`;
 
+/** `$1,235`, where there is no room for cents. */
+export const formatWholeDollars = (amount: Cents): string =>
+  `$${formatCount(Math.round(toDollars(amount)))}`;
+
 /** Money with its sign: `+$12.02`, `−$2.01`, `$0.00`. */
 export const formatProfit = (amount: Cents): string =>
   `${amount > 0 ? "+" : ""}${formatMoney(amount)}`;
@@ -26,6 +30,10 @@ export const formatPercent = (percent: number, decimals = 2): string =>
 /** `1 book`, `1,200 books` */
 export const countOf = (count: number, singular: string, plural = `${singular}s`): string =>
   `${formatCount(count)} ${count === 1 ? singular : plural}`;
+
+/** `a`, `a and b`, `a, b and c` */
+export const formatList = (items: readonly string[]): string =>
+  items.length > 1 ? `${items.slice(0, -1).join(", ")} and ${items.at(-1)}` : (items[0] ?? "");
 
 /** `4.2M`, `184K`, `950` */
 export function formatRankShort(rank: number): string {

@@ -1,7 +1,9 @@
 import { usePreventRemove, type NavigationAction } from "@react-navigation/native";
 import { DEFAULT_TRIGGERS, type Triggers } from "@scanner/core";
 import { useEffect, useState } from "react";
-import { BuyRulesCard, CostsCard } from "@/components/triggers/RuleCards";
+import { BuyRulesCard } from "@/components/triggers/BuyRulesCard";
+import { CostsCard, JudgingCard, WatchListCard } from "@/components/triggers/FoldedCards";
+import { SellingCard } from "@/components/triggers/SellingCard";
 import { TiersCard } from "@/components/triggers/TiersCard";
 import { triggersText, type TriggersText } from "@/components/triggers/triggersForm";
 import { TriggersSummary } from "@/components/triggers/TriggersSummary";
@@ -11,9 +13,12 @@ import type { ScreenProps } from "@/hooks/routes";
 import { messageOf } from "@/services/http";
 import { notify } from "@/services/notices";
 
+/** The watch list is the scout's own work, and no reset takes it. */
+const { watchWords, ...DEFAULTS } = triggersText(DEFAULT_TRIGGERS);
+
 export function TriggersScreen({ navigation }: ScreenProps<"Triggers">) {
-  const { form, save, ...state } = useTriggersForm();
-  const { control, getValues, handleSubmit, reset } = form;
+  const { form, save, fillIn, lastSound, ...state } = useTriggersForm();
+  const { control, getValues, handleSubmit } = form;
   const [leaving, setLeaving] = useState<NavigationAction | null>(null);
   const [isSaved, setSaved] = useState(false);
 
@@ -31,11 +36,8 @@ export function TriggersScreen({ navigation }: ScreenProps<"Triggers">) {
       (error: unknown) => notify({ kind: "error", title: "Not saved", message: messageOf(error) }),
     );
 
-  function replaceWith(change: Partial<TriggersText>, title: string) {
-    const before = JSON.parse(JSON.stringify(getValues())) as TriggersText;
-    reset({ ...before, ...change });
-    notify({ title, action: { label: "Undo", onPress: () => reset(before) } });
-  }
+  const replaceWith = (values: Partial<TriggersText>, title: string) =>
+    notify({ title, action: { label: "Undo", onPress: fillIn(values) } });
 
   return (
     <Screen
@@ -48,19 +50,22 @@ export function TriggersScreen({ navigation }: ScreenProps<"Triggers">) {
         <Button testID="save-triggers" label="Save" onPress={() => handleSubmit(submit)()} />
       }
     >
+      <SellingCard control={control} />
       <BuyRulesCard control={control} />
       <TiersCard
         control={control}
         getValues={getValues}
         onPreset={(tiers) => replaceWith({ tiers }, "Typical tiers filled in")}
       />
-      <CostsCard control={control} />
+      <CostsCard control={control} triggers={lastSound} />
+      <JudgingCard control={control} triggers={lastSound} />
+      <WatchListCard control={control} triggers={lastSound} />
       <Button
         testID="reset-triggers"
         variant="secondary"
         icon="refresh"
         label="Reset to defaults"
-        onPress={() => replaceWith(triggersText(DEFAULT_TRIGGERS), "Defaults filled in")}
+        onPress={() => replaceWith(DEFAULTS, "Defaults filled in")}
       />
       <ConfirmSheet
         danger

@@ -1,8 +1,11 @@
 export * from "./fulfilment";
+export * from "./history-chart";
 export * from "./ladder";
 export * from "./look-up";
 export * from "./market-source";
+export * from "./offer-counts";
 export * from "./own-price";
 export * from "./price-step";
+export { seasonSentence } from "./season";
 export * from "./snapshot";
 export * from "./trend";

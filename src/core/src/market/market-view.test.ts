@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import {
   fulfilmentSplit,
+  haveSameFigures,
   ladderCaveat,
   ladderOf,
   ladderScale,
@@ -10,11 +11,14 @@ import {
   priceTrend,
   salesPace,
   shortLadder,
+  usedOfferTotal,
 } from "..";
 import { offer, snapshotWith, triggersWith } from "../testing/builders";
 
 const fba = (price, condition = "Good") => offer(price, { fulfilment: "fba", condition });
 const fbm = (price, condition = "Good") => offer(price, { fulfilment: "fbm", condition });
+
+const NOW = new Date("2027-01-01T01:00:00Z");
 
 const busy = snapshotWith({
   buyBox: 2000,
@@ -82,6 +86,7 @@ test("the split gives shares, each side's lowest price and the premium", () => {
     fba: { count: 1, share: 17, lowest: 2000 },
     fbm: { count: 5, share: 83, lowest: 1000 },
     premium: 1000,
+    scope: null,
     sentence: "FBA copies get a premium: they start $10.00 (100%) above seller-shipped ones.",
   });
 });
@@ -98,17 +103,18 @@ test("an unknown split is not a split of zero", () => {
 });
 
 test("the trend compares today with each average that is known", () => {
-  const trend = (values) => priceTrend(snapshotWith({ buyBox: 2450, ...values }), triggersWith());
+  const trend = (values) => priceTrend(snapshotWith({ buyBox: 2450, ...values }), triggersWith(), NOW);
   assert.deepEqual(trend({ avg90: 2710, avg365: 3140 }), {
     periods: [
       { days: 365, average: 3140, change: "−22%" },
       { days: 180, average: null, change: null },
       { days: 90, average: 2710, change: "−9.6%" },
     ],
-    today: 2450,
+    latest: 2450,
+    when: "Today",
     dropLimit: 1355,
     word: "Steady lately",
-    sentence: "Steady lately, though today's price is 22% under its 365-day average.",
+    sentence: "Steady lately, though today's listed price is 22% under its 365-day average.",
   });
   assert.match(trend({ avg90: 1000 }).sentence, /^Up: .* 145% over its 90-day average/);
   assert.match(trend({ avg180: 4000 }).sentence, /^Down: .* 38.8% under its 180-day average/);
@@ -120,7 +126,7 @@ test("rank drops become a pace of sales", () => {
   const pace = (days, count) => salesPace(snapshotWith({ rankDrops: { days, count } }));
   assert.deepEqual(
     [pace(365, 146), pace(180, 2), pace(90, 0)],
-    ["12 a month", "4 a year", "Not lately"],
+    ["12 a month", "4 a year", "None seen"],
   );
   assert.equal(salesPace(snapshotWith({})), null);
 });
@@ -128,4 +134,71 @@ test("rank drops become a pace of sales", () => {
 test("stepping a price lands on round figures and stays above zero", () => {
   assert.deepEqual([1949, 1950, 2000, 10_001].map(priceAbove), [1950, 2000, 2100, 10_500]);
   assert.deepEqual([2450, 2000, 10_000, 50].map(priceBelow), [2400, 1950, 9900, 50]);
+});
+
+const many = (count, make) => Array.from({ length: count }, (_, n) => make(1000 + n, n));
+
+test("old prices are never called today's", () => {
+  for (const avg90 of [1000, 2450, 4000]) {
+    const old = snapshotWith({ buyBox: 2450, avg90, avg365: 9000, fetchedAt: "2025-08-28T00:00:00.000Z" });
+    const { when, word, sentence } = priceTrend(old, triggersWith(), NOW);
+    assert.equal(when, "16 months ago");
+    assert.match(sentence, /16 months ago the listed price was/);
+    assert.doesNotMatch(word + sentence, /today|lately/i);
+  }
+});
+
+test("listed offers give the split when the data has no counts", () => {
+  const usedOffers = many(40, (price, n) => (n < 10 ? fba(price) : fbm(price)));
+  const split = (values) => fulfilmentSplit(snapshotWith({ usedOffers, ...values }));
+  assert.deepEqual([split().fba, split().scope], [{ count: 10, share: 25, lowest: 1000 }, null]);
+  assert.equal(split({ usedOfferCount: 90 }).scope, "Of the 40 offers listed");
+  assert.equal(split({ usedOfferCount: 90, fbaCount: 30 }).fbm.count, 60);
+  assert.equal(split({ usedOffers: [...usedOffers, offer(5)] }).scope, "Of the 40 offers that say who ships");
+  assert.equal(split({ ladder: "per-condition" }).fba.share, null);
+});
+
+test("'no competitor' is said only when every offer is accounted for", () => {
+  const sentence = (values) => fulfilmentSplit(snapshotWith(values)).sentence;
+  assert.match(sentence({ usedOffers: [fbm(900)] }), /^No FBA competitor/);
+  assert.match(sentence({}), /no competitor/);
+  assert.equal(
+    sentence({ usedOffers: [fbm(900)], ladder: "lowest-only" }),
+    "1 listed copy is seller-shipped. This data says nothing of any others.",
+  );
+  for (const partial of [
+    { ladder: "lowest-only" },
+    { buyBox: 900 },
+    { buyBox: 900, fbaCount: 0, fbmCount: 0 },
+    { usedOfferCount: 7, fbaCount: 0, fbmCount: 2 },
+    { usedOffers: many(100, (price) => fbm(price)) },
+    { usedOffers: [fbm(900), offer(950)] },
+    { usedOffers: [fba(900), fbm(950)], fbaCount: 0, fbmCount: 1 },
+  ]) {
+    assert.doesNotMatch(sentence(partial), /competitor/, JSON.stringify(partial).slice(0, 80));
+  }
+});
+
+test("a ladder cut to 100 says so, on either side", () => {
+  const hundred = many(100, (price) => fbm(price));
+  const cut = snapshotWith({ usedOffers: hundred, newOffers: hundred });
+  assert.equal(ladderCaveat(cut, "used"), "The cheapest 100; there may be more");
+  assert.equal(ladderCaveat(cut, "new"), "The cheapest 100; there may be more");
+  assert.equal(usedOfferTotal(cut), null);
+  assert.equal(ladderCaveat({ ...cut, usedOfferCount: 100 }, "used"), null);
+});
+
+test("a partial ladder shows no gaps, and a guard's price gets a rung without making one", () => {
+  const usedOffers = [fbm(1000), fbm(9000)];
+  const rungs = (values, price) =>
+    ladderOf(snapshotWith({ usedOffers, ...values }), "used", {}, price).map((rung) => [rung.price, rung.isJudged, rung.gapBelow]);
+  assert.deepEqual(rungs({ ladder: "per-condition" }, 1000), [[1000, true, null], [9000, false, null]]);
+  assert.deepEqual(rungs({}, 4000), [[1000, false, null], [4000, true, null], [9000, false, 8000]]);
+});
+
+test("two snapshots are compared by their figures, not by their dates", () => {
+  const reordered = Object.fromEntries(Object.entries(busy).reverse());
+  assert.ok(haveSameFigures(busy, { ...reordered, fetchedAt: NOW.toISOString() }));
+  assert.ok(!haveSameFigures(busy, { ...busy, buyBox: 800 }));
+  assert.ok(!haveSameFigures(busy, { ...busy, newOffers: [fbm(4500, "New")] }));
 });

@@ -11,6 +11,15 @@ export const snapshotAgeMs = (snapshot: Pick<MarketSnapshot, "fetchedAt">, now: 
 export const isFresh = (snapshot: Pick<MarketSnapshot, "fetchedAt">, now: Date): boolean =>
   snapshotAgeMs(snapshot, now) < SNAPSHOT_FRESH_MS;
 
+const figuresOf = ({ fetchedAt, source, ...figures }: MarketSnapshot) =>
+  JSON.stringify(figures, (_, value: unknown) =>
+    value?.constructor === Object ? Object.entries(value).sort() : value,
+  );
+
+/** Dates can't tell: two imports can bear one date, and a later date can bring nothing new. */
+export const haveSameFigures = (a: MarketSnapshot, b: MarketSnapshot): boolean =>
+  figuresOf(a) === figuresOf(b);
+
 /** Sources write a missing rank, price or average as zero or a negative number. */
 export const known = (value: number | null | undefined): number | null =>
   value !== null && value !== undefined && value > 0 ? value : null;

@@ -2,7 +2,7 @@ import type { MarketSnapshot } from "../api/market";
 import type { Scan } from "../api/scans";
 import { CAUTIONS, type Caution } from "../api/trace";
 import type { Triggers } from "../api/triggers";
-import { usedOfferTotal } from "../market/ladder";
+import { usedOfferTotal } from "../market/offer-counts";
 import { averagesOf, known, lowestPrice } from "../market/snapshot";
 import type { Cents } from "../money";
 import { pricingOf, SPIKE_MULTIPLE, type Pricing } from "./price";
@@ -39,7 +39,7 @@ const isLoneListing = ({ price, cuts }: Pricing, snapshot: MarketSnapshot) =>
   snapshot.source !== "own" &&
   !cuts.some((cut) => cut.by === "new-copy") &&
   averagesOf(snapshot).length === 0 &&
-  Math.max(snapshot.usedOffers.length, usedOfferTotal(snapshot) ?? 0) <= 1;
+  (usedOfferTotal(snapshot) ?? snapshot.usedOffers.length) <= 1;
 
 function priceCautions(pricing: Pricing, snapshot: MarketSnapshot, triggers: Triggers) {
   const { price, listed } = pricing;

@@ -73,3 +73,14 @@ export const salePrice = (
   snapshot: MarketSnapshot,
   triggers: Pick<Triggers, "priceBasis">,
 ): Cents | null => pricingOf(snapshot, triggers)?.price ?? null;
+
+/** The guard that would refuse `price` if it were the listed one. The price in use has passed them. */
+export function guardAgainst(
+  price: Cents,
+  snapshot: MarketSnapshot,
+  triggers: Pick<Triggers, "priceBasis">,
+): "spike" | "new-copy" | null {
+  if (triggers.priceBasis === "listed") return null;
+  if ((priceWithoutSpike(snapshot, price) ?? price) < price) return "spike";
+  return lastingNewPrice(snapshot) < price ? "new-copy" : null;
+}

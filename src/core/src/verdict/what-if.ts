@@ -13,29 +13,36 @@ const isBuy = (
   price = salePrice(snapshot, triggers),
 ) => judgeAt(price, snapshot, triggers).verdict === "buy";
 
-/** The highest book cost at which this is a BUY at `price`; null when it isn't one even for free. */
+/** The highest book cost at which this is a BUY; null when it isn't one even for free. */
 export function payUpTo(
   snapshot: MarketSnapshot,
   triggers: Triggers,
-  price = salePrice(snapshot, triggers),
 ): Cents | null {
+  const price = salePrice(snapshot, triggers);
   const free = payingFor(0, triggers);
   if (price === null || !isBuy(snapshot, free, price)) return null;
   return profitAt(price, snapshot, free) - minimumFor(snapshot, triggers);
 }
 
-/** The lowest price at which this is a BUY; null when no price would make it one. */
-export function buyDownTo(snapshot: MarketSnapshot, triggers: Triggers): Cents | null {
-  if (!isBuy(snapshot, triggers, MAX_CENTS)) return null;
-  // A higher price never undoes a BUY, so halving finds the exact cent.
+/** A higher price never undoes a BUY or a profit, so halving finds the exact cent. */
+function lowestPriceThat(isEnough: (price: Cents) => boolean): Cents | null {
+  if (!isEnough(MAX_CENTS)) return null;
   let [tooLow, enough] = [0, MAX_CENTS];
   while (enough - tooLow > 1) {
     const middle = Math.floor((tooLow + enough) / 2);
-    if (isBuy(snapshot, triggers, middle)) enough = middle;
+    if (isEnough(middle)) enough = middle;
     else tooLow = middle;
   }
   return enough;
 }
+
+/** The lowest price at which this is a BUY; null when no price would make it one. */
+export const buyDownTo = (snapshot: MarketSnapshot, triggers: Triggers): Cents | null =>
+  lowestPriceThat((price) => isBuy(snapshot, triggers, price));
+
+/** The lowest price that loses nothing; null when the costs take all of any price. */
+export const breakEvenPrice = (snapshot: MarketSnapshot, triggers: Triggers): Cents | null =>
+  lowestPriceThat((price) => profitAt(price, snapshot, triggers) >= 0);
 
 export interface ChangeToBuy {
   /** What would have to change: the sale price, what the book costs, or one of the limits. */

@@ -1,4 +1,5 @@
 export * from "./cautions";
+export * from "./history";
 export * from "./money";
 export * from "./price";
 export * from "./reason";

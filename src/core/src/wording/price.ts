@@ -1,10 +1,10 @@
 import type { MarketSnapshot } from "../api/market";
 import type { Triggers } from "../api/triggers";
 import { formatMoney } from "../format";
-import { averagesOf, known, listsEveryOffer, lowestPrice } from "../market/snapshot";
-import { usedOfferTotal } from "../market/ladder";
+import { usedOfferTotal } from "../market/offer-counts";
+import { averagesOf, known, lowestPrice } from "../market/snapshot";
 import type { Cents } from "../money";
-import { marketplaceNewPrice, pricingOf, type PriceCut } from "../verdict/price";
+import { guardAgainst, marketplaceNewPrice, pricingOf, type PriceCut } from "../verdict/price";
 
 export interface ExplainedPrice {
   price: Cents;
@@ -80,8 +80,7 @@ export function explainPrice(snapshot: MarketSnapshot, triggers: Triggers): Expl
 
 /** Why a book has no price. Offers that the data leaves out are unknown, not absent. */
 export function explainNoPrice(snapshot: MarketSnapshot): string {
-  const total = usedOfferTotal(snapshot);
-  const isScarce = total === null ? listsEveryOffer(snapshot) : total === 0;
+  const isScarce = usedOfferTotal(snapshot) === 0;
   const [average] = averagesOf(snapshot);
   return [
     isScarce ? "No used copy is on offer." : "This data gives no used price.",
@@ -90,4 +89,11 @@ export function explainNoPrice(snapshot: MarketSnapshot): string {
   ]
     .filter(Boolean)
     .join(" ");
+}
+
+/** In a few words, why no buyer is likely to pay `price`; null when one may. */
+export function doubtAbout(price: Cents, snapshot: MarketSnapshot, triggers: Triggers): string | null {
+  const guard = guardAgainst(price, snapshot, triggers);
+  if (guard === "new-copy") return "Dearer than new";
+  return guard && (averagesOf(snapshot).length > 0 ? "Over twice the average" : "Far over the rest");
 }

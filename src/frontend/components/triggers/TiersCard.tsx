@@ -1,9 +1,9 @@
-import { MAX_TIERS, TYPICAL_TIERS } from "@scanner/core";
-import { useFieldArray, useFormState } from "react-hook-form";
+import { MAX_TIERS, parseTypedWhole, tierCeilingNote, TYPICAL_TIERS } from "@scanner/core";
+import { useFieldArray, useFormState, useWatch } from "react-hook-form";
 import { StyleSheet } from "react-native";
 import { Button, ButtonRow, Card, Divider, Inline, Notice, Stack, Text } from "@/components/ui";
 import { size, useSystemTextScale } from "@/theme";
-import { TriggerField } from "./TriggerField";
+import { FormNumber } from "./TriggerField";
 import {
   nextTier,
   tierText,
@@ -61,11 +61,17 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
   const field = { control, style };
   // The schema reports a faulty range on its first field, which is too narrow for the message.
   const rangeError = useFormState({ control }).errors.tiers?.[index]?.rankFrom?.message;
+  const [rankFrom = null, rankTo = null, ceiling = null] = useWatch({
+    control,
+    name: [`tiers.${index}.rankFrom`, `tiers.${index}.rankTo`, "rankCeiling"],
+  }).map((text: string | undefined) => parseTypedWhole(text ?? ""));
+  const ceilingNote =
+    rankFrom !== null && rankTo !== null && ceiling !== null && tierCeilingNote({ rankFrom, rankTo }, ceiling);
   return (
     <Stack gap="sm" role="group" aria-label={`Tier ${index + 1}`} testID={`tier-${index}`}>
       <Divider />
       <Inline wrap align="flex-start">
-        <TriggerField
+        <FormNumber
           {...field}
           name={`tiers.${index}.rankFrom`}
           testID={`tier-${index}-from`}
@@ -75,7 +81,7 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
           aria-invalid={rangeError !== undefined}
           accessibilityHint={rangeError}
         />
-        <TriggerField
+        <FormNumber
           {...field}
           name={`tiers.${index}.rankTo`}
           testID={`tier-${index}-to`}
@@ -84,8 +90,9 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
         />
       </Inline>
       {rangeError !== undefined && <Notice kind="error" title={rangeError} />}
+      {rangeError === undefined && ceilingNote && <Notice kind="warning" title={ceilingNote} />}
       <Inline handed align="flex-end">
-        <TriggerField
+        <FormNumber
           control={control}
           style={styles.minimum}
           name={`tiers.${index}.minProfit`}

@@ -55,7 +55,7 @@ function eachField<Name extends string, Value>(
 }
 
 /** Entries are separated by lines, commas or semicolons. */
-export const watchWordsIn = (text: string): string[] => [
+const watchWordsIn = (text: string): string[] => [
   ...new Set(text.split(/[\n,;]/).flatMap((entry) => entry.replace(/\s+/g, " ").trim() || [])),
 ];
 
@@ -72,6 +72,14 @@ export const triggersText = (triggers: Triggers): TriggersText => ({
   tiers: triggers.tiers.map(tierText),
 });
 
+/** The list is one field, so a fault in an entry is reported on the whole, with the entry named. */
+const watchWordsSchema = z.custom<string[]>().superRefine((words, context) => {
+  const [issue] = wholeTriggersSchema.shape.watchWords.safeParse(words).error?.issues ?? [];
+  if (!issue) return;
+  const entry = words[Number(issue.path[0])];
+  context.addIssue(entry ? `${issue.message}: “${entry.slice(0, 20)}…”` : issue.message);
+});
+
 /** Only turns text into values. Every rule is that of the schema which the server checks too. */
 export const triggersFormSchema = z
   .custom<TriggersText>()
@@ -82,7 +90,7 @@ export const triggersFormSchema = z
     watchWords: watchWordsIn(text.watchWords),
     tiers: text.tiers.map((tier) => eachField(TIER_NUMBERS, ({ read }, name) => read(tier[name]))),
   }))
-  .pipe(wholeTriggersSchema);
+  .pipe(wholeTriggersSchema.extend({ watchWords: watchWordsSchema }));
 
 /** How many ranks a new tier spans when the ceiling leaves it no room. */
 const SPARE_SPAN = 1_000_000;
@@ -108,11 +116,10 @@ export function nextTier({ tiers, rankCeiling, minProfit }: TriggersText): TierT
   return tierText({ rankFrom: 0, rankTo: ceiling, ...range, minProfit: minimum });
 }
 
-/** So that saving doesn't undo what another device changed in the other fields meanwhile. */
-export function changedTriggers(before: Triggers, after: Triggers): Partial<Triggers> {
-  const names = Object.keys(after) as (keyof Triggers)[];
-  const changed = names.filter(
-    (name) => JSON.stringify(before[name]) !== JSON.stringify(after[name]),
+/** The fields of `after` that differ from those of `before`. */
+export function changedFields<Fields extends object>(before: Fields, after: Fields): Partial<Fields> {
+  const entries = Object.entries(after).filter(
+    ([name, value]) => JSON.stringify(before[name as keyof Fields]) !== JSON.stringify(value),
   );
-  return Object.fromEntries(changed.map((name) => [name, after[name]]));
+  return Object.fromEntries(entries) as Partial<Fields>;
 }
