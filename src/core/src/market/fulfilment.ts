@@ -31,7 +31,8 @@ function countsOf(snapshot: MarketSnapshot): Counts {
   const { fbaCount, fbmCount, usedOfferCount } = snapshot;
   const listed = { fba: offersOf("fba", snapshot).length, fbm: offersOf("fbm", snapshot).length };
   const stated = (own: number | null, other: number | null, atLeast: number) => {
-    const count = own ?? (usedOfferCount === null || other === null ? null : usedOfferCount - other);
+    const count =
+      own ?? (usedOfferCount === null || other === null ? null : usedOfferCount - other);
     return count === null ? null : Math.max(count, atLeast);
   };
   const fba = stated(fbaCount, fbmCount, listed.fba);

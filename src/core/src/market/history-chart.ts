@@ -70,7 +70,12 @@ function priceTop(prices: readonly Cents[], marks: readonly Cents[], breakEven: 
   const limit = (lowMedian([...prices, ...marks]) ?? 0) * OUTLIER_MULTIPLE;
   const cheapest = Math.min(...prices);
   const drawn = [...prices, ...marks].filter((price) => price <= limit);
-  const highest = Math.max(...drawn, cheapest, breakEven <= limit * OUTLIER_MULTIPLE ? breakEven : 0, 200);
+  const highest = Math.max(
+    ...drawn,
+    cheapest,
+    breakEven <= limit * OUTLIER_MULTIPLE ? breakEven : 0,
+    200,
+  );
   const unit = 10 ** Math.floor(Math.log10(highest));
   const steps = [1, 1.2, 1.6, 2, 3, 4, 5, 6, 8, 10].map((step) => Math.round(step * unit));
   return steps.find((top) => top >= highest && top % 200 === 0) ?? 10 * unit;
@@ -82,7 +87,10 @@ function rankAxis(ranks: readonly number[]) {
   const yOf = (rank: number) => (worst - Math.log10(rank)) / (worst - best);
   const powers = (worst - best) % 2 === 0 ? [best, (best + worst) / 2, worst] : [best, worst];
   const label = (rank: number) => (rank === 1000 ? "1K" : formatRankShort(rank));
-  return { yOf, ticks: powers.map((power) => ({ y: yOf(10 ** power), label: label(10 ** power) })) };
+  return {
+    yOf,
+    ticks: powers.map((power) => ({ y: yOf(10 ** power), label: label(10 ** power) })),
+  };
 }
 
 /** Everything that the chart draws, for the last `days` days up to now. */

@@ -1,7 +1,15 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import fc from "fast-check";
-import { describeHistory, formatHistoryDay, historyChart, historyRows, nearestWeek, profitAt, seasonSentence } from "..";
+import {
+  describeHistory,
+  formatHistoryDay,
+  historyChart,
+  historyRows,
+  nearestWeek,
+  profitAt,
+  seasonSentence,
+} from "..";
 import { anyPrice, anySnapshot, anyTriggers, holds } from "../testing/arbitraries";
 import { snapshotWith, triggersWith } from "../testing/builders";
 
@@ -13,7 +21,11 @@ const weekly = (count, priceOf) =>
   Array.from({ length: count }, (_, week) => {
     const day = dayOf(count - 1 - week);
     const price = priceOf(day.getUTCMonth(), week);
-    return { date: day.toISOString().slice(0, 10), price: price && Math.round(price), rank: 50_000 };
+    return {
+      date: day.toISOString().slice(0, 10),
+      price: price && Math.round(price),
+      rank: 50_000,
+    };
   });
 
 const chartOf = (points, values = {}, days = undefined) =>
@@ -23,12 +35,21 @@ const runLengths = (panel) => panel.runs.map((run) => run.length);
 test("a missing week and a week with no price are both gaps", () => {
   const points = weekly(9, (_, week) => (week === 2 ? null : 2000)).toSpliced(7, 1);
   const { price, rank } = chartOf(points);
-  assert.deepEqual([runLengths(price), runLengths(rank)], [[2, 4, 1], [7, 1]]);
+  assert.deepEqual(
+    [runLengths(price), runLengths(rank)],
+    [
+      [2, 4, 1],
+      [7, 1],
+    ],
+  );
 });
 
 test("one absurd price is named, and doesn't flatten the rest", () => {
   const chart = chartOf(weekly(104, (_, week) => (week === 50 ? 999_900 : 2000 + week)));
-  assert.deepEqual(chart.price.ticks.map((tick) => tick.label), ["$30", "$15", "$0"]);
+  assert.deepEqual(
+    chart.price.ticks.map((tick) => tick.label),
+    ["$30", "$15", "$0"],
+  );
   assert.deepEqual(runLengths(chart.price), [50, 53]);
   assert.equal(
     describeHistory(chart),
@@ -44,26 +65,51 @@ test("no points and one point make a chart that says so", () => {
 
 test("averages lie over their own days, which end when the prices were seen", () => {
   const seen = { avg90: 2000, fetchedAt: dayOf(26).toISOString() };
-  const [{ from, to }] = chartOf(weekly(53, () => 2000), seen, 364).averages;
+  const [{ from, to }] = chartOf(
+    weekly(53, () => 2000),
+    seen,
+    364,
+  ).averages;
   assert.deepEqual([Math.round(from * 364), Math.round(to * 364)], [92, 182]);
-  assert.deepEqual(chartOf(weekly(53, () => 2000), seen, 91).averages, []);
+  assert.deepEqual(
+    chartOf(
+      weekly(53, () => 2000),
+      seen,
+      91,
+    ).averages,
+    [],
+  );
 });
 
 test("a touch finds the nearest week, and the table gives a month a row", () => {
   const points = weekly(6, (_, week) => 1000 + week);
   assert.equal(formatHistoryDay(nearestWeek(chartOf(points), 0).date), "Nov 27, 2026");
-  assert.deepEqual(historyRows(points).map(({ month, figures }) => [month, figures[0]]), [["Jan 2027", "$10.05"], ["Dec 2026", "$10.02"], ["Nov 2026", "$10.00"]]);
+  assert.deepEqual(
+    historyRows(points).map(({ month, figures }) => [month, figures[0]]),
+    [
+      ["Jan 2027", "$10.05"],
+      ["Dec 2026", "$10.02"],
+      ["Nov 2026", "$10.00"],
+    ],
+  );
 });
 
 test("everything drawn is inside the chart, and the break-even is exact", () => {
   const prices = fc.array(fc.option(anyPrice), { maxLength: 12 });
   holds(prices, anySnapshot, anyTriggers, (list, snapshot, triggers) => {
-    const chart = historyChart(weekly(list.length, (_, week) => list[week]), { snapshot, triggers }, NOW);
+    const chart = historyChart(
+      weekly(list.length, (_, week) => list[week]),
+      { snapshot, triggers },
+      NOW,
+    );
     const spots = [chart.price, chart.rank].flatMap((panel) => panel?.runs.flat() ?? []);
     assert.ok(spots.every(({ x, y }) => x >= 0 && x <= 1 && y >= 0 && y <= 1));
     assert.doesNotMatch(describeHistory(chart), /NaN|null|∞|Infinity/);
     const even = chart.breakEven?.price ?? 1;
-    if (even > 1) assert.ok(profitAt(even, snapshot, triggers) >= 0 && profitAt(even - 1, snapshot, triggers) < 0);
+    if (even > 1)
+      assert.ok(
+        profitAt(even, snapshot, triggers) >= 0 && profitAt(even - 1, snapshot, triggers) < 0,
+      );
   });
 });
 
@@ -74,7 +120,10 @@ test("a season is named only when both years show it", () => {
     seasonSentence(weekly(104, termTime)),
     "The price tends to peak in January and August: 30% or more over its usual level in both years.",
   );
-  assert.match(seasonSentence(weekly(104, (month, week) => termTime(month) * 0.998 ** week)), /August/);
+  assert.match(
+    seasonSentence(weekly(104, (month, week) => termTime(month) * 0.998 ** week)),
+    /August/,
+  );
   assert.equal(seasonSentence(weekly(80, termTime)), null);
   assert.equal(seasonSentence([]), null);
 });

@@ -79,7 +79,8 @@ export const shortLadder = (rungs: readonly Rung[], length: number): Rung[] =>
 export function ladderScale(snapshot: MarketSnapshot, salePrice = snapshot.buyBox): Cents {
   const pricesOn = (side: LadderSide) => offersOn(snapshot, side).map((offer) => offer.price);
   const buyBox = snapshot.buyBox ?? 0;
-  const typical = Math.max(lowMedian(pricesOn("used")) ?? 0, salePrice ?? 0) || (lowMedian(pricesOn("new")) ?? 0);
+  const typical =
+    Math.max(lowMedian(pricesOn("used")) ?? 0, salePrice ?? 0) || (lowMedian(pricesOn("new")) ?? 0);
   const prices = [...pricesOn("used"), ...pricesOn("new"), buyBox];
   return Math.max(...prices.filter((price) => price <= typical * OUTLIER_MULTIPLE), 1);
 }

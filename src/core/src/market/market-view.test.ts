@@ -103,7 +103,8 @@ test("an unknown split is not a split of zero", () => {
 });
 
 test("the trend compares today with each average that is known", () => {
-  const trend = (values) => priceTrend(snapshotWith({ buyBox: 2450, ...values }), triggersWith(), NOW);
+  const trend = (values) =>
+    priceTrend(snapshotWith({ buyBox: 2450, ...values }), triggersWith(), NOW);
   assert.deepEqual(trend({ avg90: 2710, avg365: 3140 }), {
     periods: [
       { days: 365, average: 3140, change: "−22%" },
@@ -140,7 +141,12 @@ const many = (count, make) => Array.from({ length: count }, (_, n) => make(1000 
 
 test("old prices are never called today's", () => {
   for (const avg90 of [1000, 2450, 4000]) {
-    const old = snapshotWith({ buyBox: 2450, avg90, avg365: 9000, fetchedAt: "2025-08-28T00:00:00.000Z" });
+    const old = snapshotWith({
+      buyBox: 2450,
+      avg90,
+      avg365: 9000,
+      fetchedAt: "2025-08-28T00:00:00.000Z",
+    });
     const { when, word, sentence } = priceTrend(old, triggersWith(), NOW);
     assert.equal(when, "16 months ago");
     assert.match(sentence, /16 months ago the listed price was/);
@@ -154,7 +160,10 @@ test("listed offers give the split when the data has no counts", () => {
   assert.deepEqual([split().fba, split().scope], [{ count: 10, share: 25, lowest: 1000 }, null]);
   assert.equal(split({ usedOfferCount: 90 }).scope, "Of the 40 offers listed");
   assert.equal(split({ usedOfferCount: 90, fbaCount: 30 }).fbm.count, 60);
-  assert.equal(split({ usedOffers: [...usedOffers, offer(5)] }).scope, "Of the 40 offers that say who ships");
+  assert.equal(
+    split({ usedOffers: [...usedOffers, offer(5)] }).scope,
+    "Of the 40 offers that say who ships",
+  );
   assert.equal(split({ ladder: "per-condition" }).fba.share, null);
 });
 
@@ -191,9 +200,20 @@ test("a ladder cut to 100 says so, on either side", () => {
 test("a partial ladder shows no gaps, and a guard's price gets a rung without making one", () => {
   const usedOffers = [fbm(1000), fbm(9000)];
   const rungs = (values, price) =>
-    ladderOf(snapshotWith({ usedOffers, ...values }), "used", {}, price).map((rung) => [rung.price, rung.isJudged, rung.gapBelow]);
-  assert.deepEqual(rungs({ ladder: "per-condition" }, 1000), [[1000, true, null], [9000, false, null]]);
-  assert.deepEqual(rungs({}, 4000), [[1000, false, null], [4000, true, null], [9000, false, 8000]]);
+    ladderOf(snapshotWith({ usedOffers, ...values }), "used", {}, price).map((rung) => [
+      rung.price,
+      rung.isJudged,
+      rung.gapBelow,
+    ]);
+  assert.deepEqual(rungs({ ladder: "per-condition" }, 1000), [
+    [1000, true, null],
+    [9000, false, null],
+  ]);
+  assert.deepEqual(rungs({}, 4000), [
+    [1000, false, null],
+    [4000, true, null],
+    [9000, false, 8000],
+  ]);
 });
 
 test("two snapshots are compared by their figures, not by their dates", () => {

@@ -3,7 +3,9 @@ import { formatList } from "../format";
 import { known } from "./snapshot";
 
 export const MONTH_NAMES =
-  "January February March April May June July August September October November December".split(" ");
+  "January February March April May June July August September October November December".split(
+    " ",
+  );
 
 /** A month is a peak when it is this far over its year's usual price. */
 const PEAK_RATIO = 1.2;
@@ -48,7 +50,8 @@ function ratiosIn(year: Year, growth: number): Year {
 }
 
 /** `January, August and September` */
-const namesOf = (months: readonly number[]) => formatList(months.map((month) => MONTH_NAMES[month] ?? ""));
+const namesOf = (months: readonly number[]) =>
+  formatList(months.map((month) => MONTH_NAMES[month] ?? ""));
 
 /**
  * Whether the price peaks at a time of year. Null with under two years of prices. A month counts
@@ -56,15 +59,25 @@ const namesOf = (months: readonly number[]) => formatList(months.map((month) => 
  * only falls is highest at the start of each year, and that is no season.
  */
 export function seasonSentence(points: readonly HistoryPoint[]): string | null {
-  const priced = monthsOf(points).flatMap(({ index, price }) => (price ? [[index, price] as const] : []));
+  const priced = monthsOf(points).flatMap(({ index, price }) =>
+    price ? [[index, price] as const] : [],
+  );
   const last = priced.at(-1)?.[0] ?? 0;
-  const yearTo = (end: number): Year => new Map(priced.filter(([index]) => index <= end && index > end - 12));
+  const yearTo = (end: number): Year =>
+    new Map(priced.filter(([index]) => index <= end && index > end - 12));
   const [earlier, later] = [yearTo(last - 12), yearTo(last)];
   if (earlier.size < MIN_MONTHS || later.size < MIN_MONTHS) return null;
 
-  const growths = [...earlier].flatMap(([index, price]) => (later.get(index + 12) ?? 0) / price || []);
-  const views = [1, lowMedian(growths) ?? 1].flatMap((growth) => [ratiosIn(earlier, growth), ratiosIn(later, growth)]);
-  const lifts = MONTH_NAMES.map((_, month) => Math.min(...views.map((view) => view.get(month) ?? 0)));
+  const growths = [...earlier].flatMap(
+    ([index, price]) => (later.get(index + 12) ?? 0) / price || [],
+  );
+  const views = [1, lowMedian(growths) ?? 1].flatMap((growth) => [
+    ratiosIn(earlier, growth),
+    ratiosIn(later, growth),
+  ]);
+  const lifts = MONTH_NAMES.map((_, month) =>
+    Math.min(...views.map((view) => view.get(month) ?? 0)),
+  );
   const peaks = lifts.flatMap((lift, month) => (lift >= PEAK_RATIO ? month : []));
   if (peaks.length === 0) return "No season stands out in these two years.";
   const least = Math.min(...lifts.filter((lift) => lift >= PEAK_RATIO));

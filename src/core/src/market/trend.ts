@@ -67,7 +67,10 @@ function describe(
   }
   return moved.drop > 0
     ? { word: `Down ${change}`, sentence: `Down: ${subject} ${against}.` }
-    : { word: `Up ${change}`, sentence: `Up: ${subject} ${against}${ago ? "" : ", and may not hold"}.` };
+    : {
+        word: `Up ${change}`,
+        sentence: `Up: ${subject} ${against}${ago ? "" : ", and may not hold"}.`,
+      };
 }
 
 export function priceTrend(snapshot: MarketSnapshot, triggers: Triggers, now: Date): PriceTrend {

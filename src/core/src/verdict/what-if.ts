@@ -14,10 +14,7 @@ const isBuy = (
 ) => judgeAt(price, snapshot, triggers).verdict === "buy";
 
 /** The highest book cost at which this is a BUY; null when it isn't one even for free. */
-export function payUpTo(
-  snapshot: MarketSnapshot,
-  triggers: Triggers,
-): Cents | null {
+export function payUpTo(snapshot: MarketSnapshot, triggers: Triggers): Cents | null {
   const price = salePrice(snapshot, triggers);
   const free = payingFor(0, triggers);
   if (price === null || !isBuy(snapshot, free, price)) return null;

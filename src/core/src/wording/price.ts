@@ -92,8 +92,14 @@ export function explainNoPrice(snapshot: MarketSnapshot): string {
 }
 
 /** In a few words, why no buyer is likely to pay `price`; null when one may. */
-export function doubtAbout(price: Cents, snapshot: MarketSnapshot, triggers: Triggers): string | null {
+export function doubtAbout(
+  price: Cents,
+  snapshot: MarketSnapshot,
+  triggers: Triggers,
+): string | null {
   const guard = guardAgainst(price, snapshot, triggers);
   if (guard === "new-copy") return "Dearer than new";
-  return guard && (averagesOf(snapshot).length > 0 ? "Over twice the average" : "Far over the rest");
+  return (
+    guard && (averagesOf(snapshot).length > 0 ? "Over twice the average" : "Far over the rest")
+  );
 }

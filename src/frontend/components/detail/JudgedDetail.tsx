@@ -17,9 +17,9 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
   const [view, setView] = useState<ViewName>("verdict");
   const [triedPrice, setTriedPrice] = useState<Cents | null>(null);
   const scroller = useRef<ScrollView>(null);
-  const market = useMarketRefresh(scan.snapshot);
+  const market = useMarketRefresh(scan);
   const inMarket = view === "market";
-  const price = triedPrice ?? salePrice(market.snapshot, scan.triggers);
+  const price = triedPrice ?? salePrice(market.snapshot, market.triggers);
 
   useLayoutEffect(() => {
     scroller.current?.scrollTo({ y: 0, animated: false });
@@ -34,7 +34,7 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
         inMarket && (
           <PriceStepper
             snapshot={market.snapshot}
-            triggers={scan.triggers}
+            triggers={market.triggers}
             price={price}
             onChange={setTriedPrice}
           />

@@ -22,6 +22,11 @@ export function VerdictFacts({ scan }: { scan: JudgedScan }) {
         {" · "}
         {price === null ? "No used price" : `${price.name} ${formatMoney(price.price)}`}
       </Text>
+      {price?.because && (
+        <Text variant="caption" tone="accent">
+          {price.because}
+        </Text>
+      )}
     </Stack>
   );
 }

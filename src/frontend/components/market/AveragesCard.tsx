@@ -9,6 +9,7 @@ import {
 import { Fragment } from "react";
 import { StyleSheet } from "react-native";
 import { Card, Divider, Inline, Stack, Text } from "@/components/ui";
+import { useNow } from "@/hooks/useNow";
 import { AveragesChart } from "./AveragesChart";
 import { ProfitAtPrice } from "./ProfitAtPrice";
 
@@ -20,7 +21,7 @@ interface AveragesCardProps {
 const SERIES = { "buy-box": "of the used buy box", "lowest-used": "of the lowest used price" };
 
 export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
-  const trend = priceTrend(snapshot, triggers);
+  const trend = priceTrend(snapshot, triggers, useNow());
   const hasAverages = averagesOf(snapshot).length > 0;
   return (
     <Card
@@ -47,7 +48,7 @@ export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
                     </Text>
                     {change !== null && (
                       <Text variant="caption" tone="muted">
-                        today {change}
+                        {trend.when.toLowerCase()} {change}
                       </Text>
                     )}
                   </Stack>

@@ -1,8 +1,8 @@
-import { formatMoney, type Cents, type PriceTrend } from "@scanner/core";
+import { formatMoney, formatWholeDollars, type Cents, type PriceTrend } from "@scanner/core";
 import { StyleSheet, View } from "react-native";
-import Svg, { Line } from "react-native-svg";
 import { Inline, Stack, Text } from "@/components/ui";
 import { radius, size, space, stroke, themedStyles, useLook } from "@/theme";
+import { LevelLine, LineKey } from "./LevelLine";
 
 interface AveragesChartProps {
   trend: PriceTrend;
@@ -14,9 +14,7 @@ interface AveragesChartProps {
 const LONG_AMOUNT = 100_000;
 
 const columnLabel = (price: Cents) =>
-  price < LONG_AMOUNT
-    ? formatMoney(price)
-    : formatMoney(Math.round(price / 100) * 100).slice(0, -3);
+  price < LONG_AMOUNT ? formatMoney(price) : formatWholeDollars(price);
 
 /** Columns from zero. The rows beneath it say the same in words. */
 export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
@@ -24,12 +22,17 @@ export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
   const { colors, tones } = useLook();
   const columns = [
     ...trend.periods.map(({ days, average }) => ({ name: `${days} days`, price: average })),
-    { name: "Today", price: trend.today },
+    { name: trend.when.replace("months", "mo"), price: trend.latest },
   ];
   const highest = Math.max(...columns.map(({ price }) => price ?? 0));
   const heightOf = (price: Cents) => (price / highest) * size.chart;
   const levels = [
-    { price: trend.today, name: "Today", color: colors.text, dashes: [space.sm, space.xs] },
+    {
+      price: trend.latest,
+      name: `Listed price, ${trend.when.toLowerCase()}`,
+      color: colors.text,
+      dashes: [space.sm, space.xs],
+    },
     {
       price: trend.dropLimit,
       name: `Your ${dropLimit} drop limit`,
@@ -47,14 +50,14 @@ export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
               key={name}
               style={[
                 styles.column,
-                index === columns.length - 1 && styles.today,
+                index === columns.length - 1 && styles.latest,
                 price === null ? styles.unknown : { height: heightOf(price) },
               ]}
             />
           ))}
           {levels.map(({ price, name, ...look }) => (
             <View key={name} style={[styles.level, { bottom: heightOf(price) - stroke.medium }]}>
-              <Rule {...look} />
+              <LevelLine {...look} />
             </View>
           ))}
         </Inline>
@@ -69,7 +72,7 @@ export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
               >
                 {price === null ? "?" : columnLabel(price)}
               </Text>
-              <Text variant="caption" tone="muted" tabular maxScale={1}>
+              <Text variant="caption" tone="muted" align="center" maxScale={1}>
                 {name}
               </Text>
             </View>
@@ -77,28 +80,9 @@ export function AveragesChart({ trend, dropLimit }: AveragesChartProps) {
         </Inline>
       </View>
       {levels.map(({ price, name, ...look }) => (
-        <Inline key={name}>
-          <View style={styles.key}>
-            <Rule {...look} />
-          </View>
-          <Text variant="caption" tone="muted">
-            {name}: {formatMoney(price)}
-          </Text>
-        </Inline>
+        <LineKey key={name} {...look} label={`${name}: ${formatMoney(price)}`} />
       ))}
     </Stack>
-  );
-}
-
-/** A level line, on a dark edge so that it shows across a column of any colour. */
-function Rule({ color, dashes }: { color: string; dashes: number[] }) {
-  const { colors } = useLook();
-  const across = { x1: 0, x2: "100%", y1: stroke.medium, y2: stroke.medium };
-  return (
-    <Svg aria-hidden width="100%" height={stroke.heavy}>
-      <Line {...across} stroke={colors.card} strokeWidth={stroke.heavy} />
-      <Line {...across} stroke={color} strokeWidth={stroke.medium} strokeDasharray={dashes} />
-    </Svg>
   );
 }
 
@@ -116,7 +100,7 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
     borderTopRightRadius: radius.small,
     backgroundColor: colors.controlBorder,
   },
-  today: { backgroundColor: colors.text },
+  latest: { backgroundColor: colors.text },
   // An empty dashed frame the whole height of the plot: no height may be read from it.
   unknown: {
     height: "100%",
@@ -127,5 +111,4 @@ const useStyles = themedStyles(({ colors, borderWidth }) => ({
   },
   level: { ...StyleSheet.absoluteFill, top: undefined },
   label: { flex: 1, alignItems: "center" },
-  key: { width: space.xxl },
 }));

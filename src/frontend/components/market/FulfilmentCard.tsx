@@ -24,6 +24,11 @@ export function FulfilmentCard({ snapshot }: { snapshot: MarketSnapshot }) {
   );
   return (
     <Card testID="fulfilment" icon="cube-outline" title="Who ships" aside="used offers">
+      {split.scope !== null && (
+        <Text variant="caption" tone="muted">
+          {split.scope}
+        </Text>
+      )}
       {split.fba.share !== null && (
         <Inline aria-hidden gap="xxs" testID="fulfilment-bar">
           {SIDES.map((side) => {

@@ -1,13 +1,16 @@
 import {
   countOf,
+  explainPrice,
   ladderCaveat,
   ladderOf,
   ladderScale,
   offersOn,
+  salePrice,
   shortLadder,
   type LadderFilter,
   type LadderSide,
   type MarketSnapshot,
+  type Triggers,
 } from "@scanner/core";
 import { useState } from "react";
 import { View } from "react-native";
@@ -18,24 +21,27 @@ import { RungRow, type Pricing } from "./RungRow";
 interface LadderCardProps {
   side: LadderSide;
   snapshot: MarketSnapshot;
+  triggers: Triggers;
   /** For the side that the scout would sell on. */
   pricing?: Pricing;
 }
 
 const SHORT_LENGTH = { used: 5, new: 3 };
 
-export function LadderCard({ side, snapshot, pricing }: LadderCardProps) {
+export function LadderCard({ side, snapshot, triggers, pricing }: LadderCardProps) {
   const [filter, setFilter] = useState<LadderFilter>({});
   const [expanded, setExpanded] = useState(false);
   const offers = offersOn(snapshot, side);
-  const rungs = ladderOf(snapshot, side, filter);
+  const explained = pricing && explainPrice(snapshot, triggers);
+  const lowered = explained?.because ? explained : null;
+  const rungs = ladderOf(snapshot, side, filter, lowered?.price);
   const short = shortLadder(rungs, SHORT_LENGTH[side]);
   // One more rung takes no more room than the button that would show it.
   const folds = rungs.length > short.length + 1;
   const shown = folds && !expanded ? short : rungs;
   const filtered = Boolean(filter.condition ?? filter.fulfilment);
   const caveat = ladderCaveat(snapshot, side);
-  const scale = ladderScale(snapshot);
+  const scale = ladderScale(snapshot, salePrice(snapshot, triggers));
 
   return (
     <Card
@@ -45,6 +51,11 @@ export function LadderCard({ side, snapshot, pricing }: LadderCardProps) {
       aside={pricing && rungs.length > 0 ? "your profit" : undefined}
       gap="sm"
     >
+      {lowered && (
+        <Text testID="ladder-price" variant="caption" tone="accent">
+          Judged at {lowered.sentence}
+        </Text>
+      )}
       {caveat !== null && (
         <Text variant="caption" tone="muted">
           {caveat}
@@ -59,6 +70,7 @@ export function LadderCard({ side, snapshot, pricing }: LadderCardProps) {
               rung={rung}
               scale={scale}
               snapshot={snapshot}
+              triggers={triggers}
               pricing={pricing}
             />
           ))}
@@ -77,7 +89,7 @@ export function LadderCard({ side, snapshot, pricing }: LadderCardProps) {
           label={
             expanded
               ? "Show fewer"
-              : `Show all ${countOf(
+              : `Show ${caveat === null ? "all " : ""}${countOf(
                   rungs.reduce((sum, rung) => sum + rung.copies, 0),
                   "offer",
                 )}`

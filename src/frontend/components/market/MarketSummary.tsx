@@ -5,6 +5,7 @@ import {
   formatCount,
   formatMoney,
   formatRankShort,
+  fulfilmentSplit,
   known,
   lowestPrice,
   priceTrend,
@@ -12,7 +13,6 @@ import {
   snapshotAgeMs,
   usedOfferTotal,
   type MarketSnapshot,
-  type Triggers,
 } from "@scanner/core";
 import { Button, Inline, Stack, Text, Tile, TileRow } from "@/components/ui";
 import type { MarketRefresh } from "@/hooks/useMarketRefresh";
@@ -25,36 +25,36 @@ const SOURCES: Record<MarketSnapshot["source"], string> = {
   own: "Typed by you",
 };
 
-interface MarketSummaryProps {
-  market: MarketRefresh;
-  triggers: Triggers;
-}
-
 /** The five-second answer: at what price, against whom, and how fast it sells. */
-export function MarketSummary({ market, triggers }: MarketSummaryProps) {
-  const { snapshot } = market;
-  const { avgRank90, rankDrops, usedOffers, fbaCount } = snapshot;
+export function MarketSummary({ market }: { market: MarketRefresh }) {
+  const { snapshot, triggers } = market;
+  const now = useNow();
+  const { avgRank90, rankDrops, usedOffers } = snapshot;
   const rank = known(snapshot.salesRank);
   const price = explainPrice(snapshot, triggers);
   const lowest = lowestPrice(usedOffers);
   const total = usedOfferTotal(snapshot);
-  const listed = usedOffers.length > 0 ? `${usedOffers.length} or more` : "None listed";
-  const age = formatAge(snapshotAgeMs(snapshot, useNow()));
-  const trend = priceTrend(snapshot, triggers).word;
+  const listed = usedOffers.length > 0 ? `${usedOffers.length} or more` : "Unknown";
+  const { fba, scope } = fulfilmentSplit(snapshot);
+  const age = formatAge(snapshotAgeMs(snapshot, now));
+  const trend = priceTrend(snapshot, triggers, now).word;
   return (
     <Stack gap="sm" testID="market-summary">
       <TileRow>
         <Tile
           label={price?.name ?? "Used price"}
-          value={price === null ? "None" : formatMoney(price.price)}
-          hint={hintOf(known(snapshot.buyBox) === null && "No buy box", trend)}
+          value={price === null ? (total === 0 ? "None" : "Unknown") : formatMoney(price.price)}
+          hint={hintOf(price?.because ? `Listed at ${formatMoney(price.listed)}` : trend)}
         />
         <Tile
           label="Used offers"
           value={total === null ? listed : formatCount(total)}
           hint={hintOf(
             lowest !== null && `From ${formatMoney(lowest)}`,
-            fbaCount !== null && lowest !== null && `${formatCount(fbaCount)} FBA`,
+            fba.count !== null &&
+              scope === null &&
+              lowest !== null &&
+              `${formatCount(fba.count)} FBA`,
           )}
         />
       </TileRow>

@@ -1,10 +1,19 @@
-import { judge, type Cents, type JudgedScan } from "@scanner/core";
+import {
+  formatAge,
+  formatProfit,
+  judge,
+  snapshotAgeMs,
+  type Cents,
+  type JudgedScan,
+} from "@scanner/core";
 import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useCheckAgain } from "@/hooks/useCheckAgain";
 import type { MarketRefresh } from "@/hooks/useMarketRefresh";
+import { useNow } from "@/hooks/useNow";
 import { AveragesCard } from "./AveragesCard";
 import { FulfilmentCard } from "./FulfilmentCard";
+import { HistoryCard } from "./history/HistoryCard";
 import { LadderCard } from "./LadderCard";
 import { MarketSummary } from "./MarketSummary";
 
@@ -16,26 +25,58 @@ interface MarketViewProps {
   onTryPrice: (price: Cents) => void;
 }
 
+/** Used prices move enough in a month to turn a verdict. */
+const OLD_AFTER_MS = 30 * 86_400_000;
+
 export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps) {
-  const { snapshot } = market;
-  const { triggers } = scan;
-  const checkAgain = useCheckAgain(scan.isbn13);
+  const { snapshot, triggers } = market;
+  const ageMs = snapshotAgeMs(snapshot, useNow());
+  const history = <HistoryCard snapshot={snapshot} triggers={triggers} />;
   return (
     <>
-      {market.isNewer && (
+      {market.changed && <SinceThisScan scan={scan} market={market} />}
+      {ageMs >= OLD_AFTER_MS && (
         <Notice
-          testID="newer-data"
-          icon="sparkles-outline"
-          title="Newer than this scan"
-          message={`The verdict above stays as it was judged. On this data it would be ${STATUS_LOOKS[judge(snapshot, triggers).verdict].word}.`}
-          action={{ label: "Check again", onPress: checkAgain }}
+          testID="old-prices"
+          kind="warning"
+          icon="time"
+          title={`These prices are ${formatAge(ageMs)} old`}
+          message="The offers, the rank and the averages are all from then."
         />
       )}
-      <MarketSummary market={market} triggers={triggers} />
-      <LadderCard side="used" snapshot={snapshot} pricing={{ triggers, price, onTryPrice }} />
-      <FulfilmentCard snapshot={snapshot} />
-      <AveragesCard snapshot={snapshot} triggers={triggers} />
-      <LadderCard side="new" snapshot={snapshot} />
+      <MarketSummary market={market} />
+      {snapshot.source === "own" ? (
+        history
+      ) : (
+        <>
+          <LadderCard
+            side="used"
+            snapshot={snapshot}
+            triggers={triggers}
+            pricing={{ price, onTryPrice }}
+          />
+          <FulfilmentCard snapshot={snapshot} />
+          {history}
+          <AveragesCard snapshot={snapshot} triggers={triggers} />
+          <LadderCard side="new" snapshot={snapshot} triggers={triggers} />
+        </>
+      )}
     </>
+  );
+}
+
+/** What "Check again" would give, worked out from what it would use. */
+function SinceThisScan({ scan, market }: Pick<MarketViewProps, "scan" | "market">) {
+  const checkAgain = useCheckAgain(scan.isbn13);
+  const { verdict, profit } = judge(market.snapshot, market.triggers);
+  const outcome = `${STATUS_LOOKS[verdict].word}${profit === null ? "" : ` (${formatProfit(profit)})`}`;
+  return (
+    <Notice
+      testID="newer-data"
+      icon="sparkles-outline"
+      title={market.changed === "data" ? "Newer than this scan" : "Your triggers have changed"}
+      message={`The verdict above stays as it was judged. On this data and your triggers now it would be ${outcome}.`}
+      action={{ label: "Check again", onPress: checkAgain }}
+    />
   );
 }

@@ -1,5 +1,6 @@
 import {
   buyDownTo,
+  doubtAbout,
   formatMoney,
   formatProfit,
   judgeAt,
@@ -15,7 +16,7 @@ import { useState } from "react";
 import { Button, Inline, Text, Touchable } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { radius, size, space, themedStyles, useLook } from "@/theme";
-import { OwnPriceSheet } from "./OwnPriceSheet";
+import { TryPriceSheet } from "./TryPriceSheet";
 
 interface PriceStepperProps {
   snapshot: MarketSnapshot;
@@ -32,7 +33,10 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
   const [typing, setTyping] = useState(false);
   const judgement = price === null ? null : judgeAt(price, snapshot, triggers);
   const look = judgement && STATUS_LOOKS[judgement.verdict];
-  const { tint, border } = tones[look?.tone ?? "slate"];
+  const doubt = price === null ? null : doubtAbout(price, snapshot, triggers);
+  // A price that the guards refuse gets its sum, but not a verdict's colour.
+  const tone = look && doubt === null ? look.tone : "slate";
+  const { tint, border } = tones[tone];
   const step = (next: (from: Cents) => Cents) =>
     onChange(price === null ? (buyDownTo(snapshot, triggers) ?? priceAbove(0)) : next(price));
 
@@ -51,7 +55,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
       <Touchable
         testID="tried-price"
         aria-live="polite"
-        accessibilityHint={`${judgement ? `${reasonLine({ ...judgement, snapshot, triggers })}. ` : ""}Opens a field for a price of your own`}
+        accessibilityHint={`${judgement ? `${reasonLine({ ...judgement, snapshot, triggers })}. ` : ""}Opens a field for any price`}
         style={[styles.result, { backgroundColor: tint, borderColor: border }]}
         onPress={() => setTyping(true)}
       >
@@ -59,8 +63,9 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
           {price === null ? "Try a price" : `If you sell at ${formatMoney(price)}`}
         </Text>
         {price !== null && look && (
-          <Text variant="strong" align="center" tone={look.tone} maxScale={1.3}>
-            {look.word} {formatProfit(profitAt(price, snapshot, triggers))}
+          <Text variant="strong" align="center" tone={tone} maxScale={1.3}>
+            {doubt === null ? look.word : "Unlikely:"}{" "}
+            {formatProfit(profitAt(price, snapshot, triggers))}
           </Text>
         )}
       </Touchable>
@@ -75,7 +80,7 @@ export function PriceStepper({ snapshot, triggers, price, onChange }: PriceStepp
         onPress={() => step(priceAbove)}
       />
       {typing && (
-        <OwnPriceSheet
+        <TryPriceSheet
           snapshot={snapshot}
           triggers={triggers}
           price={price}

@@ -1,7 +1,7 @@
 import {
+  doubtAbout,
   formatProfit,
   judgeAt,
-  profitAt,
   type Cents,
   type MarketSnapshot,
   type Triggers,
@@ -15,10 +15,19 @@ interface ProfitAtPriceProps {
   price: Cents;
 }
 
-/** The scout's profit at a price, marked with the verdict that the price would get. */
+/** The scout's profit at a price, with its verdict. A price that the guards refuse promises none. */
 export function ProfitAtPrice({ snapshot, triggers, price }: ProfitAtPriceProps) {
-  const { word, icon, tone } = STATUS_LOOKS[judgeAt(price, snapshot, triggers).verdict];
-  const profit = formatProfit(profitAt(price, snapshot, triggers));
+  const doubt = doubtAbout(price, snapshot, triggers);
+  if (doubt !== null) {
+    return (
+      <Text variant="caption" tone="muted" align="right">
+        {doubt}
+      </Text>
+    );
+  }
+  const judged = judgeAt(price, snapshot, triggers);
+  const { word, icon, tone } = STATUS_LOOKS[judged.verdict];
+  const profit = formatProfit(judged.profit ?? 0);
   return (
     <Inline gap="xs" role="img" aria-label={`${word}, profit ${profit}`}>
       <Icon name={icon} size="md" tone={tone} />

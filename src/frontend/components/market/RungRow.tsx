@@ -12,7 +12,6 @@ import { FulfilmentBadge } from "./FulfilmentBadge";
 import { ProfitAtPrice } from "./ProfitAtPrice";
 
 export interface Pricing {
-  triggers: Triggers;
   /** The price being tried. */
   price: Cents | null;
   onTryPrice: (price: Cents) => void;
@@ -23,10 +22,11 @@ interface RungRowProps {
   /** The price at which the bar is full. */
   scale: Cents;
   snapshot: MarketSnapshot;
+  triggers: Triggers;
   pricing: Pricing | undefined;
 }
 
-export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
+export function RungRow({ rung, scale, snapshot, triggers, pricing }: RungRowProps) {
   const styles = useStyles();
 
   const tried = rung.price === pricing?.price;
@@ -38,6 +38,11 @@ export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
         </Text>
         {rung.fulfilment && <FulfilmentBadge fulfilment={rung.fulfilment} />}
         <View style={styles.note}>
+          {rung.isJudged && (
+            <Text variant="label" tone="accent">
+              Price used
+            </Text>
+          )}
           {rung.isBuyBox && <Text variant="label">Buy box</Text>}
           {rung.byMarketplace && <Text variant="label">Marketplace’s own</Text>}
           {rung.copies > 1 && <Text variant="label">{rung.copies} copies</Text>}
@@ -52,9 +57,7 @@ export function RungRow({ rung, scale, snapshot, pricing }: RungRowProps) {
             </Text>
           )}
         </View>
-        {pricing && (
-          <ProfitAtPrice snapshot={snapshot} triggers={pricing.triggers} price={rung.price} />
-        )}
+        {pricing && <ProfitAtPrice snapshot={snapshot} triggers={triggers} price={rung.price} />}
       </Inline>
       <PriceBar rung={rung} scale={scale} />
     </>

@@ -17,7 +17,15 @@ interface FoldedCardProps {
   children: ReactNode;
 }
 
-export function FoldedCard({ control, names, title, summary, icon, testID, children }: FoldedCardProps) {
+export function FoldedCard({
+  control,
+  names,
+  title,
+  summary,
+  icon,
+  testID,
+  children,
+}: FoldedCardProps) {
   const { errors } = useFormState({ control });
   const [isOpen, setOpen] = useState(false);
   if (!isOpen && names.some((name) => errors[name])) setOpen(true);

@@ -24,7 +24,14 @@ export function CostsCard({ control, triggers }: FoldProps) {
     `${formatPercent(feePct)} and ${formatMoney(fixedFee)} in fees`,
   );
   return (
-    <FoldedCard control={control} names={COSTS} testID="fold-costs" icon="receipt-outline" title="Book cost and fees" summary={summary}>
+    <FoldedCard
+      control={control}
+      names={COSTS}
+      testID="fold-costs"
+      icon="receipt-outline"
+      title="Book cost and fees"
+      summary={summary}
+    >
       {COSTS.map((name) => (
         <TriggerField key={name} control={control} name={name} />
       ))}
@@ -33,8 +40,14 @@ export function CostsCard({ control, triggers }: FoldProps) {
 }
 
 const PRICES: Choices<"priceBasis"> = {
-  realistic: { title: "Realistic price", subtitle: "The listed price, lowered when it has spiked or a new copy costs less" },
-  lowest: { title: "Lowest offer", subtitle: "The realistic price, and never over the cheapest used copy" },
+  realistic: {
+    title: "Realistic price",
+    subtitle: "The listed price, lowered when it has spiked or a new copy costs less",
+  },
+  lowest: {
+    title: "Lowest offer",
+    subtitle: "The realistic price, and never over the cheapest used copy",
+  },
   listed: { title: "Listed price", subtitle: "The used buy box or lowest offer, however high" },
 };
 const LIMITS = ["borderlineBandPct", "minSalesPerYear"] as const;
@@ -47,8 +60,21 @@ export function JudgingCard({ control, triggers }: FoldProps) {
     minSalesPerYear > 0 && `${formatCount(minSalesPerYear)} or more sales a year`,
   );
   return (
-    <FoldedCard control={control} names={LIMITS} testID="fold-judging" icon="pricetag-outline" title="Price, band and sales" summary={summary}>
-      <ChoiceField control={control} name="priceBasis" label="The price to judge on" choices={PRICES} testID="price-basis" />
+    <FoldedCard
+      control={control}
+      names={LIMITS}
+      testID="fold-judging"
+      icon="pricetag-outline"
+      title="Price, band and sales"
+      summary={summary}
+    >
+      <ChoiceField
+        control={control}
+        name="priceBasis"
+        label="The price to judge on"
+        choices={PRICES}
+        testID="price-basis"
+      />
       {LIMITS.map((name) => (
         <TriggerField key={name} control={control} name={name} />
       ))}
@@ -61,9 +87,19 @@ export function WatchListCard({ control, triggers: { watchWords } }: FoldProps) 
     field: { ref, value, onChange, onBlur },
     fieldState: { error },
   } = useController({ control, name: "watchWords" });
-  const summary = watchWords.length > 0 ? countOf(watchWords.length, "entry", "entries") : "Flag restricted publishers and access codes";
+  const summary =
+    watchWords.length > 0
+      ? countOf(watchWords.length, "entry", "entries")
+      : "Flag restricted publishers and access codes";
   return (
-    <FoldedCard control={control} names={["watchWords"]} testID="fold-watch-list" icon="eye-outline" title="Watch list" summary={summary}>
+    <FoldedCard
+      control={control}
+      names={["watchWords"]}
+      testID="fold-watch-list"
+      icon="eye-outline"
+      title="Watch list"
+      summary={summary}
+    >
       <TextField
         multiline
         takesIsbns

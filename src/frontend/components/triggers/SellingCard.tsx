@@ -30,7 +30,13 @@ export function SellingCard({ control }: { control: TriggersControl }) {
   const rates = RATES.filter(([name, choice]) => choice === shipping || errors[name]);
   return (
     <Card title="How do you sell?" icon="cube-outline">
-      <ChoiceField control={control} name="shipping" label="How do you sell?" choices={CHOICES} testID="shipping" />
+      <ChoiceField
+        control={control}
+        name="shipping"
+        label="How do you sell?"
+        choices={CHOICES}
+        testID="shipping"
+      />
       {rates.map(([name]) => (
         <TriggerField key={name} control={control} name={name} />
       ))}

@@ -66,7 +66,10 @@ function TierRow({ control, index, onDelete }: TierRowProps) {
     name: [`tiers.${index}.rankFrom`, `tiers.${index}.rankTo`, "rankCeiling"],
   }).map((text: string | undefined) => parseTypedWhole(text ?? ""));
   const ceilingNote =
-    rankFrom !== null && rankTo !== null && ceiling !== null && tierCeilingNote({ rankFrom, rankTo }, ceiling);
+    rankFrom !== null &&
+    rankTo !== null &&
+    ceiling !== null &&
+    tierCeilingNote({ rankFrom, rankTo }, ceiling);
   return (
     <Stack gap="sm" role="group" aria-label={`Tier ${index + 1}`} testID={`tier-${index}`}>
       <Divider />

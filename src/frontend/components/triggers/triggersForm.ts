@@ -117,7 +117,10 @@ export function nextTier({ tiers, rankCeiling, minProfit }: TriggersText): TierT
 }
 
 /** The fields of `after` that differ from those of `before`. */
-export function changedFields<Fields extends object>(before: Fields, after: Fields): Partial<Fields> {
+export function changedFields<Fields extends object>(
+  before: Fields,
+  after: Fields,
+): Partial<Fields> {
   const entries = Object.entries(after).filter(
     ([name, value]) => JSON.stringify(before[name as keyof Fields]) !== JSON.stringify(value),
   );

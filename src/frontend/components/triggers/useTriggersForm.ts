@@ -10,7 +10,8 @@ import { changedFields, triggersFormSchema, triggersText, type TriggersText } fr
 const CHECK_AFTER_MS = 600;
 
 /** Read back from its text, so that a form which nobody has touched equals it. */
-const savedTriggers = () => triggersFormSchema.parse(triggersText(triggersOf(useSettings.getState())));
+const savedTriggers = () =>
+  triggersFormSchema.parse(triggersText(triggersOf(useSettings.getState())));
 
 export function useTriggersForm() {
   const [saved] = useState<Triggers>(savedTriggers);

@@ -1,6 +1,7 @@
 import {
-  fields,
+  doubtAbout,
   judgeAt,
+  ownPriceSchema,
   parseTypedNumber,
   reasonLine,
   type Cents,
@@ -9,10 +10,10 @@ import {
 } from "@scanner/core";
 import { useState } from "react";
 import { moneyText } from "@/components/triggers/triggersForm";
-import { Inline, NumberField, Sheet, Text } from "@/components/ui";
+import { Inline, Notice, NumberField, Sheet, Text } from "@/components/ui";
 import { VerdictBadge } from "@/components/verdict";
 
-interface OwnPriceSheetProps {
+interface TryPriceSheetProps {
   snapshot: MarketSnapshot;
   triggers: Triggers;
   price: Cents | null;
@@ -20,12 +21,12 @@ interface OwnPriceSheetProps {
   onClose: () => void;
 }
 
-const priceSchema = fields.money.refine((price) => price > 0, "Enter a price above zero");
-
-export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: OwnPriceSheetProps) {
+export function TryPriceSheet({ snapshot, triggers, price, onTry, onClose }: TryPriceSheetProps) {
   const [text, setText] = useState(price === null ? "" : moneyText(price));
-  const typed = priceSchema.safeParse(parseTypedNumber(text));
+  const typed = ownPriceSchema.shape.price.safeParse(parseTypedNumber(text));
   const judgement = typed.success ? judgeAt(typed.data, snapshot, triggers) : null;
+
+  const doubt = typed.success && doubtAbout(typed.data, snapshot, triggers);
 
   const finish = () => {
     if (typed.success) onTry(typed.data);
@@ -33,7 +34,7 @@ export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: Own
   };
 
   return (
-    <Sheet visible title="Try your own price" closeLabel="Done" onClose={finish}>
+    <Sheet visible title="Try a price" closeLabel="Done" onClose={finish}>
       <NumberField
         autoFocus
         testID="own-price"
@@ -50,6 +51,7 @@ export function OwnPriceSheet({ snapshot, triggers, price, onTry, onClose }: Own
           <Text>{reasonLine({ ...judgement, snapshot, triggers })}</Text>
         </Inline>
       )}
+      {doubt && <Notice kind="warning" title={doubt} message="Few buyers would pay this." />}
     </Sheet>
   );
 }
