@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { parseTypedNumber } from "./typed-number";
+import { parseTypedNumber, parseTypedWhole } from "./typed-number";
 
 test("reads numbers as people type them", () => {
   const typed = [
@@ -37,4 +37,27 @@ test("refuses what it would have to guess", () => {
   ]) {
     assert.equal(parseTypedNumber(typed), null, typed);
   }
+});
+
+test("a whole number takes no decimal mark without a k or M", () => {
+  const typed = [
+    "100,000",
+    "1.5M",
+    "1,5m",
+    " 250k",
+    "7",
+    "100,00",
+    "100.00",
+    "100,",
+    "$5",
+    "1.2345k",
+  ];
+  assert.deepEqual(typed.map(parseTypedWhole), [
+    100_000,
+    1_500_000,
+    1_500_000,
+    250_000,
+    7,
+    ...Array(5).fill(null),
+  ]);
 });

@@ -74,7 +74,7 @@ export const salePrice = (
   triggers: Pick<Triggers, "priceBasis">,
 ): Cents | null => pricingOf(snapshot, triggers)?.price ?? null;
 
-/** The guard that would refuse `price` if it were the listed one. The price in use has passed them. */
+/** The guard that would refuse `price` if it were the listed one. */
 export function guardAgainst(
   price: Cents,
   snapshot: MarketSnapshot,

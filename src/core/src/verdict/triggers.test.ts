@@ -1,6 +1,16 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { previewTriggers, tierFaults, TYPICAL_TIERS } from "..";
+import {
+  DEFAULT_SETTINGS,
+  DEFAULT_TRIGGERS,
+  judgedTriggersSchema,
+  previewTriggers,
+  settingsPatchSchema,
+  settingsSchema,
+  tierFaults,
+  triggersSchema,
+  TYPICAL_TIERS,
+} from "..";
 import { snapshotWith, triggersWith } from "../testing/builders";
 
 const ranges = (...pairs) => pairs.map(([rankFrom, rankTo]) => ({ rankFrom, rankTo }));
@@ -36,4 +46,27 @@ test("the preview counts what an edit would have done to scans that have data", 
   assert.equal(preview(5000).sentence, "1 fewer buy in your last 3");
   assert.equal(preview(600).sentence, "Still 1 buy in your last 3");
   assert.equal(previewTriggers([], triggersWith(), triggersWith()), null);
+});
+
+const NINE = {
+  minProfit: 5,
+  rankCeiling: 3_000_000,
+  maxDropPct: 50,
+  borderlineBandPct: 15,
+  feePct: 15,
+  fixedFee: 1.8,
+  shipCost: 6,
+  bookCost: 0,
+  tiers: [],
+};
+
+test("release 1.0.0's nine triggers get the guards in a request, and stay listed in a scan", () => {
+  assert.deepEqual(triggersSchema.parse(NINE), { ...DEFAULT_TRIGGERS, olderApp: true });
+  assert.deepEqual(triggersSchema.parse({ ...NINE, shipping: "flat" }), DEFAULT_TRIGGERS);
+  assert.deepEqual(judgedTriggersSchema.parse(NINE), { ...DEFAULT_TRIGGERS, priceBasis: "listed" });
+  assert.deepEqual(
+    settingsSchema.parse({ ...NINE, soundOn: true, vibrateOn: true }),
+    DEFAULT_SETTINGS,
+  );
+  assert.deepEqual(settingsPatchSchema.parse({ minProfit: 7 }), { minProfit: 700 });
 });

@@ -1,6 +1,18 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { dataLabels, explainTrace, judge, reasonLine, waysToBuy } from "..";
+import {
+  dataLabels,
+  doubtAbout,
+  explainNoPrice,
+  explainTrace,
+  formatMoney,
+  judge,
+  offerLossNote,
+  payUpToFigure,
+  profitLines,
+  reasonLine,
+  waysToBuy,
+} from "..";
 import { offer, snapshotWith, triggersWith } from "../testing/builders";
 
 function scanOf(market, edits = {}) {
@@ -71,4 +83,99 @@ test("data shows its age from six hours on, and samples always say so", () => {
   assert.deepEqual(labelsAt("2027-01-01T05:59:00Z"), []);
   assert.deepEqual(labelsAt("2027-01-01T06:01:00Z"), ["Data 6 h old"]);
   assert.deepEqual(labelsAt("2027-01-04T01:00:00Z", "sample"), ["Sample data", "Data 3 days old"]);
+});
+
+test("a limit is never rounded, and a rank never reads as within it", () => {
+  const line = (salesRank, rankCeiling) => reasonLine(scanOf({ salesRank }, { rankCeiling }));
+  assert.equal(line(1_400_000, 1_250_000), "Rank ceiling: 1.4M is over your 1.25M");
+  assert.equal(line(1_400_000, 1_234_567), "Rank ceiling: 1.4M is over your 1,234,567");
+  assert.equal(line(1_240_000, 1_230_000), "Rank ceiling: 1,240,000 is over your 1,230,000");
+});
+
+const marketplace = (price) => offer(price, { byMarketplace: true });
+for (const [market, triggers, sentence] of [
+  [
+    { buyBox: 119_937, avg365: 59_000, usedOffers: [offer(4399)] },
+    {},
+    "$43.99, the cheapest used copy. The $1,199.37 buy box is over twice its average of $590.00.",
+  ],
+  [
+    { usedOffers: [offer(34_000)], avg180: 3000 },
+    {},
+    "$60.00, twice its 180-day average. The $340.00 used offer is over twice its average of $30.00.",
+  ],
+  [
+    { buyBox: 20_000, usedOffers: [offer(1000)] },
+    {},
+    "$10.00, the cheapest used copy. The $200.00 buy box is over five times the cheapest copy, and no average backs it.",
+  ],
+  [
+    { buyBox: 4000, newOffers: [offer(2000), offer(2200)] },
+    {},
+    "$22.00, the second-cheapest new copy. The $40.00 buy box asks more than a new copy costs.",
+  ],
+  [
+    { buyBox: 9000, avg90: 3000, newOffers: [marketplace(1299)] },
+    {},
+    "$12.99, what the marketplace sells it for new. The $90.00 buy box is over twice its average of $30.00. Even $60.00 is more than a new copy costs.",
+  ],
+  [
+    { buyBox: 3000, usedOffers: [offer(1450)] },
+    { priceBasis: "lowest" },
+    "$14.50, the cheapest used copy. You chose the lowest offer over the $30.00 buy box.",
+  ],
+]) {
+  test(`the trace and the money card agree: ${sentence}`, () => {
+    const scan = scanOf(market, triggers);
+    assert.equal(explainTrace(scan).find((step) => step.rule === "no-price").text, sentence);
+    const [{ amount, note }] = profitLines(scan.snapshot, scan.triggers);
+    assert.ok(sentence.startsWith(formatMoney(amount)) && sentence.endsWith(note));
+    assert.equal(doubtAbout(amount, scan.snapshot, scan.triggers), null);
+  });
+}
+
+test("the money card shows a book's own costs, and says when it falls back on the flat one", () => {
+  const costs = (market, triggers) => {
+    const scan = scanOf({ buyBox: 2000, ...market }, triggers);
+    return profitLines(scan.snapshot, scan.triggers)
+      .slice(3)
+      .map((line) => Object.values(line).filter((part) => part !== null));
+  };
+  assert.deepEqual(
+    costs(
+      { fbaFee: 605, weightGrams: 1000, binding: "School & Library Binding" },
+      { shipping: "fba", hardcoverCost: 200 },
+    ),
+    [
+      ["FBA fee", -605],
+      ["Inbound, 2.2 lb", -110],
+      ["Book cost, hardcover", -200],
+    ],
+  );
+  assert.deepEqual(costs({ weightGrams: 454 }, { shipping: "fbm" })[0], [
+    "Postage, up to 2 lb",
+    -525,
+  ]);
+  assert.match(costs({}, { shipping: "fba" })[0][2], /no FBA fee or weight .* your flat cost/);
+});
+
+test("with no used price, what to pay is unknown, and only known absence is called scarce", () => {
+  const { snapshot, triggers } = scanOf({ salesRank: 50_000, avg365: 6803 });
+  assert.deepEqual(payUpToFigure(snapshot, triggers), {
+    value: "Unknown",
+    hint: "It averaged $68.03",
+  });
+  assert.equal(payUpToFigure({ ...snapshot, salesRank: 4_000_000 }, triggers).value, "Nothing");
+  assert.match(explainNoPrice(snapshot), /scarce/);
+  assert.doesNotMatch(explainNoPrice({ ...snapshot, ladder: "lowest-only" }), /scarce/);
+  assert.doesNotMatch(explainNoPrice({ ...snapshot, usedOfferCount: 12 }), /scarce/);
+});
+
+test("an offer under the book's cost names the loss", () => {
+  const costs = triggersWith({ bookCost: 120, hardcoverCost: 200 });
+  assert.equal(
+    offerLossNote(120, snapshotWith({ binding: "hardcover" }), costs),
+    "$0.80 under your $2.00 cost",
+  );
+  assert.equal(offerLossNote(120, null, costs), null);
 });

@@ -1,9 +1,16 @@
-import { formatMoney, hasExpired, type BuybackOffer } from "@scanner/core";
+import {
+  formatMoney,
+  hasExpired,
+  offerLossNote,
+  type BuybackOffer,
+  type Scan,
+} from "@scanner/core";
 import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
 import { useCart } from "@/hooks/useCart";
 import { useNow } from "@/hooks/useNow";
 import { takeOffer } from "@/services/cart";
+import { useSettings } from "@/stores/settings";
 import { useSystemTextScale } from "@/theme";
 import { useRest } from "./useRest";
 
@@ -13,6 +20,8 @@ const TERSE_FROM_SCALE = 1.3;
 interface AddOfferButtonProps {
   offer: BuybackOffer;
   title: string | null;
+  /** Says what the book costs. Without one, it costs what the settings say. */
+  scan?: Pick<Scan, "snapshot" | "triggers">;
   /** Only above the banner can another book take the button's place under the thumb. */
   place?: "banner" | "card" | "row";
   /** Called once the copy is kept on the phone. It is sent when there is signal. */
@@ -24,11 +33,21 @@ export function AddOfferButton(props: AddOfferButtonProps) {
   return <OneBookButton key={props.offer.isbn13} {...props} />;
 }
 
-function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOfferButtonProps) {
+function OneBookButton({
+  offer,
+  title,
+  scan,
+  place = "banner",
+  onAdded,
+  style,
+}: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
   const expired = hasExpired(offer, useNow());
   const terse = useSystemTextScale() >= TERSE_FROM_SCALE;
   const [resting, rest] = useRest(place === "banner");
+
+  const settings = useSettings();
+  const loss = offerLossNote(offer.amount, scan?.snapshot ?? null, scan?.triggers ?? settings);
 
   const copies = lines.filter(({ isbn13 }) => isbn13 === offer.isbn13);
   const held = copies.length > 0;
@@ -45,6 +64,7 @@ function OneBookButton({ offer, title, place = "banner", onAdded, style }: AddOf
 
   function hint(): string | undefined {
     if (held) return `${copies.length} in cart${unsent ? ", waiting for signal" : ""}`;
+    if (loss !== null && !expired) return loss;
     return place === "banner" && !terse ? "Free shipping" : undefined;
   }
 

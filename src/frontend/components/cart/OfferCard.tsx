@@ -24,7 +24,7 @@ export function OfferCard({ scan }: { scan: Scan }) {
   return (
     <Card testID="offer-card" title="Sell it to us" icon="cash-outline">
       {offer && !hasExpired(offer, now) ? (
-        <OpenOffer offer={offer} title={scan.book?.title ?? null} />
+        <OpenOffer offer={offer} scan={scan} />
       ) : (
         <>
           <NoOpenOffer offer={offer} unchecked={scan.quoteFailed && !requoted} fresh={requoted} />
@@ -45,7 +45,7 @@ export function OfferCard({ scan }: { scan: Scan }) {
   );
 }
 
-function OpenOffer({ offer, title }: { offer: BuybackOffer; title: string | null }) {
+function OpenOffer({ offer, scan }: { offer: BuybackOffer; scan: Scan }) {
   return (
     <>
       <Inline wrap align="baseline">
@@ -55,7 +55,7 @@ function OpenOffer({ offer, title }: { offer: BuybackOffer; title: string | null
       <Text variant="caption" tone="muted">
         {expiryLine(offer.expiresAt)}
       </Text>
-      <AddOfferButton place="card" offer={offer} title={title} />
+      <AddOfferButton place="card" offer={offer} title={scan.book?.title ?? null} scan={scan} />
     </>
   );
 }

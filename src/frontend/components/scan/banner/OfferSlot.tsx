@@ -9,5 +9,7 @@ export const offerBesideBanner = (scan: LocalScan | null) =>
 export function OfferSlot() {
   const scan = useScanInHand();
   const offer = offerBesideBanner(scan);
-  return offer && <AddOfferButton offer={offer} title={scan?.book?.title ?? null} />;
+  return (
+    scan && offer && <AddOfferButton offer={offer} title={scan.book?.title ?? null} scan={scan} />
+  );
 }
