@@ -4,7 +4,7 @@ import { formatRankShort, formatWholeDollars } from "../format";
 import type { Cents } from "../money";
 import { breakEvenPrice } from "../verdict/what-if";
 import { OUTLIER_MULTIPLE } from "./ladder";
-import { lowMedian } from "./season";
+import { lowMedian, shortMonthName } from "./season";
 import { averagesOf, known } from "./snapshot";
 
 const DAY_MS = 86_400_000;
@@ -40,13 +40,11 @@ export interface HistoryChart {
   /** Each lies over the days that it averages. `y` is null when it is off the scale. */
   averages: { days: number; price: Cents; y: number | null; from: number; to: number }[];
   breakEven: { price: Cents; y: number | null } | null;
-  /** The first and last day, as `2027-01-31`. */
-  from: string;
-  to: string;
+  /** The starts of some months: `Jul`, or the year for January. */
+  dates: { x: number; label: string }[];
 }
 
 const timeOf = ({ date }: HistoryPoint) => Date.parse(date);
-const dateOf = (ms: number) => new Date(ms).toISOString().slice(0, 10);
 
 /** How many days back the oldest point lies. */
 export const historyDays = ([first]: readonly HistoryPoint[], now: Date): number =>
@@ -93,6 +91,19 @@ function rankAxis(ranks: readonly number[]) {
   };
 }
 
+/** At most four, which fit the narrowest phone. */
+function monthStarts(start: number, end: number): { time: number; label: string }[] {
+  const first = new Date(start).getUTCFullYear();
+  const count = (new Date(end).getUTCFullYear() - first + 1) * 12;
+  const months = Array.from({ length: count }, (_, month) => ({
+    month,
+    time: Date.UTC(first, month),
+    label: month % 12 === 0 ? String(first + month / 12) : shortMonthName(month % 12),
+  })).filter(({ time }) => time >= start && time <= end);
+  const step = [1, 3, 6].find((each) => months.length <= 4 * each) ?? 12;
+  return months.filter(({ month }) => month % step === 0);
+}
+
 /** Everything that the chart draws, for the last `days` days up to now. */
 export function historyChart(
   points: readonly HistoryPoint[],
@@ -133,8 +144,7 @@ export function historyChart(
       to: xOf(seenAt),
     })),
     breakEven: breakEven === null ? null : { price: breakEven, y: priceY(breakEven) },
-    from: dateOf(start),
-    to: dateOf(end),
+    dates: monthStarts(start, end).map(({ time, label }) => ({ x: xOf(time), label })),
   };
 }
 

@@ -51,6 +51,10 @@ test("one absurd price is named, and doesn't flatten the rest", () => {
     ["$30", "$15", "$0"],
   );
   assert.deepEqual(runLengths(chart.price), [50, 53]);
+  assert.deepEqual(
+    chart.dates.map((date) => date.label),
+    ["Jul", "2026", "Jul", "2027"],
+  );
   assert.equal(
     describeHistory(chart),
     "Used price $20.00 to $21.03, typically $20.52. One week at $9,999.00 is off the scale. Under your break-even in none of 104 weeks. Rank 50K.",

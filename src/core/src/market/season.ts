@@ -2,10 +2,12 @@ import type { HistoryPoint } from "../api/market";
 import { formatList } from "../format";
 import { known } from "./snapshot";
 
-export const MONTH_NAMES =
+const MONTH_NAMES =
   "January February March April May June July August September October November December".split(
     " ",
   );
+
+export const shortMonthName = (month: number): string => MONTH_NAMES[month]?.slice(0, 3) ?? "";
 
 /** A month is a peak when it is this far over its year's usual price. */
 const PEAK_RATIO = 1.2;

@@ -1,19 +1,13 @@
 import type { HistoryPoint } from "../api/market";
 import { countOf, formatCount, formatMoney, formatRankShort } from "../format";
 import type { HistoryChart } from "../market/history-chart";
-import { lowMedian, MONTH_NAMES, monthsOf } from "../market/season";
-
-const monthName = (month: number) => MONTH_NAMES[month]?.slice(0, 3) ?? "";
-
-/** `Aug 2026`, from `2026-08-27` */
-export const formatMonth = (date: string): string =>
-  `${monthName(Number(date.slice(5, 7)) - 1)} ${date.slice(0, 4)}`;
+import { lowMedian, monthsOf, shortMonthName } from "../market/season";
 
 /** `Aug 27, 2026`. A point's date is a day, not an instant, so no time zone may move it. */
 export const formatHistoryDay = (date: string): string =>
-  formatMonth(date).replace(" ", ` ${Number(date.slice(8, 10))}, `);
+  `${shortMonthName(Number(date.slice(5, 7)) - 1)} ${Number(date.slice(8, 10))}, ${date.slice(0, 4)}`;
 
-/** `$24.50 · Rank 184,220` */
+/** `$24.50` and `Rank 184,220` */
 export const historyFigures = ({ price, rank }: Omit<HistoryPoint, "date">): [string, string] => [
   price === null ? "No price" : formatMoney(price),
   rank === null ? "No rank" : `Rank ${formatCount(rank)}`,
@@ -55,6 +49,6 @@ export const historyRows = (points: readonly HistoryPoint[]) =>
   monthsOf(points)
     .reverse()
     .map(({ index, ...figures }) => ({
-      month: `${monthName(index % 12)} ${Math.floor(index / 12)}`,
+      month: `${shortMonthName(index % 12)} ${Math.floor(index / 12)}`,
       figures: historyFigures(figures),
     }));

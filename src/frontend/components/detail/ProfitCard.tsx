@@ -1,13 +1,5 @@
-import {
-  buyDownToFigure,
-  formatMoney,
-  formatProfit,
-  payUpToFigure,
-  profitLines,
-  waysToBuy,
-  type JudgedScan,
-} from "@scanner/core";
-import { Card, Divider, Inline, Stack, Text, Tile, TileRow } from "@/components/ui";
+import { formatMoney, formatProfit, profitLines, waysToBuy, type JudgedScan } from "@scanner/core";
+import { Card, Divider, Inline, Stack, Text } from "@/components/ui";
 
 export function ProfitCard({ scan }: { scan: JudgedScan }) {
   const { snapshot, triggers, profit } = scan;
@@ -40,10 +32,6 @@ export function ProfitCard({ scan }: { scan: JudgedScan }) {
           </Inline>
         </Stack>
       )}
-      <TileRow>
-        <Tile testID="pay-up-to" label="Pay up to" {...payUpToFigure(snapshot, triggers)} />
-        <Tile testID="buy-down-to" label="BUY down to" {...buyDownToFigure(snapshot, triggers)} />
-      </TileRow>
       {ways.length > 0 && (
         <Stack gap="xs" testID="ways-to-buy">
           <Text variant="strong">What would make it a BUY</Text>

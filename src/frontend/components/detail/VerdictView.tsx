@@ -4,6 +4,7 @@ import { LookUpCard } from "@/components/lookup/LookUpCard";
 import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import type { LocalScan } from "@/services/scans";
+import { LimitTiles } from "./LimitTiles";
 import { ProfitCard } from "./ProfitCard";
 import { ScanRecordCard } from "./ScanRecordCard";
 import { TraceCard } from "./TraceCard";
@@ -37,6 +38,7 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
         />
       ))}
       {scan.offer && <OfferCard scan={scan} />}
+      <LimitTiles scan={scan} />
       <TraceCard scan={scan} />
       {!scan.offer && <OfferCard scan={scan} />}
       <ProfitCard scan={scan} />

@@ -1,11 +1,4 @@
-import {
-  formatAge,
-  formatProfit,
-  judge,
-  snapshotAgeMs,
-  type Cents,
-  type JudgedScan,
-} from "@scanner/core";
+import { formatAge, judge, snapshotAgeMs, type Cents, type JudgedScan } from "@scanner/core";
 import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useCheckAgain } from "@/hooks/useCheckAgain";
@@ -68,14 +61,13 @@ export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps)
 /** What "Check again" would give, worked out from what it would use. */
 function SinceThisScan({ scan, market }: Pick<MarketViewProps, "scan" | "market">) {
   const checkAgain = useCheckAgain(scan.isbn13);
-  const { verdict, profit } = judge(market.snapshot, market.triggers);
-  const outcome = `${STATUS_LOOKS[verdict].word}${profit === null ? "" : ` (${formatProfit(profit)})`}`;
+  const { word } = STATUS_LOOKS[judge(market.snapshot, market.triggers).verdict];
   return (
     <Notice
       testID="newer-data"
       icon="sparkles-outline"
       title={market.changed === "data" ? "Newer than this scan" : "Your triggers have changed"}
-      message={`The verdict above stays as it was judged. On this data and your triggers now it would be ${outcome}.`}
+      message={`Checked now, it would be ${word}. The verdict above stays as it was judged.`}
       action={{ label: "Check again", onPress: checkAgain }}
     />
   );

@@ -40,7 +40,7 @@ export function RungRow({ rung, scale, snapshot, triggers, pricing }: RungRowPro
         <View style={styles.note}>
           {rung.isJudged && (
             <Text variant="label" tone="accent">
-              Price used
+              Verdict’s price
             </Text>
           )}
           {rung.isBuyBox && <Text variant="label">Buy box</Text>}

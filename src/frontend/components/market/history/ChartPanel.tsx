@@ -1,4 +1,4 @@
-import type { Panel, Spot } from "@scanner/core";
+import type { HistoryChart, Panel, Spot } from "@scanner/core";
 import { useState } from "react";
 import { StyleSheet, View, type GestureResponderEvent } from "react-native";
 import Svg, { Circle, Line, Path, Polyline } from "react-native-svg";
@@ -14,6 +14,7 @@ export interface Level extends LineLook {
 
 interface ChartPanelProps {
   panel: Panel;
+  dates: HistoryChart["dates"];
   height: number;
   color: string;
   levels?: Level[];
@@ -31,7 +32,17 @@ export const AXIS_WIDTH = size.target;
 const MARGIN = { x: space.sm, y: typography.caption.lineHeight / 2 };
 
 export function ChartPanel(props: ChartPanelProps) {
-  const { panel, height, color, levels = [], offScale = [], cursor, onTouch, testID } = props;
+  const {
+    panel,
+    dates,
+    height,
+    color,
+    levels = [],
+    offScale = [],
+    cursor,
+    onTouch,
+    testID,
+  } = props;
   const { colors } = useLook();
   const [width, setWidth] = useState<number>(size.mediumPanel);
   const across = (x: number) => MARGIN.x + x * (width - 2 * MARGIN.x);
@@ -43,6 +54,7 @@ export function ChartPanel(props: ChartPanelProps) {
     y1: down(y),
     y2: down(y),
   });
+  const upright = (x: number) => ({ x1: across(x), x2: across(x), y1: down(0), y2: down(1) });
   const touch = ({ nativeEvent }: GestureResponderEvent) =>
     onTouch((nativeEvent.locationX - MARGIN.x) / (width - 2 * MARGIN.x));
 
@@ -75,15 +87,11 @@ export function ChartPanel(props: ChartPanelProps) {
           {panel.ticks.map(({ y }) => (
             <Line key={y} {...level(y)} stroke={colors.border} strokeWidth={stroke.thin} />
           ))}
+          {dates.map(({ x }) => (
+            <Line key={x} {...upright(x)} stroke={colors.border} strokeWidth={stroke.thin} />
+          ))}
           {cursor && (
-            <Line
-              x1={across(cursor.x)}
-              x2={across(cursor.x)}
-              y1={0}
-              y2={height}
-              stroke={colors.controlBorder}
-              strokeWidth={stroke.thin}
-            />
+            <Line {...upright(cursor.x)} stroke={colors.controlBorder} strokeWidth={stroke.thin} />
           )}
           {levels.map(({ y, from, to, color: ink, dashes }, index) => (
             <Line
@@ -127,6 +135,26 @@ export function ChartPanel(props: ChartPanelProps) {
   );
 }
 
+/** The months beneath the panels. */
+export function DateAxis({ dates }: Pick<HistoryChart, "dates">) {
+  return (
+    <View aria-hidden style={styles.dates}>
+      {dates.map(({ x, label }) => (
+        <Text
+          key={x}
+          variant="caption"
+          tone="muted"
+          align="center"
+          maxScale={1}
+          style={[styles.date, { left: `${x * 100}%` }]}
+        >
+          {label}
+        </Text>
+      ))}
+    </View>
+  );
+}
+
 const ARROW = MARGIN.y;
 
 const styles = StyleSheet.create({
@@ -139,6 +167,12 @@ const styles = StyleSheet.create({
     maxWidth: AXIS_WIDTH + space.lg,
     textAlign: "right",
   },
+  dates: {
+    height: typography.caption.lineHeight,
+    marginLeft: AXIS_WIDTH + space.xxs + MARGIN.x,
+    marginRight: MARGIN.x,
+  },
+  date: { position: "absolute", width: size.disc, marginLeft: -size.disc / 2 },
   // Touches must land on the plot itself, since their place is measured from what they land on.
   plot: { flex: 1, pointerEvents: "box-only" },
 });

@@ -59,7 +59,6 @@ function History({ points, ...market }: HistoryCardProps & { points: HistoryPoin
   const shorter = RANGES.filter((range) => range.days < historyDays(points, now));
   return (
     <>
-      {season !== null && <Text testID="history-season">{season}</Text>}
       <HistoryPlot chart={chart} />
       {shorter.length > 0 && (
         <ChipRow wrap label="Time shown">
@@ -73,6 +72,7 @@ function History({ points, ...market }: HistoryCardProps & { points: HistoryPoin
           ))}
         </ChipRow>
       )}
+      {season !== null && <Text testID="history-season">{season}</Text>}
       <Text testID="history-summary" variant="caption" tone="muted">
         {describeHistory(chart)}
       </Text>

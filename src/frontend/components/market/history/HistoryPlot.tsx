@@ -1,7 +1,7 @@
 import {
   formatHistoryDay,
+  formatList,
   formatMoney,
-  formatMonth,
   historyFigures,
   nearestWeek,
   type ChartWeek,
@@ -12,7 +12,7 @@ import { StyleSheet } from "react-native";
 import { Button, Inline, Stack, Text } from "@/components/ui";
 import { size } from "@/theme";
 import { LineKey } from "../LevelLine";
-import { AXIS_WIDTH, ChartPanel, type Level } from "./ChartPanel";
+import { AXIS_WIDTH, ChartPanel, DateAxis, type Level } from "./ChartPanel";
 import { useLineLooks } from "./useLineLooks";
 
 /** Price over rank on one time axis, with a read-out above, where no finger hides it. */
@@ -29,6 +29,7 @@ export function HistoryPlot({ chart }: { chart: HistoryChart }) {
     ...averages.map((average) => ({ ...average, ...looks.average })),
     ...(breakEven ? [{ ...breakEven, from: 0, to: 1, ...looks.breakEven }] : []),
   ].flatMap(({ y, ...level }) => (y === null ? [] : { y, ...level }));
+  const averagedDays = averages.flatMap(({ y, days }) => (y === null ? [] : String(days)));
   const at = weeks.indexOf(week);
 
   return (
@@ -44,6 +45,7 @@ export function HistoryPlot({ chart }: { chart: HistoryChart }) {
             levels={levels}
             offScale={chart.offScale.map(({ x }) => x)}
             cursor={{ x: week.x, y: week.priceY }}
+            dates={chart.dates}
             onTouch={onTouch}
           />
         )}
@@ -64,23 +66,18 @@ export function HistoryPlot({ chart }: { chart: HistoryChart }) {
               height={size.chart}
               color={looks.rank.color}
               cursor={{ x: week.x, y: week.rankY }}
+              dates={chart.dates}
               onTouch={onTouch}
             />
           </>
         )}
-        <Inline aria-hidden justify="space-between" style={styles.besideAxis}>
-          {[chart.from, chart.to].map((date) => (
-            <Text key={date} variant="caption" tone="muted" maxScale={1}>
-              {formatMonth(date)}
-            </Text>
-          ))}
-        </Inline>
+        <DateAxis dates={chart.dates} />
       </Stack>
       {chart.price && (
         <Stack gap="xxs" testID="history-key">
           <LineKey {...looks.price} label="Used price" />
-          {averages.some(({ y }) => y !== null) && (
-            <LineKey {...looks.average} label="Averages, each over its days" />
+          {averagedDays.length > 0 && (
+            <LineKey {...looks.average} label={`Average of ${formatList(averagedDays)} days`} />
           )}
           {breakEven && (
             <LineKey
