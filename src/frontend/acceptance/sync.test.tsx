@@ -94,6 +94,18 @@ test("scans that ran out of retries are marked, and Retry all sends them", async
   await expectRows("BUY", "REJECT");
 });
 
+test("while the feed is down, a book's offer shows and can be taken", async () => {
+  const api = await renderApp();
+  api.feedDownFor.add(REJECT);
+  await scanCode(REJECT);
+  await screen.findByTestId("add-offer");
+  await step(2000);
+  await press("add-offer");
+  await step(500);
+  expect(api.callsTo("postCartItem")).toHaveLength(1);
+  expect(api.scans.size).toBe(0);
+});
+
 test("looking at a scan that wasn't sent leaves it in the queue", async () => {
   const api = await renderApp();
   const { postScan } = api.handlers;

@@ -1,15 +1,18 @@
 import {
   api,
   MAX_BATCH_SCANS,
+  needsOffer,
   requestOf,
   scanRequestSchema,
   triggersSchema,
   VERDICTS,
+  withOffer,
   type RouteOutput,
+  type ScanRequest,
 } from "@scanner/core";
 import { z } from "zod";
 import { setUnsentState } from "@/data/scans";
-import { statusOf } from "../callFailure";
+import { CallFailure, statusOf } from "../callFailure";
 import { call } from "../http";
 import type { Account, WorkKind } from "../sync";
 import { getScan, tellChange } from "./inView";
@@ -27,7 +30,23 @@ export type UnsentScan = z.output<typeof unsentScanSchema>;
 const ONE = { timeoutMs: 10_000 };
 const MANY = { timeoutMs: 30_000 };
 
-async function post(unsent: UnsentScan[]): Promise<RouteOutput<typeof api.postScanBatch>> {
+/** What we pay for a book doesn't depend on its prices, so it shows while they can't be had. */
+async function showOfferMeanwhile(account: Account, { id, isbn13 }: ScanRequest): Promise<void> {
+  const lacksOffer = (scan: LocalScan | null): scan is LocalScan =>
+    !!scan && isUnsent(scan) && !scan.offer && needsOffer(scan);
+  if (!lacksOffer(getScan(id))) return;
+  const offer = await call(api.getBuyback, { params: { isbn13 } }).catch(() => null);
+  const waiting = getScan(id);
+  if (!offer || !lacksOffer(waiting)) return;
+  const scan = { ...waiting, ...withOffer(waiting, offer) };
+  tellChange(id, scan);
+  await save(account, [scan]);
+}
+
+async function post(
+  unsent: UnsentScan[],
+  account: Account,
+): Promise<RouteOutput<typeof api.postScanBatch>> {
   const [first, ...others] = unsent.map(requestOf);
   if (!first || others.length > 0) {
     return call(api.postScanBatch, { body: { scans: unsent.map(requestOf) } }, MANY);
@@ -37,6 +56,9 @@ async function post(unsent: UnsentScan[]): Promise<RouteOutput<typeof api.postSc
     return { scans: [scan], deletedIds: [], retryIds: [] };
   } catch (error) {
     if (statusOf(error) === 409) return { scans: [], deletedIds: [first.id], retryIds: [] };
+    if (error instanceof CallFailure && error.code === "MARKET_UNAVAILABLE") {
+      void showOfferMeanwhile(account, first);
+    }
     throw error;
   }
 }
@@ -49,7 +71,7 @@ export const scanWork: WorkKind<UnsentScan> = {
   sharedField: "triggers",
 
   async send(unsent, account) {
-    const { scans, deletedIds, retryIds } = await post(unsent);
+    const { scans, deletedIds, retryIds } = await post(unsent, account);
     const settled = scans.flatMap((answer) => {
       // The scout may have been shown a verdict while the request was on its way.
       const request = account.outbox.get(scanWork, answer.id)?.payload;
