@@ -1,10 +1,10 @@
-// Runs the core and backend tests, or those whose path contains one of the arguments.
+// Runs the core, backend and contract tests, or those whose path contains one of the arguments.
 import { spawnSync } from "node:child_process";
 import { readdirSync } from "node:fs";
 import { join } from "node:path";
 
 const filters = process.argv.slice(2);
-const files = ["src/core/src", "src/backend/src"]
+const files = ["src/core/src", "src/backend/src", "tests/contract"]
   .flatMap((root) => readdirSync(root, { recursive: true }).map((file) => join(root, `${file}`)))
   .filter((file) => file.endsWith(".test.ts"))
   .filter((file) => filters.length === 0 || filters.some((filter) => file.includes(filter)));

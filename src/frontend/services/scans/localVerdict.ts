@@ -45,8 +45,9 @@ const marketsIn = (scans: LocalScan[], isbn13: Isbn13): LocalMarket[] =>
 /** The newest of what is in memory, and of `given`. */
 export function knownMarket(isbn13: Isbn13, ...given: LocalMarket[]): LocalMarket | undefined {
   const newest = newestOf([...marketsIn(scansInView(), isbn13), ...given]);
-  if (refreshed?.isbn13 !== isbn13) return newest;
-  return newestOf([...(newest ? [newest] : []), { book: null, ...newest, snapshot: refreshed }]);
+  const isOutdated = (newest?.snapshot?.fetchedAt ?? "") > (refreshed?.fetchedAt ?? "");
+  if (refreshed?.isbn13 !== isbn13 || isOutdated) return newest;
+  return { book: null, ...newest, snapshot: refreshed };
 }
 
 /** Changes what is shown of a scan that the server hasn't answered, and records that it was. */

@@ -20,8 +20,11 @@ export function createArea(world: World) {
 
   const handlers = {
     postScanBatch({ body }) {
+      const seen = new Set<string>();
       const answer = { scans: [] as Scan[], deletedIds: [] as string[], retryIds: [] as string[] };
       for (const request of body.scans) {
+        if (seen.has(request.id)) continue;
+        seen.add(request.id);
         try {
           answer.scans.push(world.record(request));
         } catch (refusal) {
