@@ -113,3 +113,25 @@ test("the chart reads out the week under the finger, and the arrows step over a 
   await page.getByRole("button", { name: "3 mo" }).click();
   await expect(page.getByTestId("history-summary")).toContainText("$58.00 to $70.00");
 });
+
+test("a found price reaches the scout's other phone, and no other scout", async ({ openPhone }) => {
+  const isbn = "9798000070116";
+  const phone = await openPhone();
+  await openDetail(phone, isbn);
+  await phone.tap("type-own-price");
+  await phone.page.getByTestId("found-price").fill("40");
+  await phone.page.getByTestId("found-rank").fill("100k");
+  await phone.doubleTap(phone.page.getByTestId("judge-own-price"));
+  await expect(phone.page.getByTestId("detail-strip")).toHaveText(/BUY\s*\+\$26\.20/);
+
+  const second = await openPhone({ user: phone.user });
+  await second.openTab("history");
+  await expect(second.page.getByTestId("scan-row")).toHaveText([/BUY/, /NO DATA/]);
+  await second.page.getByTestId("scan-row").first().click();
+  await expect(second.page.getByTestId("book-heading")).toContainText("Your price");
+
+  const stranger = await openPhone();
+  await stranger.scanForVerdict(isbn);
+  await expect(stranger.page.getByTestId("banner-word")).toHaveText("NO DATA");
+  expect((await stranger.user.get(`/market/${isbn}/history`)).data).toEqual([]);
+});

@@ -24,7 +24,7 @@ export function DetailScreen({ route }: ScreenProps<"Detail">) {
     return isJudged(scan) ? (
       <JudgedDetail key={scan.id} scan={scan} />
     ) : (
-      <UnjudgedDetail scan={scan} />
+      <UnjudgedDetail key={scan.id} scan={scan} />
     );
   }
   return (

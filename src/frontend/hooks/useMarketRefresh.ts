@@ -2,7 +2,6 @@ import {
   api,
   haveSameFigures,
   judge,
-  triggersOf,
   type JudgedScan,
   type MarketSnapshot,
   type Triggers,
@@ -12,6 +11,8 @@ import { useState } from "react";
 import { statusOf } from "@/services/callFailure";
 import { call, messageOf } from "@/services/http";
 import { notify } from "@/services/notices";
+import { rememberSnapshot } from "@/services/scans";
+import { triggersInForce } from "@/services/settings";
 import { useSettings } from "@/stores/settings";
 import { marketHistoryKey } from "./useMarketHistory";
 
@@ -38,15 +39,16 @@ const couldNotRefresh = (message: string) =>
 export function useMarketRefresh(scan: JudgedScan): MarketRefresh {
   const { isbn13 } = scan;
   const queryClient = useQueryClient();
-  const settings = useSettings();
+  useSettings(); // Renders again when the triggers change.
   const [fetched, setFetched] = useState<MarketSnapshot | null>(null);
   const snapshot = fetched ?? scan.snapshot;
-  const triggers = fetched ? triggersOf(settings) : scan.triggers;
+  const triggers = fetched ? triggersInForce() : scan.triggers;
 
   const { mutate, isPending } = useMutation({
     mutationFn: () => call(api.getMarket, { params: { isbn13 }, query: { refresh: "true" } }),
     onSuccess({ refreshFailed, ...latest }) {
       setFetched(latest);
+      rememberSnapshot(latest);
       void queryClient.invalidateQueries({ queryKey: marketHistoryKey(isbn13) });
       if (refreshFailed)
         couldNotRefresh("The price feed didn't answer. This is the latest that we hold.");

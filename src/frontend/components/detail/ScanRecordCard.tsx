@@ -12,19 +12,21 @@ const HOW: Record<ScanSource, string> = {
 };
 
 export function ScanRecordCard({ scan }: { scan: Scan }) {
-  const checkAgain = useCheckAgain(scan.isbn13);
+  const { checkAgain, checking } = useCheckAgain(scan);
   return (
     <Card icon="time-outline" title="This scan">
       <Text tone="muted">
-        {HOW[scan.source]} on {format(scan.scannedAt, "MMM d, yyyy 'at' h:mm a")}. It keeps the data
-        and triggers that it was judged on.
+        {scan.own ? "Priced by you" : HOW[scan.source]} on{" "}
+        {format(scan.scannedAt, "MMM d, yyyy 'at' h:mm a")}. It keeps the data and triggers that it
+        was judged on.
       </Text>
       <Button
         testID="check-again"
         variant="secondary"
         icon="refresh"
         label="Check again"
-        hint="On today's data and triggers"
+        hint="On our latest data and your triggers"
+        busy={checking}
         onPress={checkAgain}
       />
     </Card>

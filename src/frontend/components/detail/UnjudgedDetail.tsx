@@ -4,6 +4,7 @@ import { Button, Card, Screen, Text } from "@/components/ui";
 import { statusOf } from "@/components/verdict";
 import { retryScan, type LocalScan } from "@/services/scans";
 import { BookHeading } from "./BookHeading";
+import { OwnPriceButton } from "./OwnPriceButton";
 import { VerdictStrip } from "./VerdictStrip";
 
 const WAITING = {
@@ -15,12 +16,12 @@ const EXPLANATIONS: Record<string, typeof WAITING> = {
   "no-data": {
     title: "This is not a reject",
     message:
-      "We hold no market data for this ISBN, so there is no verdict. It could still be valuable: check it by hand before you put it back.",
+      "We hold no prices for this ISBN, and it could be valuable. Look it up, then type what you find for a verdict. If our prices arrive within a week, this scan is judged by itself.",
   },
   "not-sent": {
     title: "Saved, but not sent",
     message:
-      "The server didn't take this scan after three retries. It stays on this phone until you try again.",
+      "The server didn't take this scan after three retries. It stays on this phone, and goes again when the server is well.",
   },
 };
 
@@ -31,20 +32,21 @@ export function UnjudgedDetail({ scan }: { scan: LocalScan }) {
     <Screen
       testID="detail"
       header={<VerdictStrip scan={scan} />}
-      actions={
-        scan.state === "failed" && (
-          <Button
-            testID="detail-retry"
-            label="Try again"
-            icon="refresh"
-            onPress={() => retryScan(scan.id)}
-          />
-        )
-      }
+      actions={<OwnPriceButton scan={scan} />}
     >
       <BookHeading scan={scan} snapshot={null} />
       <Card icon="information-circle-outline" title={title}>
         <Text>{message}</Text>
+        {scan.state === "failed" && (
+          <Button
+            compact
+            testID="detail-retry"
+            variant="secondary"
+            label="Try again"
+            icon="refresh"
+            onPress={() => retryScan(scan.id)}
+          />
+        )}
       </Card>
       <LookUpCard scan={scan} />
       <OfferCard scan={scan} />

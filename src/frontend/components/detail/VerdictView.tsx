@@ -5,12 +5,20 @@ import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import type { LocalScan } from "@/services/scans";
 import { LimitTiles } from "./LimitTiles";
+import { OwnPriceButton } from "./OwnPriceButton";
 import { ProfitCard } from "./ProfitCard";
 import { ScanRecordCard } from "./ScanRecordCard";
 import { TraceCard } from "./TraceCard";
 import { VerdictFacts } from "./VerdictFacts";
 
 export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
+  const needsPrice = scan.verdict === "borderline" && scan.profit === null;
+  const byHand = (
+    <>
+      <LookUpCard scan={scan} />
+      <OwnPriceButton scan={scan} variant="secondary" hint="For a verdict on what you found" />
+    </>
+  );
   return (
     <>
       <VerdictFacts scan={scan} />
@@ -25,7 +33,7 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
         <Notice
           icon="cloud-upload-outline"
           title="Not confirmed yet"
-          message="Judged on recent data kept on this phone. The server checks it when you have a signal."
+          message="Judged on this phone. The server checks it when you have a signal."
         />
       )}
       {scan.cautions.map((caution) => (
@@ -39,10 +47,11 @@ export function VerdictView({ scan }: { scan: LocalScan & JudgedScan }) {
       ))}
       {scan.offer && <OfferCard scan={scan} />}
       <LimitTiles scan={scan} />
+      {needsPrice && byHand}
       <TraceCard scan={scan} />
       {!scan.offer && <OfferCard scan={scan} />}
       <ProfitCard scan={scan} />
-      <LookUpCard scan={scan} />
+      {!needsPrice && byHand}
       <ScanRecordCard scan={scan} />
     </>
   );

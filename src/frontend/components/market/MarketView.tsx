@@ -60,7 +60,7 @@ export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps)
 
 /** What "Check again" would give, worked out from what it would use. */
 function SinceThisScan({ scan, market }: Pick<MarketViewProps, "scan" | "market">) {
-  const checkAgain = useCheckAgain(scan.isbn13);
+  const { checkAgain, checking } = useCheckAgain(scan);
   const { word } = STATUS_LOOKS[judge(market.snapshot, market.triggers).verdict];
   return (
     <Notice
@@ -68,7 +68,7 @@ function SinceThisScan({ scan, market }: Pick<MarketViewProps, "scan" | "market"
       icon="sparkles-outline"
       title={market.changed === "data" ? "Newer than this scan" : "Your triggers have changed"}
       message={`Checked now, it would be ${word}. The verdict above stays as it was judged.`}
-      action={{ label: "Check again", onPress: checkAgain }}
+      action={{ label: "Check again", onPress: () => !checking && checkAgain() }}
     />
   );
 }

@@ -3,15 +3,14 @@ import {
   judgeAt,
   ownPriceSchema,
   parseTypedNumber,
-  reasonLine,
   type Cents,
   type MarketSnapshot,
   type Triggers,
 } from "@scanner/core";
 import { useState } from "react";
 import { moneyText } from "@/components/triggers/triggersForm";
-import { Inline, Notice, NumberField, Sheet, Text } from "@/components/ui";
-import { VerdictBadge } from "@/components/verdict";
+import { Notice, NumberField, Sheet } from "@/components/ui";
+import { VerdictLine } from "@/components/verdict";
 
 interface TryPriceSheetProps {
   snapshot: MarketSnapshot;
@@ -45,12 +44,7 @@ export function TryPriceSheet({ snapshot, triggers, price, onTry, onClose }: Try
         onChangeText={setText}
         onSubmitEditing={finish}
       />
-      {judgement && (
-        <Inline wrap role="status">
-          <VerdictBadge status={judgement.verdict} />
-          <Text>{reasonLine({ ...judgement, snapshot, triggers })}</Text>
-        </Inline>
-      )}
+      {judgement && <VerdictLine {...judgement} snapshot={snapshot} triggers={triggers} />}
       {doubt && <Notice kind="warning" title={doubt} message="Few buyers would pay this." />}
     </Sheet>
   );

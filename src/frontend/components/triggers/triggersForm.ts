@@ -13,14 +13,14 @@ import { z } from "zod";
 
 export const moneyText = (cents: number): string => toDollars(cents).toFixed(2);
 
+/** For a schema to check. A fraction draws its "Use a whole number", which is the trouble with `100,00`. */
+export const readWhole = (text: string): number | string =>
+  parseTypedWhole(text) ?? (parseTypedNumber(text) === null ? text : 0.5);
+
 /** How each kind of field is written and read. Text that can't be read stays text, and is refused. */
 const DOLLARS = { write: moneyText, read: (text: string) => parseTypedNumber(text) ?? text };
 const PERCENT = { ...DOLLARS, write: String };
-const WHOLE = {
-  write: formatCount,
-  // A fraction draws the schema's "Use a whole number", which is the trouble with `100,00`.
-  read: (text: string) => parseTypedWhole(text) ?? (parseTypedNumber(text) === null ? text : 0.5),
-};
+const WHOLE = { write: formatCount, read: readWhole };
 
 const NUMBERS = {
   minProfit: DOLLARS,

@@ -1,5 +1,5 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { triggersOf, type Triggers } from "@scanner/core";
+import { triggersOf, type Settings, type Triggers } from "@scanner/core";
 import { useEffect, useState } from "react";
 import { useForm, useWatch } from "react-hook-form";
 import { saveSettings } from "@/services/settings";
@@ -9,12 +9,11 @@ import { changedFields, triggersFormSchema, triggersText, type TriggersText } fr
 /** Long enough that "1," on the way to "1,000" isn't called a mistake. */
 const CHECK_AFTER_MS = 600;
 
-/** Read back from its text, so that a form which nobody has touched equals it. */
-const savedTriggers = () =>
-  triggersFormSchema.parse(triggersText(triggersOf(useSettings.getState())));
+const textOf = (settings: Settings) => triggersText(triggersOf(settings));
 
 export function useTriggersForm() {
-  const [saved] = useState<Triggers>(savedTriggers);
+  // Read back from its text, so that a form which nobody has touched equals it.
+  const saved: Triggers = triggersFormSchema.parse(textOf(useSettings()));
   const form = useForm<TriggersText, unknown, Triggers>({
     defaultValues: triggersText(saved),
     resolver: zodResolver(triggersFormSchema),
@@ -32,6 +31,18 @@ export function useTriggersForm() {
     const timer = setTimeout(() => void trigger(), CHECK_AFTER_MS);
     return () => clearTimeout(timer);
   }, [typed, trigger]);
+
+  // What another device saves meanwhile shows here, in every field that the scout hasn't edited.
+  useEffect(
+    () =>
+      useSettings.subscribe((now, before) => {
+        const theirs = changedFields(textOf(before), textOf(now));
+        if (Object.keys(theirs).length === 0) return;
+        const mine = changedFields(textOf(before), getValues());
+        reset({ ...getValues(), ...theirs, ...mine }, { keepErrors: true });
+      }),
+    [getValues, reset],
+  );
 
   /** Returns how to undo it, which leaves alone what was typed in other fields meanwhile. */
   function fillIn(values: Partial<TriggersText>): () => void {

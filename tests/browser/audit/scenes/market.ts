@@ -24,6 +24,14 @@ async function showHistory(phone: Phone, isbn: string, text: string): Promise<vo
   await show(phone, "price-history");
 }
 
+async function typeFoundPrice(phone: Phone, isbn: string, rank: string): Promise<void> {
+  await openDetail(phone, isbn);
+  await phone.tap("type-own-price");
+  await phone.page.getByTestId("found-price").fill("12,345.67");
+  await phone.page.getByTestId("found-rank").fill(rank);
+  await phone.tap("judge-own-price");
+}
+
 const scene = (name: string, open: (phone: Phone) => Promise<void>): Scene => ({
   name: `detail: ${name}`,
   screen: "Detail",
@@ -46,6 +54,20 @@ export const scenes: Scene[] = [
     await openDetail(phone, "9798000070024", "market");
     await phone.page.getByTestId("rung").filter({ hasText: "Buy box" }).click();
     await show(phone, "used-ladder");
+  }),
+  scene("no used price", (phone) => openDetail(phone, "9780847842131")),
+  scene("typing a found price", async (phone) => {
+    await typeFoundPrice(phone, "9798000070086", "100,00");
+    await phone.page.getByText("Use a whole number").waitFor();
+  }),
+  scene("judged on a found price", async (phone) => {
+    await typeFoundPrice(phone, "9798000070093", "");
+    await phone.page.getByTestId("caution-no-rank").waitFor();
+  }),
+  scene("market of a found price", async (phone) => {
+    await typeFoundPrice(phone, "9798000070109", "250,000");
+    await phone.tap("detail-market");
+    await phone.page.getByText("No history yet").waitFor();
   }),
   scene("refreshed", async (phone) => {
     await importBook(phone.server, "9798000070031", { buyBox: 24.5 });
