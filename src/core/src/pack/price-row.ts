@@ -1,6 +1,6 @@
 import type { MarketSnapshot, Offer } from "../api/market";
 import type { Isbn13 } from "../isbn/isbn";
-import { usedOfferTotal } from "../market/ladder";
+import { usedOfferTotal } from "../market/offer-counts";
 import { blankSnapshot } from "../market/snapshot";
 import type { Cents } from "../money";
 
