@@ -36,9 +36,15 @@ export function HistoryScreen() {
           />
           <Button
             main
+            testID="open-purchases"
+            variant="secondary"
+            label="Purchases"
+            onPress={() => navigation.navigate("Purchases")}
+          />
+          <Button
+            main
             testID="open-bulk"
             variant="secondary"
-            icon="list-outline"
             label="Bulk check"
             onPress={() => navigation.navigate("Bulk")}
           />

@@ -42,4 +42,20 @@ export const MIGRATIONS: readonly string[] = [
   CREATE VIEW shown_scans AS
     SELECT * FROM scans WHERE state <> 'deleted' AND id NOT IN (SELECT id FROM hidden_scans);
   `,
+  `
+  -- Trips, pile lines and purchases, in cents. A deleted one keeps its key and its change number.
+  CREATE TABLE ledger (
+    key TEXT PRIMARY KEY,
+    kind TEXT NOT NULL,
+    change INTEGER NOT NULL,
+    trip_id TEXT,
+    -- Of a purchase.
+    isbn13 TEXT,
+    json TEXT NOT NULL
+  );
+  CREATE INDEX ledger_by_trip ON ledger (trip_id);
+  CREATE INDEX ledger_by_isbn ON ledger (isbn13);
+  CREATE TABLE ledger_position (cursor INTEGER NOT NULL);
+  INSERT INTO ledger_position VALUES (0);
+  `,
 ];

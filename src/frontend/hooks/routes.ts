@@ -21,6 +21,9 @@ export type StackRoutes = {
   Bulk: undefined;
   SaleDetail: { saleId: string };
   Plan: undefined;
+  Till: { tripId: string };
+  Trip: { tripId: string };
+  Purchases: undefined;
   Ship: undefined;
   Shipment: { shipmentId: string };
 };

@@ -6,6 +6,7 @@ import { useSession } from "@/stores/session";
 import { cartFeature } from "./cart";
 import { userFeature } from "./credentials";
 import { goBackFeature } from "./goBackList";
+import { ledgerFeature } from "./ledger";
 import { queryClient } from "./queryClient";
 import { scanningFeature } from "./scanning";
 import { scanFollower, scansFeature } from "./scans";
@@ -25,6 +26,7 @@ const FEATURES: Feature[] = [
   scanningFeature,
   cartFeature,
   shipmentsFeature,
+  ledgerFeature,
 ];
 
 /** Opens a user's world and starts syncing it. Closing it leaves the disk as it is. */

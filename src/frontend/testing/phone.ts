@@ -6,6 +6,8 @@ const fresh = () => ({
   clipboard: "",
   /** The names of the sounds played, in order. */
   sounds: [] as string[],
+  /** The text of each file that went to the share sheet, by its name. */
+  sharedFiles: new Map<string, string>(),
   openedPages: [] as string[],
   /** What the sign-in page will hand back; null when the scout closes it. */
   signInCode: null as string | null,

@@ -54,6 +54,14 @@ export const asinSchema = z
 
 const orNull = <Schema extends z.ZodType>(schema: Schema) => schema.nullable().default(null);
 
+/** A bag price stands in place of the other two. */
+export const shopPricesSchema = z.object({
+  bookCost: orNull(money),
+  hardcoverCost: orNull(money),
+  bagPrice: orNull(money),
+});
+export type ShopPrices = z.output<typeof shopPricesSchema>;
+
 export const tripSchema = z.object({
   id: uuid,
   shop: textLine(MAX_SHOP_LENGTH),
@@ -64,10 +72,7 @@ export const tripSchema = z.object({
   /** The day by the scout's own calendar, which decides the tax year. */
   date: calendarDate,
   miles: orNull(miles),
-  /** The shop's prices. A bag price stands in place of the other two. */
-  bookCost: orNull(money),
-  hardcoverCost: orNull(money),
-  bagPrice: orNull(money),
+  ...shopPricesSchema.shape,
 });
 export type Trip = z.output<typeof tripSchema>;
 

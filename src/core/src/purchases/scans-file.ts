@@ -4,19 +4,22 @@ import type { ScanSummary } from "../api/scans";
 import { csvIsbn, writeCsv, type CsvColumns } from "../csv";
 import { toDollars, type Cents } from "../money";
 
-export type ExportedScan = Pick<
+type ExportedScan = Pick<
   ScanSummary,
-  "isbn13" | "source" | "verdict" | "profit" | "title" | "author" | "offerAmount"
-> & { scannedAtMs: number; isUnsent: boolean };
+  "scannedAt" | "isbn13" | "source" | "verdict" | "profit" | "title" | "author" | "offerAmount"
+> & { state: string };
 
 const dollars = (amount: Cents | null) => (amount === null ? null : toDollars(amount));
 
 const COLUMNS: CsvColumns<ExportedScan> = {
-  Scanned: ({ scannedAtMs }) => ({ verbatim: lightFormat(scannedAtMs, "yyyy-MM-dd HH:mm:ss") }),
+  Scanned: ({ scannedAt }) => ({
+    verbatim: lightFormat(new Date(scannedAt), "yyyy-MM-dd HH:mm:ss"),
+  }),
   ISBN: ({ isbn13 }) => csvIsbn(isbn13),
   Title: ({ title }) => title,
   Author: ({ author }) => author,
-  Verdict: ({ verdict, isUnsent }) => verdict?.toUpperCase() ?? (isUnsent ? "NOT SENT" : "NO DATA"),
+  Verdict: ({ verdict, state }) =>
+    verdict?.toUpperCase() ?? (state === "no-data" ? "NO DATA" : "NOT SENT"),
   Profit: ({ profit }) => dollars(profit),
   "Buyback offer": ({ offerAmount }) => dollars(offerAmount),
   Source: ({ source }) => source,

@@ -1,8 +1,8 @@
-import type { PileLine } from "../api/purchases";
+import type { PileLine, ShopPrices } from "../api/purchases";
 import { countOf, formatMoney, formatProfit } from "../format";
 import { sumCents, type Cents } from "../money";
 import { spreadTotal } from "./spread";
-import { costsAtShop, type ShopPrices } from "./trips";
+import { costsAtShop } from "./trips";
 
 export interface TillLine {
   line: PileLine;

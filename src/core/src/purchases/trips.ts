@@ -2,9 +2,7 @@ import { addDays } from "date-fns/addDays";
 import { lightFormat } from "date-fns/lightFormat";
 import { setHours } from "date-fns/setHours";
 import { startOfDay } from "date-fns/startOfDay";
-import type { Trip } from "../api/purchases";
-
-export type ShopPrices = Pick<Trip, "bookCost" | "hardcoverCost" | "bagPrice">;
+import type { ShopPrices, Trip } from "../api/purchases";
 
 /** Late enough that no sale is still open, and before the next day's first. */
 const CLOSING_HOUR = 4;

@@ -14,12 +14,15 @@ import { motion, useLook } from "@/theme";
 import { BulkScreen } from "../bulk";
 import { DetailScreen } from "../detail";
 import { PlanScreen } from "../plan";
+import { PurchasesScreen } from "../purchases";
 import { SaleDetailScreen } from "../saleDetail";
 import { ShelfScreen } from "../shelf";
 import { ShipScreen } from "../ship";
 import { ShipmentScreen } from "../shipment";
 import { SignInScreen } from "../signIn";
+import { TillScreen } from "../till";
 import { TriggersScreen } from "../triggers";
+import { TripScreen } from "../trip";
 import { Tabs } from "./Tabs";
 
 const Stack = createNativeStackNavigator<StackRoutes>();
@@ -57,6 +60,9 @@ export function RootNavigator() {
               <Stack.Screen name="Bulk" component={BulkScreen} />
               <Stack.Screen name="SaleDetail" component={SaleDetailScreen} />
               <Stack.Screen name="Plan" component={PlanScreen} />
+              <Stack.Screen name="Till" component={TillScreen} />
+              <Stack.Screen name="Trip" component={TripScreen} />
+              <Stack.Screen name="Purchases" component={PurchasesScreen} />
               <Stack.Screen name="Ship" component={ShipScreen} />
               <Stack.Screen name="Shipment" component={ShipmentScreen} />
             </>

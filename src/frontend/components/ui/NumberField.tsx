@@ -7,6 +7,7 @@ import { useKeypadField } from "./useKeypadField";
 const UNITS = {
   dollars: { prefix: "$" },
   percent: { suffix: "%" },
+  decimal: {},
   whole: {},
 } satisfies Record<string, Partial<TextFieldProps>>;
 

@@ -10,6 +10,7 @@ import {
 } from "@scanner/core";
 import { useQuery } from "@tanstack/react-query";
 import { useState } from "react";
+import { StartTripButton } from "@/components/trips/StartTripButton";
 import { LoadingState, Notice, Screen, Stack, Text } from "@/components/ui";
 import { useNow } from "@/hooks/useNow";
 import { useDayPlans, useOrigin } from "@/hooks/useSales";
@@ -70,6 +71,7 @@ function LoadedSale({ sale }: { sale: SaleEvent }) {
       ) : (
         <Notice title="This sale has ended" message={sale.hours} />
       )}
+      {day && canBeAStop(sale) && <StartTripButton saleId={sale.id} title={sale.title} />}
       <SaleFacts sale={sale} />
     </Screen>
   );

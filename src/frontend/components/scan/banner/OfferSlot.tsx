@@ -1,4 +1,6 @@
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
+import { usePileAction } from "@/components/trips/usePileAction";
+import { Button } from "@/components/ui";
 import type { LocalScan } from "@/services/scans";
 import { useScanInHand } from "./useBanner";
 
@@ -8,6 +10,8 @@ export const offerBesideBanner = (scan: LocalScan | null) =>
 
 export function OfferSlot() {
   const scan = useScanInHand();
+  const pileAction = usePileAction(scan);
+  if (pileAction && !offerBesideBanner(scan)) return <Button {...pileAction} />;
   const offer = offerBesideBanner(scan);
   return (
     scan && offer && <AddOfferButton offer={offer} title={scan.book?.title ?? null} scan={scan} />

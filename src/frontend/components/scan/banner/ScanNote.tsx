@@ -2,6 +2,7 @@ import { format } from "date-fns";
 import type { IconName } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useIsPutDown } from "@/hooks/useIsPutDown";
+import { useBoughtLine } from "@/hooks/useLedger";
 import { useScanSession } from "@/stores/scanSession";
 import { Pill } from "../layout/Pill";
 import { useScanInHand } from "./useBanner";
@@ -11,6 +12,7 @@ export function ScanNote() {
   const inHand = useScanSession((session) => session.inHand);
   const scan = useScanInHand();
   const isPutDown = useIsPutDown(inHand);
+  const bought = useBoughtLine(scan?.isbn13);
   if (!scan || inHand?.kind !== "scan") return null;
 
   const note = (icon: IconName, label: string, warns = false) => (
@@ -24,6 +26,7 @@ export function ScanNote() {
   if (isPutDown && scan.source === "camera") {
     return note("time-outline", `Last scan, at ${format(scan.scannedAt, "h:mm")}`);
   }
+  if (bought) return note("receipt-outline", bought);
   if (scan.provisional && scan.state !== "resolving") {
     return note("cloud-offline-outline", "Offline verdict · queued");
   }

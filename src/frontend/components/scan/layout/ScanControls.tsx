@@ -2,9 +2,9 @@ import { formatMoney, keyMoney } from "@scanner/core";
 import { View } from "react-native";
 import { Icon, Inline, Key, Text, type IconName } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
+import { useBookCost } from "@/hooks/useLedger";
 import { useGoBackList } from "@/services/goBackList";
 import { setScanSession, useScanSession } from "@/stores/scanSession";
-import { useSettings } from "@/stores/settings";
 import { iconSize, radius, space, stroke, themedStyles } from "@/theme";
 
 /** What reads the barcodes. Only a camera has a torch, and only a scanner works from a pocket. */
@@ -60,7 +60,7 @@ export function ScanControls({ reader }: { reader: Reader }) {
 /** Every profit on the banner rests on it, and it changes from table to table. */
 function CostControl() {
   const styles = useStyles();
-  const cost = useSettings((settings) => settings.bookCost);
+  const cost = useBookCost();
   return (
     <Key
       main

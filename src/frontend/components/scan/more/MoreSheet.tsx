@@ -1,4 +1,5 @@
 import { countOf } from "@scanner/core";
+import { TripPricesSheet } from "@/components/trips/TripPricesSheet";
 import {
   Badge,
   Chip,
@@ -12,6 +13,7 @@ import {
   Text,
 } from "@/components/ui";
 import { ZOOMS, type Zoom } from "@/device/camera";
+import { useOpenTrip } from "@/hooks/useLedger";
 import { useGoBackList } from "@/services/goBackList";
 import { useCameraZoom } from "@/stores/cameraZoom";
 import { setScannerMode, useScannerMode } from "@/stores/scannerMode";
@@ -39,14 +41,17 @@ const PAGES = {
 /** Its pages share one window, since iOS may not open a window while another closes. */
 export function MoreSheet() {
   const page = useScanSession(({ sheet }) => (sheet === "keypad" ? null : sheet));
+  const trip = useOpenTrip();
+  if (page === "cost" && trip) return <TripPricesSheet trip={trip} onClose={closeScanSheet} />;
   return page && <Sheet visible onClose={closeScanSheet} {...PAGES[page]} />;
 }
 
 function Options() {
   const scannerMode = useScannerMode(({ on }) => on);
+  const trip = useOpenTrip();
   return (
     <>
-      <BookCostField />
+      {!trip && <BookCostField />}
       {!scannerMode && <ZoomChips />}
       <Stack gap="xxs">
         <Divider />

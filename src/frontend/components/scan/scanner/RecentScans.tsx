@@ -1,5 +1,6 @@
 import { formatProfit, scanLabel } from "@scanner/core";
 import { View } from "react-native";
+import { usePileAction } from "@/components/trips/usePileAction";
 import { Icon, Stack, Text, Touchable } from "@/components/ui";
 import { statusLookOf } from "@/components/verdict";
 import { useAppNavigation } from "@/hooks/routes";
@@ -14,11 +15,11 @@ import { useScanInHand } from "../banner/useBanner";
 export function RecentScans({ rows }: { rows: number }) {
   const styles = useStyles();
   const inHand = useScanInHand();
-  const hasOffer = offerBesideBanner(inHand) !== null;
+  const hasAction = (usePileAction(inHand) ?? offerBesideBanner(inHand)) !== null;
   const earlier = useRecentScans(rows + 1)
     // A pasted list's books were never in hand, and would pass for the ones just put down.
     .filter(({ id, source }) => id !== inHand?.id && source !== "bulk")
-    .slice(0, hasOffer ? rows - 1 : rows);
+    .slice(0, hasAction ? rows - 1 : rows);
   return (
     <Stack
       testID="recent-scans"
@@ -29,7 +30,7 @@ export function RecentScans({ rows }: { rows: number }) {
       {earlier.map((scan) => (
         <RecentScan key={scan.id} scan={scan} />
       ))}
-      {earlier.length === 0 && !hasOffer && (
+      {earlier.length === 0 && !hasAction && (
         <View style={styles.empty}>
           <Text variant="caption" tone="muted" align="center" maxScale={BANNER_TEXT_SCALE}>
             Your last few scans show here
