@@ -95,5 +95,5 @@ test("a scan into a form's field is a scan, and leaves the field alone", async (
 
   await phone.scan(BUY);
   await expect(field).toHaveValue(before);
-  await expect(page.getByTestId("notice")).toContainText("Scanned");
+  await expect(page.getByTestId("notice")).toContainText(/BUY.*Error-Correction/);
 });

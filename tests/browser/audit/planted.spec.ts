@@ -50,6 +50,12 @@ const FAULTS = [
     "clipped",
     `<p style="width: 40px; overflow-wrap: anywhere">$12,345.67</p>`,
   ],
+  [
+    "a caution lost to an ellipsis",
+    "clipped",
+    `<div data-testid="verdict-banner"><p style="width: 90px; ${ELLIPSIS}">Price far above average</p></div>`,
+  ],
+  ["a collapsed viewfinder", "room", `<div data-testid="viewfinder" style="height: 40px"></div>`],
   ["text on text", "clipped", `<div style="position: absolute">One</div><div>Other</div>`],
   [
     "a column that scrolls sideways",

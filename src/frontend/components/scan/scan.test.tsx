@@ -42,6 +42,20 @@ test("a BUY on the watch list sounds, feels and reads as BUY, but look", async (
   );
 });
 
+test("a scanner that sends no Enter still scans, or is refused aloud", async () => {
+  await renderApp();
+  const field = screen.getByTestId("scanner-input", { includeHiddenElements: true });
+  for (const [keys, waitMs] of [
+    ["97", 5000],
+    [BUY, 1000],
+    ["9780306406158", 5000],
+  ] as const) {
+    await act(async () => fireEvent.changeText(field, keys));
+    await step(waitMs);
+  }
+  expect(phone.sounds).toEqual(["buy", "problem"]);
+});
+
 test("the torch lights again when the camera comes back", async () => {
   await renderApp();
   await startCamera();

@@ -23,17 +23,20 @@ export function useScanInHand(): LocalScan | null {
   return useScan(useScanSession(({ inHand }) => (inHand?.kind === "scan" ? inHand.id : null)));
 }
 
+const useRefusal = () =>
+  useScanSession(({ inHand }) => (inHand?.kind === "refused" ? inHand.refusal : null));
+
 /** `invitation` is what the banner says before the first scan. */
+export function useBannerContent(invitation: string): BannerContent {
+  const [scan, refusal] = [useScanInHand(), useRefusal()];
+  if (scan) return scanContent(scan);
+  return refusal ? refusalContent(refusal) : readyContent(invitation);
+}
+
 export function useBanner(invitation: string): Banner {
   const navigation = useAppNavigation();
-  const refusal = useScanSession(({ inHand }) =>
-    inHand?.kind === "refused" ? inHand.refusal : null,
-  );
-  const scan = useScanInHand();
-
-  let content = readyContent(invitation);
-  if (scan) content = scanContent(scan);
-  else if (refusal) content = refusalContent(refusal);
+  const [scan, refusal] = [useScanInHand(), useRefusal()];
+  const content = useBannerContent(invitation);
 
   const news = refusal || (scan && scan.state !== "resolving") ? spoken(content) : "";
   useEffect(() => {

@@ -1,4 +1,4 @@
-import { createScannerField } from "@scanner/core";
+import { createScannerField, readHardwareScans } from "@scanner/core";
 import { useEffect, useRef, useState } from "react";
 import { StyleSheet, TextInput } from "react-native";
 import { FIELD_CLEARS_AT_ONCE, keepScannerFocus, type ScannerTarget } from "@/device/scannerFocus";
@@ -8,6 +8,10 @@ import { scanSize } from "@/theme/scan";
 
 /** Keys that no Enter followed would spoil the next scan. */
 const STRAY_KEYS_MS = 4000;
+/** A scanner that is set to send no Enter has finished after this pause. */
+const UNENDED_SCAN_MS = 600;
+/** Fewer could be a person's, part of the way through an ISBN-13. */
+const BARCODE_DIGITS = /\d{12}/;
 
 /** The app has one and so has every open sheet. The last to open takes the keys. */
 const mounted: ScannerTarget[] = [];
@@ -48,7 +52,12 @@ export function ScannerInput({ testID }: { testID?: string }) {
     field.changed(text);
     typed.current = text;
     clearTimeout(strayTimer.current);
-    strayTimer.current = setTimeout(() => empty(text), STRAY_KEYS_MS);
+    const isBarcode = BARCODE_DIGITS.test(text);
+    const isBook = isBarcode && readHardwareScans(text).at(-1)?.ok;
+    strayTimer.current = setTimeout(
+      () => (isBarcode ? finish(text) : empty(text)),
+      isBook ? UNENDED_SCAN_MS : STRAY_KEYS_MS,
+    );
     if (text.endsWith("\t")) finish(text);
   }
 
