@@ -78,6 +78,36 @@ test("History filters by verdict, back to scans older than the phone holds whole
   expect(await screen.findByTestId("detail-verdict")).toBeOnTheScreen();
 });
 
+test("History finds a book with no signal, jumps to a day, and unfolds a bulk check", async () => {
+  jest.setSystemTime(new Date(2027, 2, 20, 12));
+  const api = await renderApp({
+    prepare(api) {
+      const on = (day: number) => new Date(2027, 2, day, 10).toISOString();
+      api.record({ isbn13: BUY, scannedAt: on(12) });
+      api.record({ isbn13: BUY, scannedAt: on(12) });
+      api.record({ isbn13: REJECT, scannedAt: on(19) });
+      api.record({ isbn13: BORDERLINE, scannedAt: on(20), source: "bulk" });
+    },
+  });
+  api.setOffline(true);
+  await restartApp();
+  await openTab("history");
+  await expectRows("REJECT", "BUY", "BUY");
+  await press("history-bulk");
+  await expectRows("BORDERLINE", "REJECT", "BUY", "BUY");
+
+  fireEvent.changeText(screen.getByTestId("history-search"), "gatsby fitz");
+  await expectRows("REJECT");
+  await press("history-search-clear");
+  await press("history-jump");
+  fireEvent.press((await screen.findAllByTestId("history-day-choice"))[2]!);
+  await expectRows("BUY", "BUY");
+  expect(screen.getByTestId("history-day")).toHaveTextContent(/Fri, Mar 12.*1 book · 1 buy/);
+  await press("history-filter-no-data");
+  fireEvent.press(await screen.findByText("Show all"));
+  await expectRows("BORDERLINE", "REJECT", "BUY", "BUY");
+});
+
 test("scans that ran out of retries are marked, and Retry all sends them", async () => {
   const api = await renderApp();
   api.feedDownFor.add(BUY).add(REJECT);
