@@ -1,6 +1,6 @@
 import { useFocusEffect } from "@react-navigation/native";
 import { useCallback, useState } from "react";
-import { serverNow } from "@/services/clock";
+import { onClockSet, serverNow } from "@/services/clock";
 
 const TICK_MS = 30_000;
 
@@ -15,7 +15,11 @@ export function useNow(): Date {
       const tick = () => setNow(serverNow());
       const timer = setInterval(tick, TICK_MS);
       tick();
-      return () => clearInterval(timer);
+      const stop = onClockSet(tick);
+      return () => {
+        stop();
+        clearInterval(timer);
+      };
     }, []),
   );
   return now;

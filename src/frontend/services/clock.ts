@@ -1,15 +1,20 @@
 import { z } from "zod";
+import { listeners } from "./listeners";
 import { appArea } from "./userStorage";
 
 const NAME = "clock-offset";
 /** A smaller difference may be only the network's. */
 const TOLERANCE_MS = 2000;
 
+const corrections = listeners();
+
 let offsetMs = 0;
 let lastStampMs = 0;
 
 /** The time by the server's clock, which decides expiry, age and "today". */
 export const serverNow = (): Date => new Date(Date.now() + offsetMs);
+
+export const onClockSet = corrections.add;
 
 /** Times give the order of work, so those taken within one tick of the clock are set 1 ms apart. */
 export function nextInstant(): string {
@@ -28,5 +33,6 @@ export function setClock(serverTime: string, askedAtMs: number): void {
   const [least, most] = [time - Date.now(), time - askedAtMs];
   if (offsetMs > least - TOLERANCE_MS && offsetMs < most + TOLERANCE_MS) return;
   offsetMs = Math.round((least + most) / 2);
+  corrections.tell();
   appArea.write({ [NAME]: offsetMs }).catch(() => {}); // The next start's first answer sets it again.
 }

@@ -94,4 +94,12 @@ function follow({ id, scan, previous }: ScanChange): void {
   if (cue && cue !== cueOf(previous)) playCue(cue);
 }
 
-export const scanningFeature: Feature = { open: () => onScanChange(follow) };
+export const scanningFeature: Feature = {
+  open() {
+    const stop = onScanChange(follow);
+    return () => {
+      stop();
+      setScanSession(useScanSession.getInitialState());
+    };
+  },
+};

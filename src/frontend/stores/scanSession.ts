@@ -1,6 +1,5 @@
 import type { IsbnRefusal } from "@scanner/core";
 import { create } from "zustand";
-import { onAccountChange } from "./session";
 
 /** What the banner speaks of. */
 export type InHand =
@@ -31,5 +30,3 @@ export const setScanSession = (change: Partial<ScanSession>): void =>
   useScanSession.setState(change);
 
 export const closeScanSheet = (): void => setScanSession({ sheet: null });
-
-onAccountChange(() => setScanSession(AT_REST));

@@ -1,5 +1,6 @@
 import { subscriptionInForce, subscriptionLine, type User } from "@scanner/core";
 import { Button, Card, Text } from "@/components/ui";
+import { serverNow } from "@/services/clock";
 import { openUpgradePage } from "@/services/upgrade";
 
 interface SubscriptionCardProps {
@@ -7,7 +8,7 @@ interface SubscriptionCardProps {
 }
 
 export function SubscriptionCard({ user }: SubscriptionCardProps) {
-  const now = new Date();
+  const now = serverNow();
   return (
     <Card title="Plan" icon="ribbon-outline" gap="sm">
       <Text testID="plan-line" variant="item">

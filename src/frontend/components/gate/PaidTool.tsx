@@ -1,5 +1,6 @@
 import { mayUsePaidTools, type PaidToolName } from "@scanner/core";
 import type { ReactNode } from "react";
+import { serverNow } from "@/services/clock";
 import { useSession } from "@/stores/session";
 import { Gate } from "./Gate";
 
@@ -11,6 +12,6 @@ interface PaidToolProps {
 
 /** A 403 makes the HTTP client fetch the user again, so a plan that ends in mid-use ends up here. */
 export function PaidTool({ tool, children }: PaidToolProps) {
-  const allowed = useSession(({ user }) => user !== null && mayUsePaidTools(user, new Date()));
+  const allowed = useSession(({ user }) => user !== null && mayUsePaidTools(user, serverNow()));
   return allowed ? children : <Gate tool={tool} />;
 }

@@ -128,7 +128,7 @@ test("Go back keeps every late BUY, each book once and by profit, through any en
 
 describe("after a restore", () => {
   test("a 401 erases nothing, and the lost scans and deletes are sent again", async () => {
-    const [kept, deleted] = [a.scan(BUY), a.scan(REJECT)];
+    const [deleted, kept] = [a.scan(REJECT), a.scan(BUY)];
     await step();
     api.token = "the only token in the backup";
     const restore = api.backUp();
