@@ -12,6 +12,7 @@ export * from "./sales";
 export * from "./scanning";
 export * from "./scans";
 export * from "./selling";
+export * from "./pull-list";
 export * from "./typed-number";
 export * from "./verdict";
 export * from "./wording";

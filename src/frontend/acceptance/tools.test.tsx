@@ -1,6 +1,16 @@
 import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { serverUrl } from "@/services/http";
-import { openTab, phone, press, Refusal, renderApp, scanCode, type FakeApi } from "@/testing";
+import { saveSettings } from "@/services/settings";
+import {
+  openTab,
+  phone,
+  press,
+  Refusal,
+  renderApp,
+  restartApp,
+  scanCode,
+  type FakeApi,
+} from "@/testing";
 
 const BUY = "9780306406157";
 const REJECT = "9783540257561";
@@ -83,9 +93,8 @@ describe("bulk check", () => {
     await screen.findByText("2 books · 1 repeat · 1 invalid entry");
     await press("bulk-check");
 
-    expect(await screen.findByTestId("bulk-invalid")).toHaveTextContent(
-      /9780306406158.*check digit/,
-    );
+    expect(await screen.findByTestId("bulk-invalid")).toHaveTextContent(/9780306406158Line 1/);
+    expect(screen.getByTestId("bulk-cause")).toHaveTextContent(/1 entry.*check digit/);
     expect(screen.getByText(/Pasted as 306406152/)).toBeOnTheScreen();
     expect(api.callsTo("postBulk")[0].body.triggers.bookCost).toBe(150);
     expect(titles()).toEqual(["The Salt Orchard", "Lantern Street"]);
@@ -94,6 +103,45 @@ describe("bulk check", () => {
 
     await press("add-offer");
     await waitFor(() => expect(api.callsTo("postCartItem")).toHaveLength(1));
+  });
+
+  test("a corrected list adds only its new book to History, also after a restart", async () => {
+    const api = await renderApp({ plan: "paid", prepare });
+    await openBulk();
+    await type("bulk-text", `${BUY}\n9783540257562`);
+    await press("bulk-check");
+    await screen.findByTestId("bulk-results");
+
+    await act(async () => api.setOffline(true));
+    await restartApp();
+    await openBulk();
+    await screen.findByTestId("bulk-invalid");
+    expect(titles()).toEqual(["The Salt Orchard"]);
+
+    await act(async () => api.setOffline(false));
+    await press("bulk-edit");
+    expect(await screen.findByTestId("bulk-text")).toHaveDisplayValue(`${BUY}\n9783540257562`);
+    await type("bulk-text", `${BUY}\n${REJECT}`);
+    await press("bulk-check");
+    await screen.findByTestId("bulk-results");
+    expect(titles()).toHaveLength(2);
+    const times = [...api.scans.values()].map(({ scannedAt }) => scannedAt);
+    expect(times).toEqual([times[0], times[0]]);
+  });
+
+  test("a list is judged afresh once the triggers have changed, with a BUY's cautions", async () => {
+    await renderApp({ plan: "paid", prepare });
+    await openBulk();
+    await type("bulk-text", BUY);
+    await press("bulk-check");
+    await screen.findByTestId("bulk-results");
+    expect(screen.queryByText(/watch list/i)).toBeNull();
+
+    await act(async () => saveSettings({ watchWords: ["orchard"] }));
+    await press("bulk-edit");
+    await press("bulk-check");
+    const results = within(await screen.findByTestId("bulk-results"));
+    expect(results.getByTestId("caution-line")).toHaveTextContent(/watch list/i);
   });
 
   test("keeps the text when a check fails, and retries under the same id", async () => {
@@ -121,9 +169,10 @@ describe("shelf scan", () => {
     return api;
   }
 
-  test("sends a smaller JPEG, and records a scan for the edition that is added", async () => {
+  test("sends a smaller JPEG, and gives another book its own title, offer and scan", async () => {
     const api = await openShelf();
-    const offer = api.stubOffer(OTHER_EDITION, 340);
+    api.stubBook(OTHER_EDITION, { title: "Tide Tables", buyBox: 400, salesRank: 5000, offer: 340 });
+    const offer = api.offers.get(OTHER_EDITION)!;
     await press("shelf-take");
     expect(await screen.findByTestId("shelf-summary")).toHaveTextContent(
       /Pull 1 book.*2 other spines/,
@@ -140,12 +189,51 @@ describe("shelf scan", () => {
     await type("edition-isbn", OTHER_EDITION);
     await press("edition-check");
     expect(await screen.findByTestId("edition-status")).toHaveTextContent(/Another ISBN/);
+    await screen.findByText("Pull 1 book · $3.40");
+    expect(screen.getByTestId("pull-card")).toHaveTextContent(
+      /^1Tide Tables.*REJECT.*The spine read as Lantern Street/,
+    );
 
     await press("add-offer");
     await waitFor(() => expect(api.callsTo("postCartItem")[0]?.body.offerId).toBe(offer.id));
     await waitFor(() =>
       expect([...api.scans.values()]).toMatchObject([{ isbn13: OTHER_EDITION, source: "shelf" }]),
     );
+
+    await press("edition-undo");
+    await screen.findByText("Pull 1 book · $1.20");
+  });
+
+  test("shows that a book which we pay cents for is a BUY, with its cautions", async () => {
+    const api = await openShelf();
+    api.stubOffer(BUY, 50);
+    await act(async () => saveSettings({ watchWords: ["orchard"] }));
+    await press("shelf-take");
+    expect(await screen.findByTestId("shelf-summary")).toHaveTextContent(/1 worth reselling/);
+    expect(screen.getAllByTestId("pull-card")[1]).toHaveTextContent(
+      /Salt Orchard.*BUY\+\$\d+.*watch list.*Worth reselling if it is this edition. We pay \$0.50/i,
+    );
+  });
+
+  test("counts copies, scans a book once, and keeps the list over a restart", async () => {
+    const api = await openShelf();
+    api.areas.tools.shelved.push(REJECT, REJECT);
+    await press("shelf-take");
+    await screen.findByText("Pull 3 books · $3.60");
+    for (let copy = 0; copy < 2; copy++) {
+      await press("confirm-edition");
+      await type("edition-isbn", REJECT);
+      await press("edition-check");
+    }
+    await waitFor(() => expect(api.scans.size).toBe(1));
+
+    await restartApp();
+    await press("scan-shelf");
+    await screen.findByText("Pull 3 books · $3.60");
+    const [confirmed, left] = screen.getAllByTestId("pull-card");
+    expect(confirmed).toHaveTextContent(/2 copies.*Edition confirmed/);
+    expect(left).toHaveTextContent(/Confirm by barcode/);
+    expect(api.scans.size).toBe(1);
   });
 
   test("offers the library when the camera is refused, and sends a failed photo again", async () => {
@@ -165,11 +253,14 @@ describe("shelf scan", () => {
     await screen.findByTestId("pull-card");
   });
 
-  test("confirms an edition with a hardware scanner", async () => {
-    await openShelf();
+  test("confirms an edition with a hardware scanner, whose scan is the only one", async () => {
+    const api = await openShelf();
     await press("shelf-take");
     await press("confirm-edition");
     await scanCode(REJECT);
     expect(await screen.findByTestId("edition-status")).toHaveTextContent(/Edition confirmed/);
+    await press("add-offer");
+    await waitFor(() => expect(api.callsTo("postCartItem")).toHaveLength(1));
+    expect(api.scans.size).toBe(1);
   });
 });

@@ -7,7 +7,7 @@ import {
 } from "@scanner/core";
 import { useIsFocused } from "@react-navigation/native";
 import { useQuery } from "@tanstack/react-query";
-import { dayPlansQuery } from "@/services/dayPlan";
+import { dayPlans } from "@/services/dayPlan";
 import { originQuery, type Origin } from "@/services/saleOrigin";
 import { lastNearbySales, nearbySalesQuery } from "@/services/sales";
 import { useSaleSearch } from "@/stores/saleSearch";
@@ -23,7 +23,7 @@ export function useOrigin() {
 }
 
 export function useDayPlans() {
-  return useQuery({ ...dayPlansQuery, subscribed: useIsFocused() });
+  return useQuery({ ...dayPlans.query, subscribed: useIsFocused() });
 }
 
 /** `matches` is null until a list has arrived. After an error it comes from the last list. */

@@ -3,14 +3,18 @@ import { deleteAccountDatabase, openAccountDatabase } from "@/data/accountDataba
 import { readAreaVersions } from "@/data/position";
 import { reportCrash } from "@/device/crashReports";
 import { useSession } from "@/stores/session";
+import { bulkFeature } from "./bulk";
 import { cartFeature } from "./cart";
 import { userFeature } from "./credentials";
+import { dayPlanFeature } from "./dayPlan";
 import { goBackFeature } from "./goBackList";
 import { ledgerFeature } from "./ledger";
 import { queryClient } from "./queryClient";
+import { saleFinderFeature } from "./sales";
 import { scanningFeature } from "./scanning";
 import { scanFollower, scansFeature } from "./scans";
 import { settingsFeature } from "./settings";
+import { shelfFeature } from "./shelf";
 import { shipmentsFeature } from "./shipments";
 import type { Account, Close, Feature } from "./sync";
 import { openEngine, startEngine } from "./sync/engine";
@@ -27,6 +31,10 @@ const FEATURES: Feature[] = [
   cartFeature,
   shipmentsFeature,
   ledgerFeature,
+  saleFinderFeature,
+  dayPlanFeature,
+  bulkFeature,
+  shelfFeature,
 ];
 
 /** Opens a user's world and starts syncing it. Closing it leaves the disk as it is. */

@@ -7,9 +7,11 @@ import {
   type SaleEvent,
 } from "@scanner/core";
 import { queryOptions } from "@tanstack/react-query";
+import { resetSaleSearch } from "@/stores/saleSearch";
 import { call } from "./http";
 import { plannedSale } from "./dayPlan";
 import { queryClient } from "./queryClient";
+import type { Feature } from "./sync";
 
 const NEARBY_KEY = ["sales", "nearby"];
 const FRESH_MS = 60_000;
@@ -53,3 +55,5 @@ export const sampleCityQuery = queryOptions({
   queryFn: () => call(api.getSampleCity, {}),
   staleTime: Infinity,
 });
+
+export const saleFinderFeature: Feature = { open: () => resetSaleSearch };

@@ -1,9 +1,25 @@
-import { api, PHOTO_READING_SIDE_PX, type Isbn13, type ShelfMatch } from "@scanner/core";
+import {
+  api,
+  confirmationSchema,
+  PHOTO_READING_SIDE_PX,
+  shelfScanSchema,
+  type Isbn13,
+  type Pull,
+} from "@scanner/core";
+import { z } from "zod";
 import { pickPhoto, toJpeg, type PhotoSource } from "@/device/photo";
-import { onAccountChange } from "@/stores/session";
 import { useShelf } from "@/stores/shelf";
 import { statusOf } from "./callFailure";
-import { call, messageOf, upload } from "./http";
+import { messageOf, upload } from "./http";
+import { keepState } from "./keptState";
+import { recordScan } from "./scans";
+import type { Feature } from "./sync";
+
+/** The photo isn't kept. */
+const keptSchema = z.object({
+  result: shelfScanSchema.nullable(),
+  confirmed: z.array(confirmationSchema),
+});
 
 /** Sending the same photo again would get the same answer. */
 const PHOTO_FAULTS: (number | null)[] = [413, 422];
@@ -21,7 +37,15 @@ export function clearShelf(): void {
   useShelf.setState(useShelf.getInitialState());
 }
 
-onAccountChange(clearShelf);
+export const shelfFeature: Feature = {
+  async open(account) {
+    const stopKeeping = await keepState(account, "pull-list", useShelf, keptSchema);
+    return () => {
+      stopKeeping();
+      clearShelf();
+    };
+  },
+};
 
 /** Backing out of the camera or the picker keeps the pull list that is on screen. */
 export async function scanShelf(source: PhotoSource): Promise<void> {
@@ -34,7 +58,7 @@ export async function scanShelf(source: PhotoSource): Promise<void> {
     useShelf.setState({ step: "preparing", problem: null });
     const photo = await toJpeg(picture, PHOTO_READING_SIDE_PX);
     if (signal.aborted) return;
-    useShelf.setState({ photo, result: null, editions: {} });
+    useShelf.setState({ photo, result: null, confirmed: [] });
   } catch {
     return useShelf.setState({ step: null, problem: { kind: "not-a-photo" } });
   }
@@ -61,10 +85,21 @@ export async function readShelf(): Promise<void> {
   if (!signal.aborted) useShelf.setState({ ...outcome, step: null });
 }
 
-/** Records which edition a pulled book is, and what we pay for that one. Rejects with an `CallFailure`. */
-export async function confirmEdition(match: ShelfMatch, isbn13: Isbn13): Promise<void> {
-  const listed = match.book.isbn13;
-  const offer =
-    isbn13 === listed ? match.offer : await call(api.getBuyback, { params: { isbn13 } });
-  useShelf.setState(({ editions }) => ({ editions: { ...editions, [listed]: { isbn13, offer } } }));
+/**
+ * Says which book one copy of `pull` is. Each book gets one scan however many copies there are;
+ * `scannedId` is the one that a hardware scanner has already made.
+ */
+export function confirmCopy({ listed }: Pull, isbn13: Isbn13, scannedId?: string): void {
+  const { confirmed } = useShelf.getState();
+  const earlier = confirmed.find((copy) => copy.isbn13 === isbn13);
+  const scanId = earlier?.scanId ?? scannedId ?? recordScan(isbn13, "shelf");
+  useShelf.setState({ confirmed: [...confirmed, { listed: listed.book.isbn13, isbn13, scanId }] });
+}
+
+/** For a barcode that was another book's. Its scan stays in History. */
+export function unconfirm({ listed, isbn13 }: Pull): void {
+  const confirmed = useShelf
+    .getState()
+    .confirmed.filter((copy) => copy.listed !== listed.book.isbn13 || copy.isbn13 !== isbn13);
+  useShelf.setState({ confirmed });
 }

@@ -1,6 +1,8 @@
 import {
+  applyPlanChange,
   buybackOfferSchema,
   cartSchema,
+  planStopSchema,
   SCAN_SOURCES,
   settingsSchema,
   triggersOf,
@@ -9,6 +11,7 @@ import {
   upgradeScan,
   VERDICTS,
   DEFAULT_SETTINGS,
+  type DayPlan,
   type Triggers,
 } from "@scanner/core";
 import { z } from "zod";
@@ -17,6 +20,7 @@ import { saveCopy } from "@/data/copies";
 import { saveScans, type LocalScan } from "@/data/scans";
 import { deviceStorage } from "@/device/storage";
 import { cartAdd, cartRemove, REFUSED_ADDS } from "./cart";
+import { dayPlans } from "./dayPlan";
 import { GO_BACK, type GoBackBook } from "./goBackList";
 import { deleteWork, scanWork } from "./scans/work";
 import { settingsEdit } from "./settings";
@@ -56,17 +60,27 @@ const goBackSchema = z.array(
   z.object({ id: z.string(), title: z.string(), profit: z.number(), scannedAt: z.string() }),
 );
 
+/** A list of stops, with no settings for their days. */
+const plansSchema = z.array(planStopSchema.omit({ doneAt: true })).transform((stops) =>
+  stops.reduce<DayPlan[]>((plans, stop) => {
+    const added = { date: stop.date, stop: { ...stop, doneAt: null }, start: null };
+    return applyPlanChange(plans, { action: "add", ...added });
+  }, []),
+);
+
 const cachedScanSchema = z.custom<LocalScan>((scan) => typeof Object(scan).scannedAt === "string");
 
 async function moveCache(userId: string): Promise<void> {
   const old = v1.within("user").within(userId);
   const scans = await old.within("scans/scan").readAll(cachedScanSchema);
   const cart = await old.read("cart", cartSchema);
+  const plans = await old.read("plan", plansSchema);
   const db = await openAccountDatabase(userId);
   try {
     const upgraded = [...scans.values()].map((scan) => ({ ...scan, ...upgradeScan(scan) }));
     await saveScans(db, upgraded);
     if (cart) await saveCopy(db, "cart", z.encode(cartSchema, cart));
+    if (plans) await saveCopy(db, dayPlans.name, plans);
   } finally {
     await db.close();
   }
@@ -77,7 +91,7 @@ async function moveCache(userId: string): Promise<void> {
   });
   const goBack = keptArea(userId).within(GO_BACK);
   await goBack.write(Object.fromEntries(books.map((book) => [book.key, book])));
-  await old.remove([GO_BACK, "cart"]);
+  await old.remove([GO_BACK, "cart", "plan"]);
   await old.within("scans").clear();
   await userArea(userId).write(Object.fromEntries(await old.readAll(z.unknown())));
   await old.clear();

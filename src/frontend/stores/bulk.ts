@@ -1,12 +1,15 @@
 import type { BulkCheck } from "@scanner/core";
 import { create } from "zustand";
 
-export type BulkOrder = "verdict" | "profit" | "pasted";
+export const BULK_ORDERS = ["verdict", "profit", "pasted"] as const;
+export type BulkOrder = (typeof BULK_ORDERS)[number];
 
 export interface BulkState {
+  /** Whether the last list and its results have been read back from the phone. */
+  isRestored: boolean;
   text: string;
-  /** Kept until a check succeeds, so that trying again adds nothing to History twice. */
-  checkId: string | null;
+  /** Checks of one list share it, so that none adds a book to History twice. */
+  run: { id: string; scannedAt: string; triggersJson: string } | null;
   checking: boolean;
   error: string | null;
   check: BulkCheck | null;
@@ -15,8 +18,9 @@ export interface BulkState {
 
 /** Outlives the screen, so that leaving it loses neither the pasted text nor the results. */
 export const useBulk = create<BulkState>(() => ({
+  isRestored: false,
   text: "",
-  checkId: null,
+  run: null,
   checking: false,
   error: null,
   check: null,

@@ -1,6 +1,5 @@
 import type { SaleFilters } from "@scanner/core";
 import { create } from "zustand";
-import { onAccountChange } from "./session";
 
 interface SaleSearch {
   filters: SaleFilters;
@@ -20,4 +19,4 @@ export const setSaleSearch = (change: Partial<SaleSearch>): void => useSaleSearc
 export const setSaleFilters = (change: Partial<SaleFilters>): void =>
   useSaleSearch.setState(({ filters }) => ({ filters: { ...filters, ...change } }));
 
-onAccountChange(() => setSaleSearch(FRESH));
+export const resetSaleSearch = (): void => setSaleSearch(FRESH);

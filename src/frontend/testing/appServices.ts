@@ -1,6 +1,7 @@
 // What a test may do on a phone that has no screens.
 export * from "@/services/auth";
 export * from "@/services/cart";
+export * from "@/services/dayPlan";
 export * from "@/services/goBackList";
 export * from "@/services/scanning";
 export * from "@/services/scans";

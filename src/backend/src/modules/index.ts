@@ -42,7 +42,7 @@ export async function createModules(context: Context, { importDb, backUp }: Conn
     createCartModule(context, { buyback: buyback.service }),
     await createShipmentsModule(context),
     createBulkModule(context, { scans: scans.service }),
-    createShelfModule(context, { buyback: buyback.service }),
+    createShelfModule(context, { buyback: buyback.service, market: market.service }),
     createUpgradeModule(context),
     createSalesModule(context),
     createPurchasesModule(context),

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { count, isbn13, uuid } from "./fields";
+import { count, instant, isbn13, uuid } from "./fields";
 import type { Route } from "./route";
 import { scanSchema } from "./scans";
 import { triggersSchema } from "./triggers";
@@ -8,6 +8,8 @@ export const bulkRequestSchema = z.object({
   /** Made by the app, so that a repeated or corrected list makes no second scans. */
   id: uuid,
   text: z.string("Paste at least one ISBN"),
+  /** The scans' time, now when left out. History shows the books of one time as one check. */
+  scannedAt: instant.optional(),
   /** The triggers that the scout sees; the account's when left out. */
   triggers: triggersSchema.optional(),
 });

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { buybackOfferSchema } from "./buyback";
 import { count, isbn13 } from "./fields";
-import { bookSchema } from "./market";
+import { bookSchema, snapshotSchema } from "./market";
 import type { Route } from "./route";
 
 export const MAX_PHOTO_MEGABYTES = 15;
@@ -22,7 +22,14 @@ export const shelfScanSchema = z.object({
     }),
   ),
   /** The pull list, in the same order. A spine names a title, so the edition may differ. */
-  matches: z.array(z.object({ book: bookSchema, offer: buybackOfferSchema })),
+  matches: z.array(
+    z.object({
+      book: bookSchema,
+      offer: buybackOfferSchema,
+      /** The market for this ISBN, so that a book worth reselling isn't sold to us unawares. */
+      snapshot: snapshotSchema.nullable(),
+    }),
+  ),
   unmatchedCount: count,
 });
 export type ShelfScan = z.output<typeof shelfScanSchema>;

@@ -56,7 +56,8 @@ export function BulkForm() {
         error={error ?? described.error}
       />
       <Text variant="caption" tone="muted">
-        A spreadsheet column works too. Books are judged on your triggers and join your History.
+        Rows copied from a spreadsheet work too. Books are judged on your triggers and join your
+        History.
       </Text>
     </Screen>
   );

@@ -1,5 +1,5 @@
 import { countOf, PAID_TOOLS, type BulkCheck, type Scan } from "@scanner/core";
-import { useRef } from "react";
+import { useState } from "react";
 import { StyleSheet } from "react-native";
 import {
   Button,
@@ -8,21 +8,20 @@ import {
   List,
   type ListRef,
   Notice,
-  Row,
   Screen,
   ScreenHeading,
   Stack,
-  Text,
 } from "@/components/ui";
 import { STATUS_LOOKS, statusOf } from "@/components/verdict";
-import { clearBulk } from "@/services/bulk";
+import { checkBulk, clearBulk } from "@/services/bulk";
 import { useBulk, type BulkOrder } from "@/stores/bulk";
 import { space } from "@/theme";
 import { inOrder } from "./order";
+import { ProblemRow } from "./ProblemRow";
+import { problemsOf, type Problem } from "./problems";
 import { ResultRow } from "./ResultRow";
 
-type InvalidEntry = BulkCheck["invalid"][number];
-type Item = Scan | InvalidEntry | "invalid-heading";
+type Item = Scan | Problem;
 
 const ORDERS: [BulkOrder, string][] = [
   ["verdict", "Verdict"],
@@ -30,29 +29,18 @@ const ORDERS: [BulkOrder, string][] = [
   ["pasted", "As pasted"],
 ];
 
-const kindOf = (item: Item) =>
-  typeof item === "string" ? item : "id" in item ? "scan" : "invalid";
+const kindOf = (item: Item) => ("kind" in item ? item.kind : "scan");
 
 export function BulkResults({ check }: { check: BulkCheck }) {
   const order = useBulk((state) => state.order);
-  const list = useRef<ListRef<Item>>(null);
-  const { results, invalid, padded } = check;
-  const showInvalid = () => void list.current?.scrollToIndex({ index: results.length });
-  const items: Item[] = [
-    ...inOrder(results, order),
-    ...(invalid.length > 0 ? (["invalid-heading", ...invalid] as const) : []),
-  ];
+  // Rows of unmeasured heights can't be scrolled to for sure, so Show brings them to the top.
+  const [problemsFirst, setProblemsFirst] = useState(false);
+  const [scans, problems] = [inOrder(check.results, order), problemsOf(check)];
+  const items: Item[] = problemsFirst ? [...problems, ...scans] : [...scans, ...problems];
 
   function renderItem({ item }: { item: Item }) {
-    if (item === "invalid-heading") {
-      return (
-        <Text variant="heading" role="heading" aria-level={2} style={styles.item}>
-          Not checked
-        </Text>
-      );
-    }
-    if (!("id" in item)) return <InvalidRow entry={item} />;
-    const paddedFrom = padded.find(({ isbn13 }) => isbn13 === item.isbn13)?.input;
+    if ("kind" in item) return <ProblemRow problem={item} />;
+    const paddedFrom = check.padded.find(({ isbn13 }) => isbn13 === item.isbn13)?.input;
     return <ResultRow result={item} paddedFrom={paddedFrom} />;
   }
 
@@ -68,7 +56,10 @@ export function BulkResults({ check }: { check: BulkCheck }) {
               testID={`bulk-sort-${value}`}
               label={label}
               selected={order === value}
-              onPress={() => useBulk.setState({ order: value })}
+              onPress={() => {
+                setProblemsFirst(false);
+                useBulk.setState({ order: value });
+              }}
             />
           ))}
         </ChipRow>
@@ -89,20 +80,23 @@ export function BulkResults({ check }: { check: BulkCheck }) {
     >
       <List
         // A new order starts from its top.
-        key={order}
-        ref={list}
+        key={`${order} ${problemsFirst}`}
         data={items}
         getItemType={kindOf}
         renderItem={renderItem}
-        ListHeaderComponent={<Summary check={check} onShowInvalid={showInvalid} />}
+        ListHeaderComponent={
+          <Summary check={check} onShow={problemsFirst ? null : () => setProblemsFirst(true)} />
+        }
         tabIndex={0}
       />
     </Screen>
   );
 }
 
-function Summary({ check, onShowInvalid }: { check: BulkCheck; onShowInvalid: () => void }) {
-  const { results, invalid } = check;
+function Summary({ check, onShow }: { check: BulkCheck; onShow: (() => void) | null }) {
+  const { results, invalid, unchecked } = check;
+  const { checking, error } = useBulk();
+  const missing = invalid.length + unchecked.length;
   const tally = Object.entries(STATUS_LOOKS).flatMap(([status, { word }]) => {
     const count = results.filter((scan) => statusOf(scan) === status).length;
     return count > 0 ? `${count}\u00a0${word}` : [];
@@ -114,31 +108,26 @@ function Summary({ check, onShowInvalid }: { check: BulkCheck; onShowInvalid: ()
         subtitle={tally.join(" · ") || "No books"}
         icon="list"
       />
-      {invalid.length > 0 && (
+      {missing > 0 && (
         <Notice
           kind="warning"
-          title={`${countOf(invalid.length, "entry", "entries")} not checked`}
-          action={{ label: "Show", onPress: onShowInvalid }}
+          title={`${countOf(missing, "entry", "entries")} not checked`}
+          {...(error && { message: error })}
+          {...(onShow && { action: { label: "Show", onPress: onShow } })}
+        />
+      )}
+      {unchecked.some(({ cause }) => cause === "market-unavailable") && (
+        <Button
+          compact
+          testID="bulk-retry"
+          variant="secondary"
+          label="Try again for prices"
+          busy={checking}
+          onPress={checkBulk}
         />
       )}
     </Stack>
   );
 }
 
-function InvalidRow({ entry: { input, message, hint } }: { entry: InvalidEntry }) {
-  return (
-    <Row
-      boxed
-      testID="bulk-invalid"
-      icon="alert-circle-outline"
-      title={input}
-      subtitle={`${message}. ${hint}.`}
-      style={styles.invalid}
-    />
-  );
-}
-
-const styles = StyleSheet.create({
-  item: { paddingBottom: space.md },
-  invalid: { marginBottom: space.md },
-});
+const styles = StyleSheet.create({ item: { paddingBottom: space.md } });

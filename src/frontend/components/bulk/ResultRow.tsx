@@ -1,18 +1,12 @@
-import {
-  dataLabels,
-  formatProfit,
-  isJudged,
-  reasonLine,
-  scanLabel,
-  type Scan,
-} from "@scanner/core";
+import { dataLabels, scanLabel, type Scan } from "@scanner/core";
 import { useSyncExternalStore } from "react";
 import { StyleSheet } from "react-native";
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
-import { Card, Inline, Text, Touchable } from "@/components/ui";
-import { statusOf, VerdictBadge } from "@/components/verdict";
+import { Card, Text, Touchable } from "@/components/ui";
+import { ListedVerdict } from "@/components/verdict";
 import { useAppNavigation } from "@/hooks/routes";
 import { useScan } from "@/hooks/useScans";
+import { serverNow } from "@/services/clock";
 import { isScanDeleted, onScanChange } from "@/services/scans";
 import { space } from "@/theme";
 
@@ -36,18 +30,11 @@ export function ResultRow({ result, paddedFrom }: ResultRowProps) {
   return (
     <Card testID="bulk-result" gap="sm" style={styles.card}>
       <Touchable testID="bulk-open" style={styles.summary} onPress={open}>
-        <Inline wrap justify="space-between">
-          <VerdictBadge status={statusOf(scan)} />
-          {scan.profit !== null && (
-            <Text variant="strong" tabular>
-              {formatProfit(scan.profit)}
-            </Text>
-          )}
-        </Inline>
-        <Text variant="strong" truncate={2}>
-          {scanLabel(scan)}
-        </Text>
-        {isJudged(scan) && <Text variant="caption">{reasonLine(scan)}</Text>}
+        <ListedVerdict scan={scan}>
+          <Text variant="strong" truncate={2}>
+            {scanLabel(scan)}
+          </Text>
+        </ListedVerdict>
         {factsOf(scan) !== "" && (
           <Text variant="caption" tone="muted">
             {factsOf(scan)}
@@ -59,14 +46,14 @@ export function ResultRow({ result, paddedFrom }: ResultRowProps) {
           </Text>
         )}
       </Touchable>
-      {scan.offer && <AddOfferButton place="row" offer={scan.offer} title={title} />}
+      {scan.offer && <AddOfferButton place="row" offer={scan.offer} title={title} scan={scan} />}
     </Card>
   );
 }
 
 /** A book without a title is already labelled by its ISBN. */
 const factsOf = ({ book, isbn13, snapshot }: Scan): string =>
-  [...(book?.title ? [isbn13] : []), ...(snapshot ? dataLabels(snapshot, new Date()) : [])].join(
+  [...(book?.title ? [isbn13] : []), ...(snapshot ? dataLabels(snapshot, serverNow()) : [])].join(
     " · ",
   );
 

@@ -1,49 +1,39 @@
-import { bookLabel, readIsbn, type ShelfMatch } from "@scanner/core";
+import { bookLabel, readIsbn, type Pull } from "@scanner/core";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { Brackets } from "@/components/scan/camera/Brackets";
 import { Button, Sheet, Text, TextField } from "@/components/ui";
 import { BarcodeCamera, useCameraAccess } from "@/device/camera";
-import { messageOf } from "@/services/http";
-import { isUnsent, onScanChange, type ScanChange } from "@/services/scans";
-import { confirmEdition } from "@/services/shelf";
+import { onScanChange, type ScanChange } from "@/services/scans";
+import { confirmCopy } from "@/services/shelf";
 import { radius, size, space } from "@/theme";
 
 interface EditionSheetProps {
-  match: ShelfMatch;
+  pull: Pull;
   onClose: () => void;
 }
 
-export function EditionSheet({ match, onClose }: EditionSheetProps) {
+export function EditionSheet({ pull, onClose }: EditionSheetProps) {
   const { access } = useCameraAccess();
   const [cameraFailed, setCameraFailed] = useState(false);
   const [typed, setTyped] = useState("");
   const [error, setError] = useState<string>();
-  const [busy, setBusy] = useState(false);
-  // The camera reports a barcode many times a second, and a refused one must not be sent as often.
-  const lastSeen = useRef("");
+  // The camera reports a barcode many times a second, and it stands for one copy.
+  const isConfirmed = useRef(false);
   const hasCamera = access === "granted" && !cameraFailed;
 
-  function check(code: string) {
+  function check(code: string, scannedId?: string) {
+    if (isConfirmed.current) return;
     const reading = readIsbn(code);
     if (!reading.ok) return setError(`${reading.message}. ${reading.hint}`);
-    setTyped(reading.isbn13);
-    setBusy(true);
-    confirmEdition(match, reading.isbn13).then(onClose, (failure) => {
-      setError(messageOf(failure));
-      setBusy(false);
-    });
-  }
-
-  function onCode(code: string) {
-    if (busy || code === lastSeen.current) return;
-    lastSeen.current = code;
-    check(code);
+    isConfirmed.current = true;
+    confirmCopy(pull, reading.isbn13, scannedId);
+    onClose();
   }
 
   // A hardware scanner makes an ordinary scan, here as everywhere.
   const onScan = useEffectEvent(({ scan, previous }: ScanChange) => {
-    if (scan && !previous && isUnsent(scan)) check(scan.isbn13);
+    if (scan?.state === "resolving" && !previous) check(scan.isbn13, scan.id);
   });
   useEffect(() => onScanChange((change) => onScan(change)), []);
 
@@ -53,16 +43,14 @@ export function EditionSheet({ match, onClose }: EditionSheetProps) {
       testID="edition-sheet"
       title="Confirm the edition"
       onClose={onClose}
-      actions={
-        <Button testID="edition-check" label="Check" busy={busy} onPress={() => check(typed)} />
-      }
+      actions={<Button testID="edition-check" label="Check" onPress={() => check(typed)} />}
     >
       <Text tone="muted">
-        {hasCamera ? "Scan the barcode" : "Enter the ISBN"} of {bookLabel(match.book)}.
+        {hasCamera ? "Scan the barcode" : "Enter the ISBN"} of {bookLabel(pull.listed.book)}.
       </Text>
       {hasCamera && (
         <View style={styles.viewfinder}>
-          <BarcodeCamera onCode={onCode} onFailure={() => setCameraFailed(true)} />
+          <BarcodeCamera onCode={(code) => check(code)} onFailure={() => setCameraFailed(true)} />
           <Brackets />
         </View>
       )}

@@ -1,26 +1,20 @@
-import { bookLabel, type ShelfMatch } from "@scanner/core";
+import { bookLabel, countOf, formatMoney } from "@scanner/core";
 import { View } from "react-native";
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
 import { Badge, Button, Card, Inline, Stack, Text } from "@/components/ui";
+import { ListedVerdict } from "@/components/verdict";
 import { useCart } from "@/hooks/useCart";
-import { recordScan } from "@/services/scans";
-import { useShelf } from "@/stores/shelf";
+import type { JudgedPull } from "@/hooks/usePullList";
+import { unconfirm } from "@/services/shelf";
 import { radius, size, themedStyles } from "@/theme";
 
-interface PullCardProps {
-  match: ShelfMatch;
-  /** As marked on the photo. */
-  number: number;
-  onConfirm: () => void;
-}
-
-export function PullCard({ match, number, onConfirm }: PullCardProps) {
+export function PullCard({ pull, onConfirm }: { pull: JudgedPull; onConfirm: () => void }) {
   const styles = useStyles();
-  const { book } = match;
-  const edition = useShelf(({ editions }) => editions[book.isbn13]);
-  const listedInCart = useCart().lines.some(({ isbn13 }) => isbn13 === book.isbn13);
-  const { isbn13, offer } = edition ?? { isbn13: book.isbn13, offer: match.offer };
-  const differs = isbn13 !== book.isbn13;
+  const { number, listed, isbn13, copies, scanId, scan, offer } = pull;
+  const listedInCart = useCart().lines.some((line) => line.isbn13 === listed.book.isbn13);
+  const differs = isbn13 !== listed.book.isbn13;
+  // Another ISBN may be another book altogether, so it never takes the spine's title.
+  const book = differs ? (scan?.book ?? null) : listed.book;
 
   return (
     <Card testID="pull-card" gap="sm">
@@ -32,43 +26,64 @@ export function PullCard({ match, number, onConfirm }: PullCardProps) {
         </View>
         <Stack gap="xxs" grow>
           <Text variant="strong" truncate={3}>
-            {bookLabel(book)}
+            {book ? bookLabel(book) : isbn13}
           </Text>
-          {book.author !== null && (
+          {book?.author && (
             <Text variant="caption" tone="muted" truncate={1}>
               {book.author}
             </Text>
           )}
           <Text variant="caption" tone="muted">
-            {offer ? "Offer" : "No offer"} for ISBN {isbn13}
+            {`${copies > 1 ? `${countOf(copies, "copy", "copies")} · ` : ""}ISBN ${isbn13}`}
           </Text>
         </Stack>
       </Inline>
-      {edition && (
-        <Inline wrap>
+      {scan && <ListedVerdict scan={scan} />}
+      {scanId && (
+        <Inline wrap justify="space-between">
           <Badge
             outlined
             testID="edition-status"
             icon={differs ? "swap-horizontal" : "checkmark"}
             label={differs ? "Another ISBN" : "Edition confirmed"}
           />
+          {differs && (
+            <Button
+              compact
+              testID="edition-undo"
+              variant="secondary"
+              label="Undo"
+              onPress={() => unconfirm(pull)}
+            />
+          )}
         </Inline>
       )}
-      {differs && listedInCart && (
-        <Text variant="caption" tone="borderline">
-          Your cart holds ISBN {book.isbn13}. Remove it if this is your only copy.
+      {differs && (
+        <Text variant="caption" tone={listedInCart ? "borderline" : "muted"}>
+          {`The spine read as ${bookLabel(listed.book)}.`}
+          {listedInCart &&
+            ` Your cart holds that one, ISBN ${listed.book.isbn13}. Remove it if you have no copy.`}
+        </Text>
+      )}
+      {offer && scan?.verdict === "buy" && (
+        <Text testID="worth-reselling" variant="label" tone="borderline">
+          {`Worth reselling${scanId ? "" : " if it is this edition"}. We pay ${formatMoney(offer.amount)}.`}
         </Text>
       )}
       {offer && (
         <AddOfferButton
           place="row"
           offer={offer}
-          // Another ISBN may be another book altogether, so it doesn't take this title.
-          title={differs ? null : book.title}
-          onAdded={() => recordScan(isbn13, "shelf")}
+          title={book?.title ?? null}
+          {...(scan && { scan })}
         />
       )}
-      {(!edition || differs) && (
+      {!offer && scan?.state === "resolved" && scan.verdict !== "buy" && (
+        <Text variant="caption" tone="muted">
+          No offer
+        </Text>
+      )}
+      {!scanId && (
         <Button
           compact
           testID="confirm-edition"

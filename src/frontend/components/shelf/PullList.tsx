@@ -1,26 +1,31 @@
-import { countOf, formatMoney, type ShelfMatch, type ShelfScan } from "@scanner/core";
+import { countOf, formatMoney, offeredFor, type Pull, type ShelfScan } from "@scanner/core";
 import { useState } from "react";
 import { Stack, Text } from "@/components/ui";
 import { useIsDemo } from "@/hooks/useIsDemo";
+import { usePullList } from "@/hooks/usePullList";
 import { EditionSheet } from "./EditionSheet";
 import { PullCard } from "./PullCard";
 
-export function PullList({ result: { matches, unmatchedCount } }: { result: ShelfScan }) {
-  const [confirming, setConfirming] = useState<ShelfMatch | null>(null);
+export function PullList({ result }: { result: ShelfScan }) {
+  const [confirming, setConfirming] = useState<Pull | null>(null);
   const isDemo = useIsDemo();
-  const total = matches.reduce((sum, { offer }) => sum + offer.amount, 0);
-  const found = matches.length > 0;
+  const pulls = usePullList(result);
+  const copiesOf = (some: Pull[]) => some.reduce((sum, { copies }) => sum + copies, 0);
+  const buys = copiesOf(pulls.filter(({ scan }) => scan?.verdict === "buy"));
+  const found = pulls.length > 0;
+  const { unmatchedCount } = result;
 
   return (
     <>
       <Stack testID="shelf-summary" role="status" gap="xxs">
         <Text variant="heading" role="heading" aria-level={2}>
           {found
-            ? `Pull ${countOf(matches.length, "book")} · ${formatMoney(total)}`
+            ? `Pull ${countOf(copiesOf(pulls), "book")} · ${formatMoney(offeredFor(pulls))}`
             : "Nothing to pull"}
         </Text>
         <Text variant="caption" tone="muted">
           {[
+            buys > 0 && `${buys} worth reselling.`,
             unmatchedCount > 0 &&
               `${countOf(unmatchedCount, found ? "other spine" : "spine")} unread or not on our list.`,
             found
@@ -32,15 +37,14 @@ export function PullList({ result: { matches, unmatchedCount } }: { result: Shel
             .join(" ")}
         </Text>
       </Stack>
-      {matches.map((match, index) => (
+      {pulls.map((pull) => (
         <PullCard
-          key={match.offer.id}
-          match={match}
-          number={index + 1}
-          onConfirm={() => setConfirming(match)}
+          key={`${pull.number} ${pull.scanId}`}
+          pull={pull}
+          onConfirm={() => setConfirming(pull)}
         />
       ))}
-      {confirming && <EditionSheet match={confirming} onClose={() => setConfirming(null)} />}
+      {confirming && <EditionSheet pull={confirming} onClose={() => setConfirming(null)} />}
     </>
   );
 }

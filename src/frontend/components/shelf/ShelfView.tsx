@@ -24,7 +24,7 @@ export function ShelfView() {
     >
       {photo && step !== "preparing" && <OutlinedPhoto photo={photo} result={result} />}
       {step ? <LoadingState label={PROGRESS[step]} /> : result && <PullList result={result} />}
-      {!photo && !step && (
+      {!photo && !result && !step && (
         <EmptyState
           icon="camera-outline"
           title="Photograph one shelf"

@@ -3,3 +3,4 @@ export { type ScanStatus, STATUS_LOOKS, type StatusLook, statusLookOf, statusOf 
 export { VerdictBadge } from "./VerdictBadge";
 export { VerdictSurface } from "./VerdictSurface";
 export { VerdictLine } from "./VerdictLine";
+export { ListedVerdict } from "./ListedVerdict";

@@ -28,7 +28,7 @@ interface CopySpec<Value> extends Pick<Area, "name" | "version" | "paid"> {
 
 interface CopyWork<Value, Payload> extends Pick<
   WorkKind<Payload>,
-  "name" | "noun" | "schema" | "refused"
+  "name" | "noun" | "schema" | "strict" | "refused"
 > {
   /** Gives the value with this change made. The value may have it already. */
   layOver(value: Value, payload: Payload): Value;

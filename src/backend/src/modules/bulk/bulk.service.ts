@@ -19,12 +19,12 @@ function scanIdFor(bulkId: string, isbn13: Isbn13): string {
 
 export function createBulkService({ clock }: Context, scans: ScansService): BulkService {
   return {
-    async check(userId, { id, text, triggers }) {
+    async check(userId, { id, text, triggers, scannedAt = clock().toISOString() }) {
       const list = readIsbnList(text);
       if (!list.ok) {
         throw new BadInputError(list.message, [{ field: "text", message: list.message }]);
       }
-      const shared = { scannedAt: clock().toISOString(), source: "bulk", triggers } as const;
+      const shared = { scannedAt, source: "bulk", triggers } as const;
       const requests = list.isbns.map((isbn13) => ({
         ...shared,
         isbn13,

@@ -4,8 +4,7 @@ import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { BadInputError, RateLimitError, TooLargeError } from "../../shared/errors";
 import type { Module } from "../../shared/module";
-import type { BuybackService } from "../buyback/buyback.service";
-import { createShelfService, type ShelfService } from "./shelf.service";
+import { createShelfService, type ShelfDependencies, type ShelfService } from "./shelf.service";
 
 const MAX_PHOTO_BYTES = MAX_PHOTO_MEGABYTES * 1024 * 1024;
 /** Bounds the memory that one account's uploads hold, and leaves room in the queue for others. */
@@ -57,10 +56,7 @@ function shelfEndpoint(shelf: ShelfService): Endpoint {
   });
 }
 
-export function createShelfModule(
-  context: Context,
-  { buyback }: { buyback: BuybackService },
-): Module {
-  const shelf = createShelfService(context, buyback);
+export function createShelfModule(context: Context, services: ShelfDependencies): Module {
+  const shelf = createShelfService(context, services);
   return { endpoints: [shelfEndpoint(shelf)], close: shelf.close };
 }

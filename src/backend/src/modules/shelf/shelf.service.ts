@@ -11,7 +11,13 @@ import {
 } from "../../shared/database/repositories/shelf.repository";
 import { BadInputError } from "../../shared/errors";
 import type { BuybackService } from "../buyback/buyback.service";
+import type { MarketService } from "../market/market.service";
 import { createShelfReader, type DemandSource } from "./shelf-reader";
+
+export interface ShelfDependencies {
+  buyback: Pick<BuybackService, "quote">;
+  market: Pick<MarketService, "lookUp">;
+}
 
 export interface ShelfService {
   scan(userId: string, photo: Uint8Array, signal: AbortSignal): Promise<ShelfScan>;
@@ -51,7 +57,10 @@ function demandIn({ db, clock }: Context): DemandSource {
   };
 }
 
-export function createShelfService(context: Context, buyback: BuybackService): ShelfService {
+export function createShelfService(
+  context: Context,
+  { buyback, market }: ShelfDependencies,
+): ShelfService {
   const reader = createShelfReader(demandIn(context), context.log);
 
   return {
@@ -73,14 +82,15 @@ export function createShelfService(context: Context, buyback: BuybackService): S
       const offered = spines.map(({ outline, isbns }) => ({ outline, offer: bestOffer(isbns) }));
 
       const pulled = [...new Set(offered.flatMap(({ offer }) => offer ?? []))];
-      const books = await findListedBooks(
-        context.db,
-        pulled.map(({ isbn13 }) => isbn13),
-      );
+      const isbns = pulled.map(({ isbn13 }) => isbn13);
+      const books = await findListedBooks(context.db, isbns);
+      const markets = await market.lookUp(isbns);
       return {
         spines: offered.map(({ outline, offer }) => ({ outline, isbn13: offer?.isbn13 ?? null })),
         matches: pulled.flatMap((offer) =>
-          books.filter(({ isbn13 }) => isbn13 === offer.isbn13).map((book) => ({ book, offer })),
+          books
+            .filter(({ isbn13 }) => isbn13 === offer.isbn13)
+            .map((book) => ({ book, offer, snapshot: markets.get(book.isbn13)?.snapshot ?? null })),
         ),
         unmatchedCount: offered.filter(({ offer }) => !offer).length,
       };

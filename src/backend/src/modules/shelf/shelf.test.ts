@@ -56,6 +56,8 @@ describe("shelf scan", { timeout: 600_000 }, () => {
       `${isbn(2004)},4.00,,`,
     ];
     await importText(server.operator, "buyback", demand.join("\n"));
+    const market = `isbn,sales_rank,buy_box,as_of\n${isbn(2003)},5000,40,2025-01-31`;
+    await importText(server.operator, "market", market);
   });
   after(() => server.close());
 
@@ -82,6 +84,10 @@ describe("shelf scan", { timeout: 600_000 }, () => {
         [ORCHARD.title, isbn(2002), 3.5],
         [ENGINES.title, isbn(2003), 2],
       ],
+    );
+    assert.deepEqual(
+      data.matches.map(({ snapshot }: any) => snapshot && snapshot.buyBox),
+      [null, 40],
     );
     assert.equal(data.unmatchedCount, 1);
     assert.deepEqual(

@@ -1,12 +1,13 @@
 import { countOf, formatSaleDay, localTime, type DayPlan } from "@scanner/core";
-import { Chip, ChipRow, EmptyState, LoadingState, Screen } from "@/components/ui";
+import { Chip, ChipRow, EmptyState, LoadingState, Notice, Screen } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
 import { useNow } from "@/hooks/useNow";
 import { useDayPlans } from "@/hooks/useSales";
+import { planWork } from "@/services/dayPlan";
+import { useIsOnline, useUnsent } from "@/services/sync";
 import { setSaleSearch, useSaleSearch } from "@/stores/saleSearch";
 import { DayRouteView } from "./DayRouteView";
 import { LoadFailure } from "../LoadFailure";
-import { StaleNotice } from "../StaleNotice";
 import { TimingButton } from "./TimingButton";
 
 const HEADING = { testID: "plan-screen", icon: "navigate", title: "Plan my day" } as const;
@@ -23,6 +24,8 @@ export function DayPlanner() {
   const now = useNow();
   const openTab = useOpenTab();
   const { data, error, refetch } = useDayPlans();
+  const isOnline = useIsOnline();
+  const unsent = useUnsent(planWork);
   const planDate = useSaleSearch((search) => search.planDate);
   const retry = () => void refetch();
 
@@ -66,7 +69,18 @@ export function DayPlanner() {
         )
       }
     >
-      <StaleNotice error={error} onRetry={retry} />
+      {!isOnline && (
+        <Notice
+          testID="stale-notice"
+          icon="cloud-offline-outline"
+          title="You're offline"
+          message={
+            unsent.length > 0
+              ? `${countOf(unsent.length, "change")} will be sent when there is signal.`
+              : "You can still follow the plan and change it."
+          }
+        />
+      )}
       <DayRouteView plan={day} now={now} />
     </Screen>
   );

@@ -31,7 +31,7 @@ export function DayRouteView({ plan, now }: { plan: DayPlan; now: Date }) {
   function move(from: number, to: number) {
     const saleIds = steps.map(({ stop }) => stop.saleId);
     saleIds.splice(to, 0, ...saleIds.splice(from, 1));
-    void changePlan({ action: "arrange", date, to: { byHand: true }, saleIds });
+    changePlan({ action: "arrange", date, to: { byHand: true }, saleIds });
   }
 
   return (
@@ -69,7 +69,7 @@ export function DayRouteView({ plan, now }: { plan: DayPlan; now: Date }) {
           icon="shuffle"
           label="Find the best order"
           hint="These are in your own order"
-          onPress={() => void changePlan({ action: "arrange", date, to: { byHand: false } })}
+          onPress={() => changePlan({ action: "arrange", date, to: { byHand: false } })}
         />
       )}
       {done.map((stop) => (

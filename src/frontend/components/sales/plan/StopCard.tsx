@@ -43,7 +43,7 @@ export function StopCard({ stop, number, now, onEarlier, onLater, children }: St
           variant="danger"
           icon="trash-outline"
           label={`Remove ${sale.title}`}
-          onPress={() => void changePlan({ action: "remove", date, saleId })}
+          onPress={() => changePlan({ action: "remove", date, saleId })}
         />
       </Inline>
       {children}

@@ -12,7 +12,7 @@ export function TimingButton({ plan }: { plan: DayPlan }) {
   const [sheet, setSheet] = useState<"timing" | "place" | null>(null);
   const close = () => setSheet(null);
   const set = (to: Partial<DayPlanSettings>) =>
-    void changePlan({ action: "arrange", date: plan.date, to });
+    changePlan({ action: "arrange", date: plan.date, to });
   return (
     <>
       <Button

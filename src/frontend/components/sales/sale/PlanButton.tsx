@@ -4,7 +4,6 @@ import { Button } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { useDayPlans, useOrigin } from "@/hooks/useSales";
 import { addStop } from "@/services/dayPlan";
-import { messageOf } from "@/services/http";
 import { notify } from "@/services/notices";
 import { setSaleSearch } from "@/stores/saleSearch";
 
@@ -18,7 +17,7 @@ export function PlanButton({ sale, day, now }: { sale: SaleEvent; day: SaleDay; 
       const message = formatSaleDay(sale, day.date, now);
       notify({ kind: "success", title: "Added to your plan", message });
     },
-    onError: (error) => notify({ kind: "error", title: "Not added", message: messageOf(error) }),
+    onError: (error) => notify({ kind: "error", title: "Not added", message: error.message }),
   });
   const seePlan = () => {
     setSaleSearch({ planDate: day.date });

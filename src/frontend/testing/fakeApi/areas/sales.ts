@@ -19,6 +19,7 @@ const CITIES: City[] = [
 export function createArea(world: World) {
   const sales: SaleEvent[] = [];
   let plans: DayPlan[] = [];
+  world.watched.plans = () => plans;
   const stops = () => plans.flatMap((plan) => plan.stops);
   const stopWith = (id: string) => stops().find((stop) => stop.id === id);
 

@@ -8,12 +8,18 @@ export function createArea(world: World) {
   const scanIds = new Map<string, string>();
 
   const handlers: Handlers = {
-    postBulk({ body: { id, text, triggers } }) {
+    postBulk({ body: { id, text, triggers, scannedAt } }) {
       const list = readIsbnList(text);
       if (!list.ok) throw new Refusal(422, list.message);
       const results = list.isbns.map((isbn13) => {
         if (!scanIds.has(id + isbn13)) scanIds.set(id + isbn13, randomUUID());
-        return world.record({ id: scanIds.get(id + isbn13), isbn13, source: "bulk", triggers });
+        return world.record({
+          id: scanIds.get(id + isbn13),
+          isbn13,
+          source: "bulk",
+          triggers,
+          ...(scannedAt && { scannedAt }),
+        });
       });
       return { results, invalid: list.invalid, unchecked: [], padded: list.padded };
     },
@@ -27,9 +33,10 @@ export function createArea(world: World) {
           outline: [0.2, 0.8].map((y) => ({ x: index / offers.length, y })),
           isbn13: offer?.isbn13 ?? null,
         })),
-        matches: offers.flatMap((offer) =>
-          offer ? { offer, book: world.books.get(offer.isbn13)!.book } : [],
-        ),
+        matches: [...new Set(offers)].flatMap((offer) => {
+          const { book, snapshot = null } = world.books.get(offer?.isbn13 ?? "") ?? {};
+          return offer && book ? { offer, book, snapshot } : [];
+        }),
         unmatchedCount: offers.filter((offer) => !offer).length,
       };
     },
