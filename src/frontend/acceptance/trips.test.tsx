@@ -127,6 +127,41 @@ test("a trip that another phone paid first keeps that one set of purchases, and 
   expect(serverCosts(api)).toEqual([["Émile", 1, 250]]);
 });
 
+test("a partner's book cost and scans leave this phone's trip alone, and its end is told", async () => {
+  const api = await openTillWith(RICH);
+  await press("back");
+  const [trip]: Trip[] = serverLedger(api).trips();
+  api.settings = { ...api.settings, bookCost: 900, hardcoverCost: 900 };
+  api.record({ isbn13: THIN });
+  await act(pullNow);
+  await expectText("trip-tally", "1 book · $3");
+  await expectText("scan-cost", "$1");
+
+  api.areas.purchases.change({
+    type: "put-trip",
+    id: trip!.id,
+    trip: { ...trip, endedAt: trip!.startedAt },
+  });
+  await act(pullNow);
+  await screen.findByText("Another phone ended this trip");
+  await expectText("scan-cost", "$9");
+});
+
+test("a corrected total is spread again, and a deleted trip takes its purchases", async () => {
+  const api = await openTillWith(RICH, THIN);
+  await press("till-paid");
+  await expectText("total-spend", "$4.00");
+  await press("edit-trip");
+  await type("field-total", "2");
+  await press("save-trip");
+  await waitFor(() => expect(serverCosts(api).map(([, , cost]: any) => cost)).toEqual([50, 150]));
+
+  await press("edit-trip");
+  await press("delete-trip");
+  await press("sheet-confirm");
+  await waitFor(() => expect([serverCosts(api), serverLedger(api).trips()]).toEqual([[], []]));
+});
+
 test("a saved shop starts in one tap with its bag price, and its trip ends overnight", async () => {
   const api = await renderApp({ prepare: stubBooks });
   await startTrip({ bagPrice: "5" });

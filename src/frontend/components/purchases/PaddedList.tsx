@@ -14,6 +14,7 @@ interface PaddedListProps<Item> {
 export function PaddedList<Item>({ header, items, keyOf, draw }: PaddedListProps<Item>) {
   return (
     <List
+      tabIndex={0}
       data={items}
       keyExtractor={keyOf}
       renderItem={({ item }) => <View style={styles.entry}>{draw(item)}</View>}

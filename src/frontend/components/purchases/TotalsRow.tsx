@@ -9,7 +9,7 @@ interface TotalsRowProps extends ComponentProps<typeof Row> {
 /** A trip or a shop, with what it cost and what it should bring in. */
 export function TotalsRow({ totals, children, ...row }: TotalsRowProps) {
   const figures = [countOf(totals.copies, "book"), `${formatMoney(totals.spend)} spent`];
-  if (totals.miles > 0) figures.push(`${formatCount(totals.miles)} mi`);
+  if (totals.miles > 0) figures.push(`${formatCount(totals.miles)}\u00a0mi`);
   return (
     <Row boxed truncate={2} value={formatProfit(totals.profit)} {...row}>
       <Text variant="caption" tone="muted">

@@ -1,6 +1,8 @@
-import { fields, tripSchema, type Cents, type Trip } from "@scanner/core";
-import { Button, Sheet } from "@/components/ui";
-import { correctTotal, saveTrip } from "@/services/ledger";
+import { countOf, fields, sumCents, tripSchema, type Purchase, type Trip } from "@scanner/core";
+import { useState } from "react";
+import { Button, Sheet, Text } from "@/components/ui";
+import { useAppNavigation } from "@/hooks/routes";
+import { correctTotal, deleteTrip, saveTrip } from "@/services/ledger";
 import { amountText, Field, typedNumber, useTypedForm } from "./form";
 import { PriceFields, pricesText, typedPrices } from "./PriceFields";
 
@@ -10,21 +12,26 @@ const editSchema = tripSchema
 
 interface TripSheetProps {
   trip: Trip;
-  /** What its purchases cost, once it has some. */
-  spend?: Cents;
+  purchases: Purchase[];
   onClose: () => void;
-  onDelete: () => void;
 }
 
-export function TripSheet({ trip, spend, onClose, onDelete }: TripSheetProps) {
-  const isPaid = spend !== undefined;
+/** Deleting the trip also leaves the screen that shows it. */
+export function TripSheet({ trip, purchases, onClose }: TripSheetProps) {
+  const navigation = useAppNavigation();
+  const [isDeleting, setIsDeleting] = useState(false);
+  // As it was when the form was filled, so that Save can tell whether the scout changed it.
+  const [spend] = useState(() =>
+    purchases.length > 0 ? sumCents(purchases.map(({ cost }) => cost)) : null,
+  );
+  const isPaid = spend !== null;
   const { control, handleSubmit } = useTypedForm(
     editSchema,
     {
       shop: trip.shop,
       date: trip.date,
       miles: String(trip.miles ?? ""),
-      total: amountText(spend ?? null),
+      total: amountText(spend),
       ...pricesText(trip),
     },
     (typed) => ({
@@ -42,6 +49,31 @@ export function TripSheet({ trip, spend, onClose, onDelete }: TripSheetProps) {
     onClose();
   });
 
+  function remove() {
+    onClose();
+    navigation.goBack();
+    deleteTrip(trip.id);
+  }
+
+  // The same sheet asks, since iOS may not open a window while another closes.
+  if (isDeleting) {
+    return (
+      <Sheet
+        visible
+        title="Delete this trip?"
+        closeLabel="Cancel"
+        onClose={onClose}
+        actions={
+          <Button main testID="sheet-confirm" variant="danger" label="Delete" onPress={remove} />
+        }
+      >
+        <Text tone="muted">
+          Its {isPaid ? countOf(purchases.length, "purchase") : "pile"} and its miles leave the
+          ledger for good. Its scans stay in History.
+        </Text>
+      </Sheet>
+    );
+  }
   return (
     <Sheet
       visible
@@ -69,7 +101,7 @@ export function TripSheet({ trip, spend, onClose, onDelete }: TripSheetProps) {
         variant="danger"
         icon="trash-outline"
         label="Delete trip"
-        onPress={onDelete}
+        onPress={() => setIsDeleting(true)}
       />
     </Sheet>
   );

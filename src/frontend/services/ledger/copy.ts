@@ -23,7 +23,7 @@ import type { Database } from "@/device/database";
 import { call } from "../http";
 import { notify } from "../notices";
 import { changed, localQuery, queueAll, unsentOf, type Area, type WorkKind } from "../sync";
-import { followPhoneTrip } from "./phoneTrip";
+import { followPhoneTrip, openTrip } from "./phoneTrip";
 
 /** Every scope holds every trip, and may add one trip's books, one book's purchases or one entry. */
 export type LedgerScope = "all" | "trips" | { tripId?: string; isbn13?: Isbn13; key?: string };
@@ -37,10 +37,17 @@ export const tellOfRefusal = (message: string): void =>
   notify({ kind: "warning", title: "Not recorded", message, durationMs: REFUSAL_SHOWN_MS });
 
 function tookIn(written: readonly NumberedEntry[], later: readonly LedgerChange[]): void {
+  const before = openTrip();
   followPhoneTrip(
     written.map(({ entry }) => entry),
     later,
   );
+  if (before && !openTrip()) {
+    notify({
+      title: "Another phone ended this trip",
+      message: "Your own book cost applies again.",
+    });
+  }
   changed(LEDGER_TOPIC);
 }
 

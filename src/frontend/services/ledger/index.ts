@@ -7,7 +7,6 @@ import { loadPhoneTrip, openTrip } from "./phoneTrip";
 import { pileScans } from "./pile";
 
 export { ledgerQuery, readLedger, type LedgerScope } from "./copy";
-export { openTrip } from "./phoneTrip";
 export { addToPile, editPile } from "./pile";
 export * from "./purchases";
 export * from "./trips";

@@ -1,4 +1,5 @@
 import { countOf } from "@scanner/core";
+import { OpenTillRow } from "@/components/trips/OpenTillRow";
 import { TripPricesSheet } from "@/components/trips/TripPricesSheet";
 import {
   Badge,
@@ -51,7 +52,7 @@ function Options() {
   const trip = useOpenTrip();
   return (
     <>
-      {!trip && <BookCostField />}
+      {trip ? <OpenTillRow trip={trip} /> : <BookCostField />}
       {!scannerMode && <ZoomChips />}
       <Stack gap="xxs">
         <Divider />
