@@ -96,7 +96,7 @@ test("the chart reads out the week under the finger, and the arrows step over a 
   const isbn = "9798000070079";
   const prices = Array.from({ length: 60 }, (_, week) => (week === 1 ? null : 10 + week));
   await importBook(server, isbn, { buyBox: 70, history: pastWeeks(prices) });
-  const phone = await openPhone();
+  const phone = await openPhone({ hasTouch: true });
   const { page } = phone;
   await openDetail(phone, isbn, "market");
   const readOut = page.getByTestId("history-read-out");

@@ -46,9 +46,19 @@ export interface HistoryChart {
 
 const timeOf = ({ date }: HistoryPoint) => Date.parse(date);
 
-/** How many days back the oldest point lies. */
-export const historyDays = ([first]: readonly HistoryPoint[], now: Date): number =>
-  first ? Math.ceil((now.getTime() - timeOf(first)) / DAY_MS) : 0;
+const daysSince = (time: number, now: Date) => Math.ceil((now.getTime() - time) / DAY_MS);
+
+/** Back to the oldest point, and far enough before the newest to show the averages beside it. */
+function wholeDays(points: readonly HistoryPoint[], now: Date): number {
+  const ages = points.map((point) => daysSince(timeOf(point), now));
+  return Math.max(ages[0] ?? 0, (ages.at(-1) ?? 0) + SHORTEST_DAYS);
+}
+
+/** Whether the last `days` days are worth a view of their own: they hold some points, but not all. */
+export function narrowsHistory(days: number, points: readonly HistoryPoint[], now: Date): boolean {
+  const inside = points.filter((point) => daysSince(timeOf(point), now) <= days).length;
+  return inside > 0 && inside < points.length;
+}
 
 function runsOf(weeks: readonly ChartWeek[], yOf: (week: ChartWeek) => number | null): Spot[][] {
   const runs: Spot[][] = [];
@@ -109,17 +119,17 @@ export function historyChart(
   points: readonly HistoryPoint[],
   { snapshot, triggers }: { snapshot: MarketSnapshot; triggers: Triggers },
   now: Date,
-  days = historyDays(points, now),
+  days = wholeDays(points, now),
 ): HistoryChart {
   const end = Math.max(now.getTime(), ...points.map(timeOf));
-  const start = now.getTime() - Math.max(days, SHORTEST_DAYS) * DAY_MS;
+  const start = now.getTime() - days * DAY_MS;
   const xOf = (ms: number) => Math.min(Math.max((ms - start) / (end - start), 0), 1);
   const shown = points.filter((point) => timeOf(point) >= start);
   const prices = shown.flatMap((point) => known(point.price) ?? []);
   const ranks = shown.flatMap((point) => known(point.rank) ?? []);
 
   const seenAt = Date.parse(snapshot.fetchedAt);
-  const averages = seenAt > start ? averagesOf(snapshot) : [];
+  const averages = seenAt > start + NEIGHBOURS_MS ? averagesOf(snapshot) : [];
   const breakEven = breakEvenPrice(snapshot, triggers);
   const marks = averages.map((average) => average.price);
   const top = prices.length > 0 ? priceTop(prices, marks, breakEven ?? 0) : 0;

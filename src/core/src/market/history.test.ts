@@ -6,6 +6,7 @@ import {
   formatHistoryDay,
   historyChart,
   historyRows,
+  narrowsHistory,
   nearestWeek,
   profitAt,
   seasonSentence,
@@ -82,6 +83,23 @@ test("averages lie over their own days, which end when the prices were seen", ()
       91,
     ).averages,
     [],
+  );
+});
+
+test("one old point has room for its averages, and no shorter view that would be empty", () => {
+  const old = weekly(70, () => 2000).slice(0, 1);
+  const [{ from, to }] = chartOf(old, {
+    avg365: 2000,
+    fetchedAt: dayOf(69).toISOString(),
+  }).averages;
+  assert.ok(to - from > 0.1);
+  assert.ok(
+    !narrowsHistory(365, old, NOW) &&
+      narrowsHistory(
+        365,
+        weekly(70, () => 2000),
+        NOW,
+      ),
   );
 });
 

@@ -27,6 +27,9 @@ export interface Pricing {
 export const listedPrice = (snapshot: MarketSnapshot): Cents | null =>
   known(snapshot.buyBox) ?? lowestPrice(snapshot.usedOffers);
 
+const hasRunAway = (price: Cents, from: Cents) =>
+  price > RUNAWAY.multiple * from && price > from + RUNAWAY.cents;
+
 function priceWithoutSpike(snapshot: MarketSnapshot, listed: Cents): Cents | null {
   const lowest = lowestPrice(snapshot.usedOffers) ?? listed;
   const [average] = averagesOf(snapshot);
@@ -34,7 +37,7 @@ function priceWithoutSpike(snapshot: MarketSnapshot, listed: Cents): Cents | nul
     const limit = SPIKE_MULTIPLE * average.price;
     return listed > limit ? Math.min(lowest, limit) : null;
   }
-  return listed > RUNAWAY.multiple * lowest && listed > lowest + RUNAWAY.cents ? lowest : null;
+  return hasRunAway(listed, lowest) ? lowest : null;
 }
 
 export const marketplaceNewPrice = ({ newOffers }: MarketSnapshot): Cents | null =>
@@ -74,13 +77,17 @@ export const salePrice = (
   triggers: Pick<Triggers, "priceBasis">,
 ): Cents | null => pricingOf(snapshot, triggers)?.price ?? null;
 
-/** The guard that would refuse `price` if it were the listed one. */
-export function guardAgainst(
+export type PriceDoubt = "over-average" | "over-new" | "runaway";
+
+/** Why the guards wouldn't believe `price` of this book; null when they would, or are off. */
+export function doubtOf(
   price: Cents,
   snapshot: MarketSnapshot,
   triggers: Pick<Triggers, "priceBasis">,
-): "spike" | "new-copy" | null {
-  if (triggers.priceBasis === "listed") return null;
-  if ((priceWithoutSpike(snapshot, price) ?? price) < price) return "spike";
-  return lastingNewPrice(snapshot) < price ? "new-copy" : null;
+): PriceDoubt | null {
+  const inUse = salePrice(snapshot, triggers);
+  if (triggers.priceBasis === "listed" || price <= (inUse ?? 0)) return null;
+  if (price > SPIKE_MULTIPLE * (averagesOf(snapshot)[0]?.price ?? Infinity)) return "over-average";
+  if (price > lastingNewPrice(snapshot)) return "over-new";
+  return inUse !== null && hasRunAway(price, inUse) ? "runaway" : null;
 }

@@ -4,7 +4,13 @@ import { formatMoney } from "../format";
 import { usedOfferTotal } from "../market/offer-counts";
 import { averagesOf, known, lowestPrice } from "../market/snapshot";
 import type { Cents } from "../money";
-import { guardAgainst, marketplaceNewPrice, pricingOf, type PriceCut } from "../verdict/price";
+import {
+  doubtOf,
+  marketplaceNewPrice,
+  pricingOf,
+  type PriceCut,
+  type PriceDoubt,
+} from "../verdict/price";
 
 export interface ExplainedPrice {
   price: Cents;
@@ -82,14 +88,22 @@ export function explainPrice(snapshot: MarketSnapshot, triggers: Triggers): Expl
 export function explainNoPrice(snapshot: MarketSnapshot): string {
   const isScarce = usedOfferTotal(snapshot) === 0;
   const [average] = averagesOf(snapshot);
+  const cheapestNew = lowestPrice(snapshot.newOffers);
   return [
     isScarce ? "No used copy is on offer." : "This data gives no used price.",
     average && `It averaged ${formatMoney(average.price)} over ${average.days} days.`,
+    cheapestNew !== null && `A new copy costs ${formatMoney(cheapestNew)}.`,
     isScarce ? "Such books are often scarce: check by hand." : "Check by hand.",
   ]
     .filter(Boolean)
     .join(" ");
 }
+
+const DOUBTS: Record<PriceDoubt, string> = {
+  "over-average": "Over twice the average",
+  "over-new": "Dearer than new",
+  runaway: "Far over the market",
+};
 
 /** In a few words, why no buyer is likely to pay `price`; null when one may. */
 export function doubtAbout(
@@ -97,9 +111,6 @@ export function doubtAbout(
   snapshot: MarketSnapshot,
   triggers: Triggers,
 ): string | null {
-  const guard = guardAgainst(price, snapshot, triggers);
-  if (guard === "new-copy") return "Dearer than new";
-  return (
-    guard && (averagesOf(snapshot).length > 0 ? "Over twice the average" : "Far over the rest")
-  );
+  const doubt = doubtOf(price, snapshot, triggers);
+  return doubt && DOUBTS[doubt];
 }

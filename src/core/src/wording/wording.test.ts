@@ -179,3 +179,23 @@ test("an offer under the book's cost names the loss", () => {
   );
   assert.equal(offerLossNote(120, null, costs), null);
 });
+
+test("a price that nobody would pay is doubted, unless the guards are off", () => {
+  const market = {
+    buyBox: 119_937,
+    avg365: 59_000,
+    usedOffers: [offer(4399)],
+    newOffers: [marketplace(90_000)],
+  };
+  const doubts = (edits) => {
+    const { snapshot, triggers } = scanOf(market, edits);
+    return [6000, 59_000, 95_000, 119_937].map((price) => doubtAbout(price, snapshot, triggers));
+  };
+  assert.deepEqual(doubts({}), [
+    null,
+    "Far over the market",
+    "Dearer than new",
+    "Over twice the average",
+  ]);
+  assert.deepEqual(doubts({ priceBasis: "listed" }), [null, null, null, null]);
+});

@@ -48,7 +48,7 @@ export function AveragesCard({ snapshot, triggers }: AveragesCardProps) {
                     </Text>
                     {change !== null && (
                       <Text variant="caption" tone="muted">
-                        {trend.when.toLowerCase()} {change}
+                        listed price {change}
                       </Text>
                     )}
                   </Stack>

@@ -54,7 +54,7 @@ export function MarketSummary({ market }: { market: MarketRefresh }) {
             fba.count !== null &&
               scope === null &&
               lowest !== null &&
-              `${formatCount(fba.count)} FBA`,
+              `${formatCount(fba.count)}\u00a0FBA`,
           )}
         />
       </TileRow>

@@ -4,6 +4,7 @@ import { STATUS_LOOKS } from "@/components/verdict";
 import { useCheckAgain } from "@/hooks/useCheckAgain";
 import type { MarketRefresh } from "@/hooks/useMarketRefresh";
 import { useNow } from "@/hooks/useNow";
+import type { LocalScan } from "@/services/scans";
 import { AveragesCard } from "./AveragesCard";
 import { FulfilmentCard } from "./FulfilmentCard";
 import { HistoryCard } from "./history/HistoryCard";
@@ -11,7 +12,7 @@ import { LadderCard } from "./LadderCard";
 import { MarketSummary } from "./MarketSummary";
 
 interface MarketViewProps {
-  scan: JudgedScan;
+  scan: LocalScan & JudgedScan;
   market: MarketRefresh;
   /** The price being tried. */
   price: Cents | null;
@@ -34,9 +35,19 @@ export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps)
           kind="warning"
           icon="time"
           title={`These prices are ${formatAge(ageMs)} old`}
-          message="The offers, the rank and the averages are all from then."
+          message="The market may have moved. Look a costly book up before you pay."
         />
       )}
+      {scan.provisional &&
+        snapshot === scan.snapshot &&
+        !listsEveryOffer(snapshot) &&
+        !scan.own && (
+          <Notice
+            icon="cloud-offline-outline"
+            title="From the data on this phone"
+            message="It may hold only the lowest prices. The rest come when the server answers."
+          />
+        )}
       <MarketSummary market={market} />
       {snapshot.source === "own" ? (
         history

@@ -1,7 +1,7 @@
 import {
   describeHistory,
   historyChart,
-  historyDays,
+  narrowsHistory,
   seasonSentence,
   type HistoryPoint,
   type MarketSnapshot,
@@ -56,7 +56,7 @@ function History({ points, ...market }: HistoryCardProps & { points: HistoryPoin
   const [days, setDays] = useState<number>();
   const chart = historyChart(points, market, now, days);
   const season = seasonSentence(points);
-  const shorter = RANGES.filter((range) => range.days < historyDays(points, now));
+  const shorter = RANGES.filter((range) => narrowsHistory(range.days, points, now));
   return (
     <>
       <HistoryPlot chart={chart} />

@@ -75,7 +75,7 @@ export function HistoryPlot({ chart }: { chart: HistoryChart }) {
       </Stack>
       {chart.price && (
         <Stack gap="xxs" testID="history-key">
-          <LineKey {...looks.price} label="Used price" />
+          <LineKey {...looks.price} label="Listed used price" />
           {averagedDays.length > 0 && (
             <LineKey {...looks.average} label={`Average of ${formatList(averagedDays)} days`} />
           )}
