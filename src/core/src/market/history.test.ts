@@ -162,3 +162,16 @@ for (const [name, priceOf] of [
     assert.equal(seasonSentence(weekly(104, priceOf)), "No season stands out in these two years.");
   });
 }
+
+test("a price that only wanders is given a season less than one time in ten", () => {
+  const steps = fc.array(fc.integer({ min: -300, max: 300 }), { minLength: 104, maxLength: 104 });
+  const named = fc.sample(fc.noBias(steps), { seed: 20, numRuns: 200 }).filter((walk) => {
+    let level = 0;
+    const points = weekly(
+      104,
+      (_, week) => 3000 * Math.exp((level = level * 0.95 + walk[week] / 1000)),
+    );
+    return /peak/.test(seasonSentence(points));
+  });
+  assert.ok(named.length < 20, `${named.length} of 200`);
+});

@@ -11,6 +11,8 @@ export const shortMonthName = (month: number): string => MONTH_NAMES[month]?.sli
 
 /** A month is a peak when it is this far over its year's usual price. */
 const PEAK_RATIO = 1.2;
+/** It also has to be this many times the typical difference between the two years. */
+const CHANCE_MULTIPLE = 2.5;
 /** A year with prices in fewer months says nothing about seasons. */
 const MIN_MONTHS = 10;
 
@@ -73,16 +75,20 @@ export function seasonSentence(points: readonly HistoryPoint[]): string | null {
   const growths = [...earlier].flatMap(
     ([index, price]) => (later.get(index + 12) ?? 0) / price || [],
   );
-  const views = [1, lowMedian(growths) ?? 1].flatMap((growth) => [
+  const usualGrowth = lowMedian(growths) ?? 1;
+  const views = [1, usualGrowth].flatMap((growth) => [
     ratiosIn(earlier, growth),
     ratiosIn(later, growth),
   ]);
   const lifts = MONTH_NAMES.map((_, month) =>
     Math.min(...views.map((view) => view.get(month) ?? 0)),
   );
-  const peaks = lifts.flatMap((lift, month) => (lift >= PEAK_RATIO ? month : []));
+  // A season repeats, so what differs between the years is chance. A jumpy price has to show more.
+  const misses = growths.map((growth) => Math.abs(Math.log(growth / usualGrowth)));
+  const needed = Math.max(PEAK_RATIO, Math.exp(CHANCE_MULTIPLE * (lowMedian(misses) ?? 0)));
+  const peaks = lifts.flatMap((lift, month) => (lift >= needed ? month : []));
   if (peaks.length === 0) return "No season stands out in these two years.";
-  const least = Math.min(...lifts.filter((lift) => lift >= PEAK_RATIO));
+  const least = Math.min(...lifts.filter((lift) => lift >= needed));
   const percent = Math.floor(Math.round((least - 1) * 100) / 5) * 5;
   return `The price tends to peak in ${namesOf(peaks)}: ${percent}% or more over its usual level in both years.`;
 }

@@ -1,4 +1,11 @@
-import { formatAge, judge, snapshotAgeMs, type Cents, type JudgedScan } from "@scanner/core";
+import {
+  formatAge,
+  judge,
+  listsEveryOffer,
+  snapshotAgeMs,
+  type Cents,
+  type JudgedScan,
+} from "@scanner/core";
 import { Notice } from "@/components/ui";
 import { STATUS_LOOKS } from "@/components/verdict";
 import { useCheckAgain } from "@/hooks/useCheckAgain";
