@@ -119,8 +119,8 @@ test("a found price reaches the scout's other phone, and no other scout", async 
   const phone = await openPhone();
   await openDetail(phone, isbn);
   await phone.tap("type-own-price");
-  await phone.page.getByTestId("found-price").fill("40");
-  await phone.page.getByTestId("found-rank").fill("100k");
+  for (const key of ["4", "0", "done", ..."100000"]) await phone.tap(`key-${key}`);
+  await expect(phone.page.getByTestId("found-rank")).toHaveValue("100000");
   await phone.doubleTap(phone.page.getByTestId("judge-own-price"));
   await expect(phone.page.getByTestId("detail-strip")).toHaveText(/BUY\s*\+\$26\.20/);
 

@@ -7,7 +7,8 @@ import {
   parseTypedNumber,
   type Scan,
 } from "@scanner/core";
-import { useState, type ComponentProps } from "react";
+import { useRef, useState, type ComponentProps } from "react";
+import type { TextInput } from "react-native";
 import { moneyText, readWhole } from "@/components/triggers/triggersForm";
 import { Button, NumberField, Sheet } from "@/components/ui";
 import { VerdictLine } from "@/components/verdict";
@@ -29,6 +30,7 @@ export function OwnPriceButton({ scan, ...button }: OwnPriceButtonProps) {
   const [text, setText] = useState(() => textOf(scan));
   /** "1," on the way to "1,000" isn't a mistake, so errors wait for the first try. */
   const [wasTried, setTried] = useState(false);
+  const rankField = useRef<TextInput>(null);
   const judgeOwnPrice = useJudgeOwnPrice(scan);
 
   const { data: own, error } = ownPriceSchema.safeParse({
@@ -71,6 +73,7 @@ export function OwnPriceButton({ scan, ...button }: OwnPriceButtonProps) {
           testID="found-price"
           unit="dollars"
           label="Used price, shipping included"
+          onSubmitEditing={() => rankField.current?.focus()}
           {...fieldOf("price")}
         />
         <NumberField
@@ -78,6 +81,8 @@ export function OwnPriceButton({ scan, ...button }: OwnPriceButtonProps) {
           unit="whole"
           label="Sales rank, if it has one"
           help="No other scout sees these figures."
+          ref={rankField}
+          onSubmitEditing={submit}
           {...fieldOf("rank")}
         />
         {snapshot && (

@@ -16,7 +16,7 @@ const EXPLANATIONS: Record<string, typeof WAITING> = {
   "no-data": {
     title: "This is not a reject",
     message:
-      "We hold no prices for this ISBN, and it could be valuable. Look it up, then type what you find for a verdict. If our prices arrive within a week, this scan is judged by itself.",
+      "We hold no prices for it, and it could be valuable. Look it up, and type what you find for a verdict.",
   },
   "not-sent": {
     title: "Saved, but not sent",
