@@ -1,3 +1,4 @@
+import { DAY_MS } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { findMarketVersion } from "../../shared/database/repositories/market.repository";
 import { noDataScansSince } from "../../shared/database/repositories/wanted.repository";
@@ -6,7 +7,7 @@ import type { ScansService } from "../scans/scans.service";
 
 const CHECK_EVERY_MS = 5000;
 const SCANS_PER_CALL = 100;
-const LOOK_BACK_MS = 7 * 86_400_000;
+const LOOK_BACK_MS = 7 * DAY_MS;
 
 /**
  * Judges the last week's NO DATA scans once their books have prices. It watches the database, so it

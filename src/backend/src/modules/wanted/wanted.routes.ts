@@ -1,3 +1,4 @@
+import { DAY_MS } from "@scanner/core";
 import { Router } from "express";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
@@ -6,8 +7,6 @@ import type { Module } from "../../shared/module";
 import type { ScansService } from "../scans/scans.service";
 import { watchForLatePrices } from "./late-prices";
 import { wantedBooksCsv } from "./wanted-books";
-
-const DAY_MS = 86_400_000;
 
 const days = z
   .string()

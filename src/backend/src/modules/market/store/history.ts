@@ -1,8 +1,8 @@
-import { lowestPrice, type HistoryPoint } from "@scanner/core";
+import { DAY_MS, lowestPrice, type HistoryPoint } from "@scanner/core";
 import type { DatedSnapshot } from "../../../shared/database/stored-snapshot";
 import { usedPriceSeenAt } from "./merge";
 
-export const WEEK_MS = 7 * 86_400_000;
+const WEEK_MS = 7 * DAY_MS;
 export const HISTORY_WEEKS = 104;
 const FIRST_MONDAY_MS = Date.UTC(1970, 0, 5);
 

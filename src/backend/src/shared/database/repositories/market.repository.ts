@@ -1,4 +1,10 @@
-import type { Book, HistoryPoint, Isbn13, MarketSnapshot } from "@scanner/core";
+import {
+  DAY_MS,
+  type Book,
+  type HistoryPoint,
+  type Isbn13,
+  type MarketSnapshot,
+} from "@scanner/core";
 import { sql, type SQL } from "drizzle-orm";
 import { batched } from "../batched";
 import type { Database, Transaction } from "../database";
@@ -29,7 +35,6 @@ export interface MarketVersion {
 }
 
 const WRITERS_LOCK = 978_0743;
-const DAY_MS = 86_400_000;
 
 const packPoints = (points: readonly HistoryPoint[]) =>
   `{${points.map(({ date, price, rank }) => [Date.parse(date) / DAY_MS, price ?? 0, rank ?? 0])}}`;
