@@ -50,7 +50,9 @@ test("a scanner that sends no Enter still scans, or is refused aloud", async () 
     [BUY, 1000],
     ["9780306406158", 5000],
   ] as const) {
-    await act(async () => fireEvent.changeText(field, keys));
+    for (let count = 1; count <= keys.length; count++) {
+      fireEvent.changeText(field, keys.slice(0, count));
+    }
     await step(waitMs);
   }
   expect(phone.sounds).toEqual(["buy", "problem"]);
