@@ -95,7 +95,9 @@ export function createFeedCalls(
     /** Resolves when the answers are stored or the wait is over, with the books that have none. */
     async ask({ isbns, patient, again }: Ask): Promise<Set<Isbn13>> {
       forgetOldAnswers();
-      const open = again ? isbns : isbns.filter((isbn) => !answeredAt.has(isbn));
+      // Or an earlier answer would pass for this one, when the feed now hangs or is paused.
+      if (again) for (const isbn of isbns) answeredAt.delete(isbn);
+      const open = isbns.filter((isbn) => !answeredAt.has(isbn));
       const unasked = open.filter((isbn) => !calls.has(isbn));
       if (unasked.length > 0 && mayCall()) {
         const started = call(unasked);
