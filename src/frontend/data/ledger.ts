@@ -68,10 +68,11 @@ export async function readLedgerCursor(db: Queries): Promise<number> {
   return row?.cursor ?? 0;
 }
 
-export const savePage = (db: Database, page: readonly NumberedEntry[], cursor: number) =>
+/** Stores at least one entry that follows the cursor, and moves the cursor past them. */
+export const savePulled = (db: Database, pulled: readonly NumberedEntry[]) =>
   db.transaction(async (tx) => {
-    await saveEntries(tx, page);
-    await tx.run("UPDATE ledger_position SET cursor = ?", [cursor]);
+    await saveEntries(tx, pulled);
+    await tx.run("UPDATE ledger_position SET cursor = ?", [pulled.at(-1)?.change ?? 0]);
   });
 
 export const forgetEntries = (db: Database) =>

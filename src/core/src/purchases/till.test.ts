@@ -1,7 +1,15 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import fc from "fast-check";
-import { MAX_CENTS, MAX_COPIES, MAX_TRIP_BOOKS, sumCents, tallyLine, tillOf } from "..";
+import {
+  MAX_CENTS,
+  MAX_COPIES,
+  MAX_TRIP_BOOKS,
+  sumCents,
+  tallyLine,
+  thinnestFirst,
+  tillOf,
+} from "..";
 import { holds } from "../testing/arbitraries";
 import { pileLineWith, tripWith } from "../testing/purchase-builders";
 
@@ -62,6 +70,13 @@ test("a book goes back once its share would make it a REJECT", () => {
     tillOf(pile, tripWith(), receipt).lines.map(({ goesBack }) => goesBack);
   assert.deepEqual(goingBack(3 * 495), [false, false, false]);
   assert.deepEqual(goingBack(3 * 496), [true, false, false]);
+});
+
+test("the thinnest books come first, ticked or not, and one with no price last", () => {
+  const pile = [null, 3000, 920].map((proceeds) =>
+    pileLineWith({ proceeds, ticked: proceeds !== 920 }),
+  );
+  assert.deepEqual(thinnestFirst(pile, tripWith()), [pile[2], pile[1], pile[0]]);
 });
 
 test("the tally counts ticked copies, their cost and their profit", () => {

@@ -1,6 +1,6 @@
 import type { PileLine, ShopPrices } from "../api/purchases";
 import { countOf, formatMoney, formatProfit } from "../format";
-import { sumCents, type Cents } from "../money";
+import { MAX_CENTS, sumCents, type Cents } from "../money";
 import { spreadTotal } from "./spread";
 import { costsAtShop } from "./trips";
 
@@ -55,6 +55,13 @@ export function tillOf(pile: readonly PileLine[], prices: ShopPrices, receipt?: 
     total,
     profit: sumCents(lines.map(({ profit, cost }) => profit ?? -cost)),
   };
+}
+
+/** Those that go back come first. Ticks play no part, so a row stays under the thumb. */
+export function thinnestFirst(pile: readonly PileLine[], prices: ShopPrices): PileLine[] {
+  const marginOf = (line: PileLine) =>
+    (line.proceeds ?? MAX_CENTS) - line.leastProfit - shelfPriceOf(line, prices) / line.quantity;
+  return [...pile].sort((a, b) => marginOf(a) - marginOf(b));
 }
 
 const withoutCents = (amount: string) => amount.replace(/\.00$/, "");

@@ -1,6 +1,6 @@
 import { countOf, nameBooks, type Till } from "@scanner/core";
 import { Notice } from "@/components/ui";
-import { editPile } from "@/services/ledger";
+import { putBack } from "@/services/ledger";
 
 export function PutBackNotice({ till }: { till: Till }) {
   const lines = till.lines.filter(({ goesBack }) => goesBack).map(({ line }) => line);
@@ -13,7 +13,7 @@ export function PutBackNotice({ till }: { till: Till }) {
       message={`Put back ${nameBooks(lines)}. Then check the total.`}
       action={{
         label: "Untick",
-        onPress: () => lines.forEach((line) => editPile(line, { ticked: false })),
+        onPress: () => putBack(lines),
       }}
     />
   );

@@ -3,6 +3,7 @@ import {
   fields,
   formatMoney,
   tallyLine,
+  thinnestFirst,
   tillOf,
   type PileLine,
   type Purchase,
@@ -91,7 +92,7 @@ export function TillView({ trip, pile, purchases }: TillViewProps) {
             <PutBackNotice till={till} />
           </>
         }
-        items={pile}
+        items={typed === "" && trip.bagPrice === null ? pile : thinnestFirst(pile, trip)}
         keyOf={({ isbn13 }) => isbn13}
         draw={(line) => (
           <TillRow line={line} share={shares.get(line.isbn13)} onEdit={() => setEditing(line)} />

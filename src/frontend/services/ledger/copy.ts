@@ -17,7 +17,7 @@ import {
   readLedgerCursor,
   readNumberedEntries,
   saveEntries,
-  savePage,
+  savePulled,
 } from "@/data/ledger";
 import type { Database } from "@/device/database";
 import { call } from "../http";
@@ -36,7 +36,7 @@ const SLOW = { timeoutMs: 60_000 };
 export const tellOfRefusal = (message: string): void =>
   notify({ kind: "warning", title: "Not recorded", message, durationMs: REFUSAL_SHOWN_MS });
 
-function tookIn(written: readonly NumberedEntry[], later: readonly LedgerChange[]): void {
+function followTrip(written: readonly NumberedEntry[], later: readonly LedgerChange[]): void {
   const before = openTrip();
   followPhoneTrip(
     written.map(({ entry }) => entry),
@@ -48,7 +48,6 @@ function tookIn(written: readonly NumberedEntry[], later: readonly LedgerChange[
       message: "Your own book cost applies again.",
     });
   }
-  changed(LEDGER_TOPIC);
 }
 
 export const ledgerWork: WorkKind<LedgerChange> = {
@@ -60,7 +59,7 @@ export const ledgerWork: WorkKind<LedgerChange> = {
   async send(changes, { db }) {
     const { written, refused } = await call(api.postLedgerChanges, { body: { changes } }, SLOW);
     await saveEntries(db, written);
-    tookIn(written, unsentOf(ledgerWork).slice(changes.length));
+    followTrip(written, unsentOf(ledgerWork).slice(changes.length));
     const last = refused.at(-1);
     if (last) tellOfRefusal(last.message);
   },
@@ -76,12 +75,13 @@ export function changeLedger(changes: readonly LedgerChange[]): Promise<void> {
   );
 }
 
-async function* pagesSince(since: number) {
-  for (let cursor = since, more = true; more;) {
-    const page = await call(api.getLedgerChanges, { query: { since: cursor } }, SLOW);
-    cursor = page.written.at(-1)?.change ?? cursor;
+/** Fills `entries` page by page, so that those which came before a lost signal can be kept. */
+async function fetchSince(cursor: number, entries: NumberedEntry[]): Promise<void> {
+  for (let more = true; more;) {
+    const since = entries.at(-1)?.change ?? cursor;
+    const page = await call(api.getLedgerChanges, { query: { since } }, SLOW);
+    entries.push(...page.written);
     more = page.more;
-    yield { written: page.written, cursor };
   }
 }
 
@@ -89,14 +89,21 @@ export const ledgerArea: Area = {
   name: "ledger",
   version: "purchases",
   async pull({ db }) {
-    for await (const { written, cursor } of pagesSince(await readLedgerCursor(db))) {
-      await savePage(db, written, cursor);
-      tookIn(written, unsentOf(ledgerWork));
+    const pulled: NumberedEntry[] = [];
+    try {
+      await fetchSince(await readLedgerCursor(db), pulled);
+    } finally {
+      // Stored in one go, since keys are random and each commit rewrites most of their index.
+      if (pulled.length > 0) {
+        await savePulled(db, pulled);
+        followTrip(pulled, unsentOf(ledgerWork));
+        changed(LEDGER_TOPIC);
+      }
     }
   },
   async restored({ db }) {
     const onServer: NumberedEntry[] = [];
-    for await (const { written } of pagesSince(0)) onServer.push(...written);
+    await fetchSince(0, onServer);
     await changeLedger(changesToResend(await readNumberedEntries(db), onServer));
     await forgetEntries(db);
   },

@@ -7,7 +7,7 @@ import { loadPhoneTrip, openTrip } from "./phoneTrip";
 import { pileScans } from "./pile";
 
 export { ledgerQuery, readLedger, type LedgerScope } from "./copy";
-export { addToPile, editPile } from "./pile";
+export { addToPile, editPile, putBack } from "./pile";
 export * from "./purchases";
 export * from "./trips";
 

@@ -23,6 +23,16 @@ export const editPile = (
   edit: PileEdit,
 ): void => void changeLedger([{ type: "edit-pile", tripId, isbn13, edit }]);
 
+export const putBack = (lines: readonly PileLine[]): void =>
+  void changeLedger(
+    lines.map(({ tripId, isbn13 }) => ({
+      type: "edit-pile",
+      tripId,
+      isbn13,
+      edit: { ticked: false },
+    })),
+  );
+
 /** Puts a scan's book in the pile, or its newer figures on the line that is there. */
 async function pile(db: Database, tripId: string, scan: Scan, edit?: PileEdit): Promise<void> {
   const { isbn13 } = scan;
