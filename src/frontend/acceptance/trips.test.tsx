@@ -70,6 +70,14 @@ test("a BUY joins the pile at the shop's price, and a BORDERLINE or a second cop
   expect(api.settings.bookCost).toBe(0);
 });
 
+test("a book that a second scan rejects is unticked", async () => {
+  const api = await openTillWith(RICH, THIN);
+  await press("back");
+  api.stubBook(THIN, { salesRank: 900, buyBox: 500, title: "Thin" });
+  await scanCode(THIN);
+  await expectText("trip-tally", "1 book · $3 · +$23");
+});
+
 test("the till spreads the receipt, names what no longer pays, and records once", async () => {
   const api = await openTillWith(RICH, THIN);
   await type("till-total", "abc");

@@ -10,12 +10,14 @@ import {
   type Trip,
 } from "@scanner/core";
 import { useRef, useState } from "react";
+import { StyleSheet } from "react-native";
 import { PaddedList } from "@/components/purchases/PaddedList";
 import { EditTripButton } from "@/components/trips/EditTripButton";
 import { amountText, typedNumber } from "@/components/trips/form";
 import { Button, ConfirmSheet, NumberField, Screen, ScreenHeading } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { endTrip, payTill } from "@/services/ledger";
+import { space } from "@/theme";
 import { LineSheet } from "./LineSheet";
 import { PutBackNotice } from "./PutBackNotice";
 import { TillRow } from "./TillRow";
@@ -55,19 +57,6 @@ export function TillView({ trip, pile, purchases }: TillViewProps) {
     <Screen
       testID="till-screen"
       scroll={false}
-      summary={
-        hasBooks && (
-          <NumberField
-            testID="till-total"
-            unit="dollars"
-            label={trip.bagPrice === null ? "Receipt total, or bag price" : "Total for all bags"}
-            placeholder={amountText(tillOf(pile, trip).total)}
-            value={typed}
-            error={total.error?.issues[0]?.message}
-            onChangeText={setTyped}
-          />
-        )
-      }
       actions={
         <>
           <Button
@@ -98,6 +87,18 @@ export function TillView({ trip, pile, purchases }: TillViewProps) {
           <TillRow line={line} share={shares.get(line.isbn13)} onEdit={() => setEditing(line)} />
         )}
       />
+      {hasBooks && (
+        <NumberField
+          testID="till-total"
+          unit="dollars"
+          style={styles.total}
+          label={trip.bagPrice === null ? "Receipt total, or bag price" : "Total for all bags"}
+          placeholder={amountText(tillOf(pile, trip).total)}
+          value={typed}
+          error={total.error?.issues[0]?.message}
+          onChangeText={setTyped}
+        />
+      )}
       {editing && <LineSheet line={editing} onClose={() => setEditing(undefined)} />}
       <ConfirmSheet
         visible={askingIfFree}
@@ -110,3 +111,5 @@ export function TillView({ trip, pile, purchases }: TillViewProps) {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ total: { paddingBottom: space.sm } });

@@ -54,12 +54,12 @@ export const addToPile = (trip: Trip, scan: Scan): void =>
 async function followVerdict(db: Database, tripId: string, scan: Scan, previous: Scan | null) {
   if (scan.verdict === "buy") return pile(db, tripId, scan);
   const ledger = await readLedger(db, { key: pileKey(tripId, scan.isbn13) });
-  if (ledger.pileLine(tripId, scan.isbn13)?.scanId !== scan.id) return;
+  if (!ledger.pileLine(tripId, scan.isbn13)) return;
   const goesBack = previous?.verdict === "buy" || scan.verdict === "reject";
   return pile(db, tripId, scan, goesBack ? { ticked: false } : undefined);
 }
 
-/** Each BUY that this phone scans on a trip joins its pile, and leaves if the server says no. */
+/** Each BUY that this phone scans on a trip joins its pile, and a later REJECT unticks it. */
 export function pileScans(db: Database): Close {
   let lastTurn = Promise.resolve();
   return onScanChange(({ scan, previous }) => {

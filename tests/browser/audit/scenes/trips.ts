@@ -76,6 +76,15 @@ export const scenes: Scene[] = [
     },
   },
   {
+    name: "trips: the till, while the total is typed",
+    screen: "Till",
+    async open(phone) {
+      await openTill(phone);
+      await phone.tap("till-total");
+      await phone.tap("key-9");
+    },
+  },
+  {
     name: "trips: a line's copies and condition",
     screen: "Till",
     async open(phone) {
