@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { expect, test } from "./support";
-import { addToPlan, arizonaTime, listSales, saleRow, standingAt } from "./support/sales";
+import { setTime } from "./support/clock";
+import { addToPlan, arizonaTime, listSales, saleDate, saleRow, standingAt } from "./support/sales";
 
 const stamp = (time: Date) => time.toISOString().replace(/[-:]|\.000/g, "");
 
@@ -14,7 +15,7 @@ for (const { now, lng, reminders, says } of [
     const { page } = phone;
     const title = "Books; maps, and more \\ less";
     await listSales(phone, lng, [{ title, km: 2, day: 1, opens: "10:00", closes: "16:00" }]);
-    await page.clock.setSystemTime(arizonaTime(0, now));
+    await setTime(phone, arizonaTime(0, now));
     await phone.openTab("sales");
     await expect(saleRow(phone, title)).toContainText("Tomorrow · 10 AM–4 PM");
     await saleRow(phone, title).click();
@@ -31,6 +32,19 @@ for (const { now, lng, reminders, says } of [
     await expect(page.getByTestId("calendar-outcome")).toContainText(says);
   });
 }
+
+test("a sale with unknown hours makes an all-day calendar file", async ({ openPhone }) => {
+  const phone = await openPhone(standingAt(-103));
+  await listSales(phone, -103, [{ title: "Permit", km: 2, day: 1 }]);
+  await phone.openTab("sales");
+  await saleRow(phone, "Permit").click();
+  const downloading = phone.page.waitForEvent("download");
+  await phone.tap("add-to-calendar");
+  const lines = (await readFile(await (await downloading).path(), "utf8")).split("\r\n");
+  const [from, to] = [1, 2].map((day) => saleDate(day).replaceAll("-", ""));
+  expect(lines).toContain(`DTSTART;VALUE=DATE:${from}`);
+  expect(lines).toContain(`DTEND;VALUE=DATE:${to}`);
+});
 
 test("a scout filters the sales, plans a day, and finds the plan on another device", async ({
   openPhone,

@@ -75,6 +75,41 @@ test("a bulk check refuses 501 books, then sorts 500 and leads to Detail and the
   await expect(page.getByTestId("detail-verdict")).toBeVisible();
 });
 
+test("a spreadsheet's rows give its books and its bad lines, also after a reload", async ({
+  openPhone,
+}) => {
+  const phone = await openPhone({ plan: "paid" });
+  const { page } = phone;
+  const isbnAt = (n: number) => withCheckDigit(`979800009${100 + n}`);
+  const table = (shortened: number[]) =>
+    Array.from({ length: 240 }, (_, n) =>
+      [2026110000 + n, `Title, part ${n}`, shortened.includes(n) ? "9.798E+12" : isbnAt(n)].join(
+        "\t",
+      ),
+    ).join("\n");
+  const openBulk = async () => {
+    await phone.openTab("history");
+    await phone.tap("open-bulk");
+  };
+  await openBulk();
+  await page.getByTestId("bulk-text").fill(table([4, 199]));
+  await phone.tap("bulk-check");
+  const results = page.getByTestId("bulk-results");
+  await expect(results).toContainText(/238.NO DATA/);
+
+  await page.reload();
+  await openBulk();
+  await results.getByRole("button", { name: "Show" }).click();
+  await expect(page.getByTestId("bulk-cause")).toContainText(/2 entries.*spreadsheet shortened/);
+  await expect(page.getByText("Line 200")).toBeInViewport();
+
+  await phone.tap("bulk-edit");
+  await page.getByTestId("bulk-text").fill(table([]));
+  await phone.tap("bulk-check");
+  await expect(results).toContainText(/240.NO DATA/);
+  expect((await phone.user.get("/scans?view=summary")).data.scans).toHaveLength(240);
+});
+
 test("a shelf photo gives a pull list whose books are confirmed by barcode and sold", async ({
   openPhone,
 }) => {

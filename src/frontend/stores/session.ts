@@ -14,10 +14,3 @@ export const useSession = create<Session>(() => ({
   token: null,
   endedBy: null,
 }));
-
-/** Calls back at sign-in and, with null, at sign-out: the time to load or reset a user's state. */
-export function onAccountChange(listener: (user: User | null) => void): () => void {
-  return useSession.subscribe(({ user }, before) => {
-    if (user?.id !== before.user?.id) listener(user);
-  });
-}

@@ -37,3 +37,21 @@ export async function takeClocks(...phones: Phone[]) {
     },
   };
 }
+
+/** The app goes by the server's clock, so this changes the time that the server's polls report. */
+export async function setTime({ page }: Phone, time: Date): Promise<void> {
+  const isPoll = (url: URL) => url.pathname === "/scans" && url.searchParams.has("since");
+  await page.route(isPoll, async (route) => {
+    // A poll may be under way when the test closes the page.
+    const answer = await route
+      .fetch()
+      .then((response) => response.json())
+      .catch(() => null);
+    if (answer)
+      await route.fulfill({ json: { data: { ...answer.data, now: time.toISOString() } } });
+  });
+  await page.waitForResponse(
+    async (response) =>
+      isPoll(new URL(response.url())) && (await response.json()).data.now === time.toISOString(),
+  );
+}

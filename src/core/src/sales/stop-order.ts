@@ -26,8 +26,8 @@ export interface Call {
   totalKm: number;
 }
 
-/** Routes kept after each step, times the cube of the stops: every route of 7, and 128 of 25. */
-const SEARCH_BUDGET = 2_000_000;
+/** Routes kept after each step, times the cube of the stops: 2,187 for 7 stops, and 48 for 25. */
+const SEARCH_BUDGET = 750_000;
 
 export const setOut = (day: Day): Call => ({
   before: null,
@@ -40,13 +40,12 @@ export const setOut = (day: Day): Call => ({
   totalKm: 0,
 });
 
-const hasVisited = (call: Call, stop: number) => (call.visited & (1 << stop)) !== 0;
 const stayOf = (call: Call) => call.leaves - call.begins;
 
 /** The ways to visit `stop` next: any that closing time cuts short, then the first whole one. */
 export function callsAt(day: Day, before: Call, stop: number): Call[] {
   const leg = day.legs[before.stop]?.[stop];
-  if (!leg || hasVisited(before, stop)) return [];
+  if (!leg || before.visited & (1 << stop)) return [];
   const arrives = before.leaves + leg.minutes;
   const calls: Call[] = [];
   for (const { opens, closes } of day.hours[stop] ?? []) {
@@ -84,13 +83,16 @@ function nearestNeighbour(day: Day): Call {
 }
 
 /** No route that starts so has more minutes at sales. */
-function mostPossible(day: Day, call: Call): number {
+function mostPossible({ legs, visitMinutes }: Day, lastClosings: number[], call: Call): number {
+  const { visited, leaves } = call;
+  const onward = legs[call.stop] ?? [];
   let minutes = call.minutesAtSales;
-  const legs = day.legs[call.stop] ?? [];
-  for (let stop = 0; stop < legs.length; stop++) {
-    if (hasVisited(call, stop)) continue;
-    const left = (day.hours[stop]?.at(-1)?.closes ?? 0) - call.leaves - (legs[stop]?.minutes ?? 0);
-    if (left >= SHORTEST_VISIT_MINUTES) minutes += Math.min(left, day.visitMinutes);
+  // The search's inner loop, on an engine that inlines nothing.
+  for (let stop = 0; stop < onward.length; stop++) {
+    if (visited & (1 << stop)) continue;
+    const left = (lastClosings[stop] ?? 0) - leaves - (onward[stop]?.minutes ?? 0);
+    if (left >= visitMinutes) minutes += visitMinutes;
+    else if (left >= SHORTEST_VISIT_MINUTES) minutes += left;
   }
   return minutes;
 }
@@ -115,10 +117,11 @@ function withoutSlowerTwins(calls: Call[]): Call[] {
 export function bestOrder(day: Day): Call {
   const nearest = nearestNeighbour(day);
   const width = Math.ceil(SEARCH_BUDGET / day.hours.length ** 3);
+  const lastClosings = day.hours.map((hours) => hours.at(-1)?.closes ?? 0);
   let best = nearest;
   for (let routes = [setOut(day)]; routes.length > 0;) {
     routes = withoutSlowerTwins(routes.flatMap((route) => nextCalls(day, route)))
-      .map((call) => ({ call, most: mostPossible(day, call) }))
+      .map((call) => ({ call, most: mostPossible(day, lastClosings, call) }))
       .filter(({ most }) => most > nearest.minutesAtSales)
       .sort((a, b) => b.most - a.most || bySoonerThenShorter(a.call, b.call))
       .slice(0, width)

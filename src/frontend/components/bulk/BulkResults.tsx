@@ -1,17 +1,7 @@
 import { countOf, PAID_TOOLS, type BulkCheck, type Scan } from "@scanner/core";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
-import {
-  Button,
-  Chip,
-  ChipRow,
-  List,
-  type ListRef,
-  Notice,
-  Screen,
-  ScreenHeading,
-  Stack,
-} from "@/components/ui";
+import { Button, Chip, ChipRow, List, Notice, Screen, ScreenHeading, Stack } from "@/components/ui";
 import { STATUS_LOOKS, statusOf } from "@/components/verdict";
 import { checkBulk, clearBulk } from "@/services/bulk";
 import { useBulk, type BulkOrder } from "@/stores/bulk";

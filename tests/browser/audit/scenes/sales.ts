@@ -1,5 +1,6 @@
 import type { Phone } from "../../support";
-import { addToPlan, listSales, saleRow, standingAt } from "../../support/sales";
+import { setTime } from "../../support/clock";
+import { addToPlan, arizonaTime, listSales, saleRow, standingAt } from "../../support/sales";
 import type { Scene } from "../scene";
 
 const LONG_TITLE =
@@ -80,6 +81,26 @@ export const scenes: Scene[] = [
       for (const { title } of sales) await addToPlan(phone, title);
       await phone.tap("open-plan");
       await phone.page.getByTestId("plan-basis").waitFor();
+      await phone.page.getByText("Added to your plan").waitFor({ state: "hidden" });
+    },
+  },
+  {
+    name: "sales: a day under way",
+    screen: "Plan",
+    phone: standingAt(-109),
+    async open(phone) {
+      const sales = [
+        { title: LONG_TITLE, km: 1, day: 0, opens: "08:00", closes: "16:00" },
+        { title: "Short sale", km: 5, day: 0, opens: "10:00", closes: "10:20" },
+        { title: "Afternoon sale", km: 9, day: 0, opens: "13:00", closes: "16:00" },
+      ];
+      await listSales(phone, -109, sales);
+      await phone.openTab("sales");
+      for (const { title } of sales) await addToPlan(phone, title);
+      await setTime(phone, arizonaTime(0, "08:00"));
+      await phone.tap("open-plan");
+      await phone.page.getByTestId("stop-done").first().click();
+      await phone.page.getByTestId("plan-stop-done").waitFor();
       await phone.page.getByText("Added to your plan").waitFor({ state: "hidden" });
     },
   },

@@ -14,9 +14,15 @@ async function pasteList(phone: Phone) {
 export const scenes: Scene[] = [
   { name: "tools: gate", screen: "Sales", open: (phone) => phone.openTab("sales") },
   {
+    name: "tools: gate after a beta",
+    screen: "Sales",
+    phone: { plan: "beta", betaUntil: "2020-05-31" },
+    open: (phone) => phone.openTab("sales"),
+  },
+  {
     name: "tools: upgrade page",
     screen: null,
-    open: async ({ page }) => void (await page.goto("/upgrade")),
+    open: async ({ page }) => void (await page.goto(`/upgrade?account=${"f".repeat(32)}`)),
   },
   { name: "tools: bulk list", screen: "Bulk", phone: paid, open: pasteList },
   {
@@ -27,6 +33,16 @@ export const scenes: Scene[] = [
       await pasteList(phone);
       await phone.tap("bulk-check");
       await phone.page.getByTestId("bulk-invalid").waitFor();
+    },
+  },
+  {
+    name: "tools: bulk lines not checked",
+    screen: "Bulk",
+    phone: paid,
+    async open(phone) {
+      await pasteList(phone);
+      await phone.tap("bulk-check");
+      await phone.page.getByRole("button", { name: "Show" }).click();
     },
   },
   {
@@ -44,6 +60,18 @@ export const scenes: Scene[] = [
       await scanDrawnShelf(phone);
       await phone.tap("confirm-edition");
       await phone.page.getByTestId("edition-sheet").waitFor();
+    },
+  },
+  {
+    name: "tools: another book pulled",
+    screen: "Shelf",
+    phone: paid,
+    async open(phone) {
+      await scanDrawnShelf(phone);
+      await phone.tap("confirm-edition");
+      await phone.page.getByTestId("edition-isbn").fill(AWKWARD.buy);
+      await phone.tap("edition-check");
+      await phone.page.getByText("1 worth reselling").waitFor();
     },
   },
 ];
