@@ -97,6 +97,8 @@ test("a spreadsheet's rows give its books and its bad lines, also after a reload
   const results = page.getByTestId("bulk-results");
   await expect(results).toContainText(/238.NO DATA/);
 
+  await phone.tap("back");
+  await expect(page.getByText(/238 books/).first()).toBeVisible();
   await page.reload();
   await openBulk();
   await results.getByRole("button", { name: "Show" }).click();

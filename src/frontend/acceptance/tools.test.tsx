@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { serverUrl } from "@/services/http";
+import { deleteScan } from "@/services/scans";
 import { saveSettings } from "@/services/settings";
 import {
   openTab,
@@ -127,6 +128,14 @@ describe("bulk check", () => {
     expect(titles()).toHaveLength(2);
     const times = [...api.scans.values()].map(({ scannedAt }) => scannedAt);
     expect(times).toEqual([times[0], times[0]]);
+
+    const [deletedId] = api.scans.keys();
+    await act(async () => void deleteScan(deletedId!));
+    await restartApp();
+    await waitFor(() => expect(api.deletedIds.size).toBe(1));
+    await openBulk();
+    await screen.findByText("1\u00a0REJECT");
+    expect(titles()).toEqual(["Lantern Street"]);
   });
 
   test("a list is judged afresh once the triggers have changed, with a BUY's cautions", async () => {

@@ -182,6 +182,12 @@ export async function unknownAmong(db: Queries, ids: readonly string[]): Promise
   return idsOf(await db.all(unknown, [json(ids)]));
 }
 
+export async function deletedAmong(db: Queries, ids: readonly string[]): Promise<string[]> {
+  return idsOf(
+    await db.all(`SELECT id FROM scans WHERE state = 'deleted' AND id IN ${IDS}`, [json(ids)]),
+  );
+}
+
 /** What the phone holds and a restored server doesn't, once it has heard all that the server has. */
 export async function findUnconfirmed(db: Queries) {
   const lines = await readLines(db, "confirmed = 0 AND state <> 'deleted'");

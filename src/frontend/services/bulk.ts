@@ -7,7 +7,7 @@ import {
 } from "@scanner/core";
 import { randomUUID } from "expo-crypto";
 import { z } from "zod";
-import { findLines } from "@/data/scans";
+import { deletedAmong } from "@/data/scans";
 import { readClipboard } from "@/device/clipboard";
 import { BULK_ORDERS, useBulk, type BulkState } from "@/stores/bulk";
 import { statusOf } from "./callFailure";
@@ -45,8 +45,8 @@ async function restore(): Promise<(() => void)[]> {
       await keepState(account, "bulk-results", useBulk, resultsSchema),
     ];
     const ids = useBulk.getState().check?.results.map(({ id }) => id) ?? [];
-    const inHistory = new Set((await findLines(account.db, ids)).map(({ id }) => id));
-    keepResults((id) => inHistory.has(id));
+    const deleted = new Set(await deletedAmong(account.db, ids));
+    keepResults((id) => !deleted.has(id));
     return [...stops, onScansDeleted((gone) => keepResults((id) => !gone.includes(id)))];
   } finally {
     useBulk.setState({ isRestored: true });
@@ -101,8 +101,8 @@ export async function checkBulk(): Promise<void> {
     const body = { id: run.id, scannedAt: run.scannedAt, text: state.text, triggers };
     const check = await call(api.postBulk, { body }, { timeoutMs: CHECK_TIMEOUT_MS });
     if (!isCurrent()) return;
-    rememberScans(check.results);
     useBulk.setState({ check, checking: false });
+    rememberScans(check.results);
   } catch (failure) {
     // A plan that has ended leads to the gate, which says so.
     const error = statusOf(failure) === 403 ? null : messageOf(failure);
