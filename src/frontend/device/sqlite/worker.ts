@@ -68,6 +68,23 @@ const worker = {
     connections.delete(id);
   },
 
+  hasStorage: () => pool !== null,
+
+  list: () => pool?.getFileNames().map((path) => path.slice(1)) ?? [],
+
+  /** The file gets its name only when it is whole. Queries are answered between its pieces. */
+  async importFromCache(name: string, cacheName: string, urls: string[]) {
+    const cache = await caches.open(cacheName);
+    await pool?.reserveMinimumCapacity(pool.getFileCount() + SPARE_FILES);
+    await pool?.importDb(`/${name}`, async () => {
+      const url = urls.shift();
+      if (url === undefined) return undefined;
+      const piece = await cache.match(url);
+      if (!piece) throw new Error("The browser dropped a piece of the download.");
+      return piece.arrayBuffer();
+    });
+  },
+
   remove(name: string) {
     pool?.unlink(`/${name}`);
     pool?.unlink(`/${name}-journal`);
