@@ -11,7 +11,11 @@ const folder = () => new Directory(Paths.document, "SQLite", "pack");
 const entries = () => (folder().exists ? folder().list() : []);
 const draftOf = (name: string) => new File(folder(), name + DRAFT);
 
-function withHandle<T>(file: File, offset: number, use: (handle: ReturnType<File["open"]>) => T): T {
+function withHandle<T>(
+  file: File,
+  offset: number,
+  use: (handle: ReturnType<File["open"]>) => T,
+): T {
   const handle = file.open();
   try {
     handle.offset = offset;

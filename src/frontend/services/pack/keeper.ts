@@ -1,11 +1,4 @@
-import {
-  api,
-  filesOf,
-  PACK_FORMAT,
-  packSchema,
-  type OpenPack,
-  type Pack,
-} from "@scanner/core";
+import { api, filesOf, PACK_FORMAT, packSchema, type OpenPack, type Pack } from "@scanner/core";
 import { z } from "zod";
 import { reportCrash } from "@/device/crashReports";
 import { isOnWifi } from "@/device/metering";
@@ -78,10 +71,12 @@ export function startKeeper() {
   }
 
   async function install(pack: Pack | null): Promise<void> {
-    const next = pack && (await openFiles(pack).catch(async (error: unknown) => {
-      await packFiles.keepOnly(namesOf(getState().installed));
-      throw error;
-    }));
+    const next =
+      pack &&
+      (await openFiles(pack).catch(async (error: unknown) => {
+        await packFiles.keepOnly(namesOf(getState().installed));
+        throw error;
+      }));
     await save({ installed: pack }).catch(async (error: unknown) => {
       await next?.close();
       throw error;

@@ -6,7 +6,9 @@ const ANY_ISBN = "9780000000002";
 
 /** Opens every file of one pack, and proves that they answer. */
 export async function openFiles(pack: Pack) {
-  const layers: Record<string, Database[]> = Object.fromEntries(PACK_PARTS.map((part) => [part, []]));
+  const layers: Record<string, Database[]> = Object.fromEntries(
+    PACK_PARTS.map((part) => [part, []]),
+  );
   const open = layers as unknown as OpenPack;
   const reads = new Set<Promise<unknown>>();
 

@@ -1,0 +1,34 @@
+import { Pill } from "@/components/scan/layout/Pill";
+import { Touchable } from "@/components/ui";
+import { useAppNavigation } from "@/hooks/routes";
+import { useNow } from "@/hooks/useNow";
+import { usePack } from "@/stores/pack";
+import { size, themedStyles } from "@/theme";
+import { packWarning } from "./packWording";
+
+export function usePackWarning(): string | null {
+  const now = useNow();
+  return usePack((state) => packWarning(state, now));
+}
+
+/** Says on Scan that verdicts would stop or be old without a signal, and leads to the remedy. */
+export function PackPill() {
+  const styles = useStyles();
+  const navigation = useAppNavigation();
+  const warning = usePackWarning();
+  if (!warning) return null;
+  return (
+    <Touchable
+      testID="pack-notice"
+      accessibilityHint="Opens offline prices in Account"
+      style={styles.target}
+      onPress={() => navigation.navigate("Tabs", { screen: "Account" })}
+    >
+      <Pill icon="cloud-download-outline" tone="borderline" label={warning} />
+    </Touchable>
+  );
+}
+
+const useStyles = themedStyles(() => ({
+  target: { minHeight: size.target, flexShrink: 1, justifyContent: "center" },
+}));
