@@ -4,3 +4,4 @@ export * from "./price-row";
 export * from "./reader";
 export * from "./search";
 export * from "./titles";
+export * from "./unquoted-offer";
