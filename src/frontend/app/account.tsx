@@ -3,6 +3,7 @@ import { BusinessModel } from "@/components/account/BusinessModel";
 import { EraseAccount } from "@/components/account/EraseAccount";
 import { SubscriptionCard } from "@/components/account/SubscriptionCard";
 import { SignOut } from "@/components/account/SignOut";
+import { PackCard } from "@/components/pack/PackCard";
 import { CueSettings } from "@/components/scan/settings/CueSettings";
 import { Card, Divider, LeftHandSwitch, Row, Screen, SunlightSwitch } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
@@ -25,6 +26,7 @@ export function AccountScreen() {
         subtitle={`Your profit rules. Min profit ${formatMoney(minProfit)}`}
         onPress={() => navigation.navigate("Triggers")}
       />
+      <PackCard />
       <CueSettings />
       <Card title="Display" icon="contrast-outline" gap="sm">
         <SunlightSwitch />

@@ -9,6 +9,7 @@ import { userFeature } from "./credentials";
 import { dayPlanFeature } from "./dayPlan";
 import { goBackFeature } from "./goBackList";
 import { ledgerFeature } from "./ledger";
+import { packFeature } from "./pack";
 import { queryClient } from "./queryClient";
 import { saleFinderFeature } from "./sales";
 import { scanningFeature } from "./scanning";
@@ -25,6 +26,7 @@ import { keptArea, userArea } from "./userStorage";
 const FEATURES: Feature[] = [
   userFeature,
   settingsFeature,
+  packFeature,
   scansFeature,
   goBackFeature,
   scanningFeature,

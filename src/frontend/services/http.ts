@@ -75,6 +75,22 @@ export function upload<R extends Route>(
   return send(route, route.path, file, { timeoutMs: UPLOAD_TIMEOUT_MS, ...options });
 }
 
+/** Fetches a file from a path that the server gave. The caller checks what it gets. */
+export async function fetchBytes(
+  path: string,
+  options: CallOptions,
+): Promise<Uint8Array<ArrayBuffer>> {
+  const headers = { Authorization: `Bearer ${useSession.getState().token}` };
+  const { response, body } = await fetchWhole(path, options, (answer) => answer.arrayBuffer(), {
+    method: "GET",
+    headers,
+    // The caller keeps the file, and a damaged copy mustn't be given again.
+    cache: "no-store",
+  });
+  if (!response.ok) throw noAnswer();
+  return new Uint8Array(body);
+}
+
 /** Input that the server would refuse is refused here, in the same words. */
 function toWire(schema: z.ZodType | undefined, value: unknown): Record<string, unknown> {
   if (!schema) return {};
@@ -92,7 +108,7 @@ async function send<R extends Route>(
   options: CallOptions = {},
 ): Promise<RouteOutput<R>> {
   const token = options.token ?? useSession.getState().token;
-  const { response, json } = await fetchJson(path, options, {
+  const { response, body: json } = await fetchWhole(path, options, readJson, {
     method: route.method,
     body: content?.body,
     headers: {
@@ -121,8 +137,15 @@ async function send<R extends Route>(
   throw new CallFailure(response.status, failure.data.error, retryAfterMs || null);
 }
 
+const readJson = (response: Response): Promise<unknown> => response.json();
+
 /** The time limit covers the body too, since a weak signal can stall halfway through it. */
-async function fetchJson(path: string, options: CallOptions, init: RequestInit) {
+async function fetchWhole<Body>(
+  path: string,
+  options: CallOptions,
+  read: (response: Response) => Promise<Body>,
+  init: RequestInit,
+) {
   const controller = new AbortController();
   const abort = () => controller.abort();
   // On Android, Expo's fetch never settles the read of a body that broke off or was aborted.
@@ -139,7 +162,7 @@ async function fetchJson(path: string, options: CallOptions, init: RequestInit) 
     const answered = fetch(serverUrl + path, { ...init, signal: controller.signal }).then(
       async (response) => {
         unanswered.delete(waiting);
-        return { response, json: (await response.json()) as unknown };
+        return { response, body: await read(response) };
       },
     );
     return await Promise.race([answered, aborted]);

@@ -11,6 +11,7 @@ const fresh = () => ({
   openedPages: [] as string[],
   /** What the sign-in page will hand back; null when the scout closes it. */
   signInCode: null as string | null,
+  linkType: "WIFI" as "WIFI" | "CELLULAR",
   networkListeners: new Set<(state: { isConnected: boolean }) => void>(),
 });
 

@@ -1,6 +1,6 @@
 import { Pill } from "@/components/scan/layout/Pill";
 import { Touchable } from "@/components/ui";
-import { useAppNavigation } from "@/hooks/routes";
+import { useOpenTab } from "@/hooks/routes";
 import { useNow } from "@/hooks/useNow";
 import { usePack } from "@/stores/pack";
 import { size, themedStyles } from "@/theme";
@@ -14,7 +14,7 @@ export function usePackWarning(): string | null {
 /** Says on Scan that verdicts would stop or be old without a signal, and leads to the remedy. */
 export function PackPill() {
   const styles = useStyles();
-  const navigation = useAppNavigation();
+  const openTab = useOpenTab();
   const warning = usePackWarning();
   if (!warning) return null;
   return (
@@ -22,7 +22,7 @@ export function PackPill() {
       testID="pack-notice"
       accessibilityHint="Opens offline prices in Account"
       style={styles.target}
-      onPress={() => navigation.navigate("Tabs", { screen: "Account" })}
+      onPress={() => openTab("Account")}
     >
       <Pill icon="cloud-download-outline" tone="borderline" label={warning} />
     </Touchable>
@@ -30,5 +30,10 @@ export function PackPill() {
 }
 
 const useStyles = themedStyles(() => ({
-  target: { minHeight: size.target, flexShrink: 1, justifyContent: "center" },
+  target: {
+    minHeight: size.target,
+    alignSelf: "flex-start",
+    flexShrink: 1,
+    justifyContent: "center",
+  },
 }));

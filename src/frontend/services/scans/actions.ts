@@ -12,6 +12,7 @@ import { findLines, findRecords } from "@/data/scans";
 import { reportCrash } from "@/device/crashReports";
 import { nextInstant } from "../clock";
 import { call } from "../http";
+import { lookUpPacked, type PackedBook } from "../pack";
 import { triggersInForce } from "../settings";
 import {
   accountIfOpen,
@@ -24,7 +25,7 @@ import {
 import { hideDeleted, wholeOrRebuilt } from "./follow";
 import { bringIntoView, getScan, latestSighting, tellChange, type Sighted } from "./inView";
 import { asQueued, fromServer, queuedScan, type LocalScan } from "./localScan";
-import { knownMarket, showEarlierVerdict } from "./localVerdict";
+import { knownMarket, showLocalVerdict, showPhoneVerdict } from "./localVerdict";
 import { goneIds, save, takeScans } from "./store";
 import { deleteWork, isHidden, markUnsent, scanWork, unsentScanOf } from "./work";
 
@@ -33,24 +34,32 @@ export const SLOW_MS = 2000;
 /** With one poll after it, a delete still reaches other devices within 10 s. */
 export const UNDO_MS = 5000;
 
-async function showQueued(id: string): Promise<void> {
-  const scan = getScan(id);
-  if (scan?.state !== "resolving") return;
+async function showQueued(id: string, packed: Promise<PackedBook | null>): Promise<void> {
+  if (getScan(id)?.state !== "resolving") return;
   // First, so that the scout hears the verdict and not "queued" before it.
-  await showEarlierVerdict(scan).catch(reportCrash);
+  await showPhoneVerdict(id, await packed).catch(reportCrash);
   const still = getScan(id);
   if (still?.state === "resolving") tellChange(id, { ...still, state: "queued" });
 }
 
-/** Stores the book in hand, then sends it ahead of any backlog. */
+/** Stores the book in hand and sends it ahead of any backlog. The price pack answers meanwhile. */
 async function sendFirst(queued: LocalScan): Promise<void> {
+  const { id } = queued;
+  const packed = lookUpPacked(queued.isbn13);
   const sent = queueWork(scanWork, ...unsentScanOf(queued), { first: true });
   void save(currentAccount(), [queued]);
   bringIntoView({ ...queued, state: "resolving" });
-  const slow = setTimeout(() => void showQueued(queued.id), SLOW_MS);
+  const timers = [setTimeout(() => void showQueued(id, packed), SLOW_MS)];
+
+  const found = await packed;
+  if (found?.headStartMs) {
+    const answer = () => showPhoneVerdict(id, found).catch(reportCrash);
+    timers.push(setTimeout(answer, found.headStartMs));
+  } else if (found) showLocalVerdict(id, found);
+
   await sent;
-  clearTimeout(slow);
-  await showQueued(queued.id);
+  timers.forEach(clearTimeout);
+  await showQueued(id, packed);
 }
 
 /** Stores a scan with the triggers in force, sends it, and returns its id. It starts `resolving`. */

@@ -4,6 +4,7 @@ import {
   isFresh,
   isJudged,
   revisionOf,
+  withOffer,
   type BuybackOffer,
   type Isbn13,
   type MarketSnapshot,
@@ -75,14 +76,31 @@ export function showLocalVerdict(id: string, given: LocalMarket): void {
 }
 
 /** Judges a waiting scan as an earlier one of the same book, if that one's data is still fresh. */
-export async function showEarlierVerdict({ id, isbn13 }: LocalScan): Promise<void> {
+async function showEarlierVerdict({ id, isbn13 }: LocalScan, others: LocalMarket[]): Promise<void> {
   const db = accountIfOpen()?.db;
   const earlier = marketsIn(db ? await recordsOfBook(db, isbn13) : [], isbn13);
-  const market = knownMarket(isbn13, ...earlier);
+  const market = knownMarket(isbn13, ...earlier, ...others);
   const snapshot = market?.snapshot;
   if (snapshot && (snapshot === refreshed || isFresh(snapshot, serverNow()))) {
     showLocalVerdict(id, market);
   }
+}
+
+/**
+ * For a scan that the server is slow to answer: a recent scan's data, or else the pack's. A book
+ * with no prices there stays queued, but gets the title and the offer that the pack has.
+ */
+export async function showPhoneVerdict(id: string, packed: LocalMarket | null): Promise<void> {
+  const waiting = getScan(id);
+  if (!waiting || waiting.verdict) return;
+  await showEarlierVerdict(waiting, packed ? [packed] : []);
+  if (!packed) return;
+  if (packed.snapshot) return showLocalVerdict(id, packed);
+  if (!packed.book && !packed.offer) return;
+  updateUnsent(id, (scan) => ({
+    ...scan,
+    ...withOffer({ ...scan, book: scan.book ?? packed.book }, scan.offer ?? packed.offer ?? null),
+  }));
 }
 
 /** A scan that only the outbox knows of, with the verdict that the scout was shown. */

@@ -1,6 +1,8 @@
 import { phone as mockPhone } from "../phone";
 
 jest.mock("expo-network", () => ({
+  NetworkStateType: { WIFI: "WIFI", CELLULAR: "CELLULAR", ETHERNET: "ETHERNET" },
+  getNetworkStateAsync: async () => ({ type: mockPhone.linkType }),
   addNetworkStateListener(listener: () => void) {
     mockPhone.networkListeners.add(listener);
     return { remove: () => mockPhone.networkListeners.delete(listener) };
@@ -14,6 +16,8 @@ jest.mock("expo-crypto", () => {
     CryptoEncoding: { BASE64: "base64" },
     randomUUID: crypto.randomUUID,
     getRandomValues: crypto.randomFillSync,
+    digest: async (algorithm: string, data: Uint8Array) =>
+      Uint8Array.from(crypto.createHash(algorithm).update(data).digest()).buffer,
     digestStringAsync: async (algorithm: string, text: string, options: { encoding: string }) =>
       crypto.createHash(algorithm).update(text).digest(options.encoding),
   };

@@ -1,6 +1,7 @@
 import { findStrayScan, readHardwareScans, readIsbn } from "@scanner/core";
 import { useEffect, useRef, useState } from "react";
 import { StyleSheet } from "react-native";
+import { TitleSearch } from "@/components/pack/TitleSearch";
 import { Button, Keypad, Sheet, TextField, useKeypadField } from "@/components/ui";
 import { readClipboard } from "@/device/clipboard";
 import { holdFieldFocus } from "@/device/fieldFocus";
@@ -13,6 +14,7 @@ export function KeypadSheet() {
 
 function OpenKeypad() {
   const [text, setText] = useState("");
+  const [byTitle, setByTitle] = useState(false);
   const [error, setError] = useState<string>();
   /** The field before the keys that came from outside, which may be a scanner's. */
   const beforeKeys = useRef("");
@@ -58,6 +60,14 @@ function OpenKeypad() {
     );
   }
 
+  // The same window as the keypad's, since iOS may not open one while another closes.
+  if (byTitle) {
+    return (
+      <Sheet visible testID="find-by-title" title="Find by title" onClose={closeScanSheet}>
+        <TitleSearch />
+      </Sheet>
+    );
+  }
   return (
     <Sheet
       visible
@@ -78,6 +88,14 @@ function OpenKeypad() {
         </>
       }
     >
+      <Button
+        compact
+        testID="key-title"
+        variant="secondary"
+        icon="search"
+        label="Find by title"
+        onPress={() => setByTitle(true)}
+      />
       <TextField
         autoFocus
         takesIsbns

@@ -1,23 +1,19 @@
 import { MAX_FOUND_BOOKS, type FoundBook } from "@scanner/core";
 import { useState } from "react";
 import { useWindowDimensions } from "react-native";
-import { Notice, Sheet, Stack, Text, TextField } from "@/components/ui";
+import { Notice, Stack, Text, TextField } from "@/components/ui";
 import { MIN_SEARCH_LENGTH, useTitleSearch } from "@/hooks/useTitleSearch";
 import { isUnreachable, messageOf } from "@/services/http";
 import { takeReading } from "@/services/scanning";
 import { triggersInForce } from "@/services/settings";
-import { closeScanSheet, useScanSession } from "@/stores/scanSession";
+import { closeScanSheet } from "@/stores/scanSession";
 import { FoundBookRow } from "./FoundBookRow";
 
-export function FindByTitleSheet() {
-  return useScanSession(({ sheet }) => sheet === "title") && <OpenSearch />;
-}
-
-function OpenSearch() {
+export function TitleSearch() {
   const [text, setText] = useState("");
   const { height } = useWindowDimensions();
   return (
-    <Sheet visible testID="find-by-title" title="Find by title" onClose={closeScanSheet}>
+    <>
       <TextField
         autoFocus
         testID="title-field"
@@ -33,7 +29,7 @@ function OpenSearch() {
       <Stack gap="sm" style={{ minHeight: height }}>
         <Results text={text} />
       </Stack>
-    </Sheet>
+    </>
   );
 }
 
