@@ -13,7 +13,7 @@ import { asFullDisk, downloadFiles, PackFailure } from "./download";
 import { openFiles, type OpenFiles } from "./openFiles";
 
 /** A smaller download goes ahead on any link. */
-export const FREE_DOWNLOAD_BYTES = 25_000_000;
+const FREE_DOWNLOAD_BYTES = 25_000_000;
 const RETRY_MS = { first: 10_000, longest: 30 * 60_000 };
 
 /** Writing this one value is the step that switches from one pack to the next. */
@@ -29,10 +29,10 @@ const namesOf = (...packs: (Pack | null)[]) =>
   packs.flatMap((pack) => (pack ? filesOf(pack).map(({ name }) => name) : []));
 
 /** The parts of a pack that this phone keeps. */
-export const chosenParts = (pack: Pack, { pricesOnly }: Pick<PackState, "pricesOnly">): Pack =>
+const chosenParts = (pack: Pack, { pricesOnly }: Pick<PackState, "pricesOnly">): Pack =>
   pricesOnly ? { ...pack, files: pack.files.filter(({ part }) => part === "prices") } : pack;
 
-export const isSamePack = (a: Pack | null, b: Pack | null): boolean =>
+const isSamePack = (a: Pack | null, b: Pack | null): boolean =>
   JSON.stringify(a) === JSON.stringify(b);
 
 function problemOf(error: unknown): PackProblem {
@@ -113,8 +113,8 @@ export function startKeeper() {
     isDamaged = false;
 
     const wanted = chosenParts(offered, getState());
+    await packFiles.keepOnly(namesOf(wanted, getState().installed));
     if (!isSamePack(wanted, getState().installed)) {
-      await packFiles.keepOnly(namesOf(wanted, getState().installed));
       if (!(await downloadFiles(wanted, { signal, mayGoOn }))) return;
       await install(wanted);
     }

@@ -20,7 +20,11 @@ export const jsonAnswer = (status: number, body: unknown) =>
     ok: status < 300,
     headers: new Headers({ "Content-Type": "application/json" }),
     json: async () => JSON.parse(JSON.stringify(body)),
+    arrayBuffer: async () => Uint8Array.from(Buffer.from(JSON.stringify(body))).buffer,
   }) as Response;
+
+const bytesAnswer = (bytes: Uint8Array) =>
+  ({ ok: true, arrayBuffer: async () => Uint8Array.from(bytes).buffer }) as Response;
 
 /**
  * The API behind `fetch`, reading and writing the wire with core's schemas. Each file in `areas/`
@@ -71,7 +75,8 @@ export class FakeApi extends World {
   private async answer(url: URL, init: RequestInit) {
     if (url.pathname === OAUTH.tokenPath) return this.exchangeCode(String(init.body));
     try {
-      return jsonAnswer(200, { data: await this.handle(url, init) });
+      const data: any = await this.handle(url, init);
+      return data?.gzip ? bytesAnswer(data.gzip) : jsonAnswer(200, { data });
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
       const { status, code, message, fields } = error;
