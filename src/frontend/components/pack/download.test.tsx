@@ -8,7 +8,7 @@ import { usePack } from "@/stores/pack";
 import { openTab, phone, press, renderApp, restartApp } from "@/testing";
 import { deviceDisk } from "@/testing/deviceDisk";
 import type { FakeApi } from "@/testing/fakeApi";
-import { installPack, offerPack, packIsInstalled } from "@/testing/packed";
+import { buildPack, installPack, offerPack, packIsInstalled } from "@/testing/packed";
 
 const BOOK = "9790000000001";
 
@@ -155,7 +155,7 @@ describe("a kill leaves one whole pack answering", () => {
 
 test("no answer mixes two packs while one replaces the other", async () => {
   const api = await withOldPack();
-  const pack = await api.areas.pack.build();
+  const pack = await buildPack(api);
   const answers: Promise<unknown>[] = [];
   const open = packFiles.open;
   jest.spyOn(packFiles, "open").mockImplementation((name) => (answers.push(answer()), open(name)));
@@ -186,7 +186,7 @@ test.each([
 test("on mobile data a small download goes ahead, and a large one asks with its size", async () => {
   phone.linkType = "CELLULAR";
   const api = await withOldPack();
-  const { files } = await api.areas.pack.build();
+  const { files } = await buildPack(api);
   const large = files.map((piece: any) => ({ ...piece, bytes: 5_000_000 }));
   const megabytes = 5 * large.filter((piece: any) => piece.layer === "update").length;
   const pack = await offerPack(api, { files: large });

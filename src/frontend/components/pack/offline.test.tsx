@@ -167,7 +167,7 @@ describe("an offer taken with no signal", () => {
 
 describe("find by title", () => {
   async function search(text: string) {
-    await press("scan-keypad");
+    await press("scan-type");
     await press("key-title");
     fireEvent.changeText(await screen.findByTestId("title-field"), text);
   }
