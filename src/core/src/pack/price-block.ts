@@ -8,8 +8,14 @@ import { FIGURES, type Figure, type PriceRow } from "./price-row";
 
 export const BOOKS_PER_BLOCK = 128;
 
+/**
+ * `dates` is an update's way to say that books were seen again at the same figures, as they are
+ * when a whole file is imported daily. Each row dates the base's books from its key to the next
+ * row's. Null leaves them their own dates.
+ */
 export const PRICES_SCHEMA = `
-  CREATE TABLE blocks (first_key INTEGER PRIMARY KEY, figures BLOB NOT NULL, bindings TEXT NOT NULL)`;
+  CREATE TABLE blocks (first_key INTEGER PRIMARY KEY, figures BLOB NOT NULL, bindings TEXT NOT NULL);
+  CREATE TABLE dates (first_key INTEGER PRIMARY KEY, minute INTEGER)`;
 
 export interface PriceBlock {
   first_key: BookKey;

@@ -58,6 +58,7 @@ const pricesOf = (offers: readonly Offer[]): Cents[] =>
 
 export function priceRowOf(snapshot: MarketSnapshot | null, offer: ListedOffer | null): PriceRow {
   const [lowestUsed = null, otherUsed = null] = pricesOf(snapshot?.usedOffers ?? []);
+  const usedOfferCount = snapshot && usedOfferTotal(snapshot);
   const newOffers = snapshot?.newOffers.filter(({ price }) => price > 0) ?? [];
   const [marketplaceNew = null] = pricesOf(newOffers.filter((each) => each.byMarketplace));
   const [lowestNew = null, secondNew = null] = pricesOf(
@@ -71,13 +72,13 @@ export function priceRowOf(snapshot: MarketSnapshot | null, offer: ListedOffer |
     dropDays: snapshot?.rankDrops?.days ?? null,
     dropCount: snapshot?.rankDrops?.count ?? null,
     lowestUsed,
-    // It matters only as the proof that the lowest isn't a lone listing.
-    otherUsed: snapshot && (usedOfferTotal(snapshot) ?? 0) <= 1 ? otherUsed : null,
+    // With no count, it is the proof that the lowest isn't a lone listing.
+    otherUsed: usedOfferCount === null ? otherUsed : null,
     buyBox: snapshot?.buyBox ?? null,
     lowestNew,
     secondNew: secondNew !== null && secondNew < (marketplaceNew ?? Infinity) ? secondNew : null,
     marketplaceNew,
-    usedOfferCount: snapshot?.usedOfferCount ?? null,
+    usedOfferCount: usedOfferCount ?? snapshot?.usedOfferCount ?? null,
     fbaCount: snapshot?.fbaCount ?? null,
     fbmCount: snapshot?.fbmCount ?? null,
     averagesOf: snapshot?.averagesOf ? AVERAGED.indexOf(snapshot.averagesOf) : null,
@@ -96,8 +97,9 @@ export function priceRowOf(snapshot: MarketSnapshot | null, offer: ListedOffer |
 export const isEmptyRow = (row: PriceRow): boolean =>
   row.seenMinute === null && row.offerAmount === null;
 
-export const isSameRow = (a: PriceRow, b: PriceRow): boolean =>
-  a.binding === b.binding && FIGURES.every((figure) => a[figure] === b[figure]);
+export const isSameApartFromDate = (a: PriceRow, b: PriceRow): boolean =>
+  a.binding === b.binding &&
+  FIGURES.every((figure) => figure === "seenMinute" || a[figure] === b[figure]);
 
 const offersAt = (prices: (Cents | null)[], kind: Partial<Offer> = {}): Offer[] =>
   prices.flatMap((price) =>

@@ -17,21 +17,27 @@ export interface PackEntry {
   offer: ListedOffer | null;
 }
 
-const BLOCK_SQL = "SELECT * FROM blocks WHERE first_key <= ? ORDER BY first_key DESC LIMIT 1";
-
-/** Asks every layer at once, and takes the first answer in their order. */
-async function newest<Row>(
-  layers: readonly PackLayerReader[],
-  read: (layer: PackLayerReader) => Promise<Row | undefined>,
-): Promise<Row | undefined> {
-  return (await Promise.all(layers.map(read))).find((row) => row !== undefined);
+/** The row of a table of runs that covers a key. */
+async function runAt<Row>(layer: PackLayerReader, table: "blocks" | "dates", key: BookKey) {
+  const sql = `SELECT * FROM ${table} WHERE first_key <= ? ORDER BY first_key DESC LIMIT 1`;
+  return (await layer.all<Row>(sql, [key]))[0];
 }
 
-const findPrices = (pack: OpenPack, key: BookKey): Promise<PriceRow | undefined> =>
-  newest(pack.prices, async (layer) => {
-    const [block] = await layer.all<PriceBlock>(BLOCK_SQL, [key]);
-    return block && decodeBlock(block).find(([each]) => each === key)?.[1];
-  });
+async function findPrices({ prices }: OpenPack, key: BookKey): Promise<PriceRow | undefined> {
+  let seenAgain: number | null = null;
+  for (const layer of prices) {
+    const block = await runAt<PriceBlock>(layer, "blocks", key);
+    const row = block && decodeBlock(block).find(([each]) => each === key)?.[1];
+    if (row)
+      return { ...row, seenMinute: row.seenMinute === null ? null : (seenAgain ?? row.seenMinute) };
+    seenAgain = (await runAt<{ minute: number | null }>(layer, "dates", key))?.minute ?? null;
+  }
+  return undefined;
+}
+
+async function findTitle({ titles }: OpenPack, key: BookKey): Promise<TitleRow | undefined> {
+  return (await Promise.all(titles.map((layer) => readTitles(layer, [key])))).flat()[0];
+}
 
 const bookOf = ({ key, title, author }: TitleRow): Book => ({
   isbn13: isbnOf(key),
@@ -42,10 +48,7 @@ const bookOf = ({ key, title, author }: TitleRow): Book => ({
 
 export async function lookUpInPack(pack: OpenPack, isbn13: Isbn13, now: Date): Promise<PackEntry> {
   const key = keyOf(isbn13);
-  const [prices, named] = await Promise.all([
-    findPrices(pack, key),
-    newest(pack.titles, async (layer) => (await readTitles(layer, [key]))[0]),
-  ]);
+  const [prices, named] = await Promise.all([findPrices(pack, key), findTitle(pack, key)]);
   return {
     book: (named?.title ?? named?.author) ? bookOf(named) : null,
     snapshot: prices ? snapshotOfRow(isbn13, prices, named?.publisher ?? null) : null,

@@ -15,13 +15,18 @@ const BOOKS = 1300;
 const isbnAt = (index: number) => withCheckDigit(`978${String(index * 7919).padStart(9, "0")}`);
 const range = (from: number, to: number) => Array.from({ length: to - from }, (_, at) => from + at);
 
-const importPrices = (server: TestServer, indexes: number[], dollars: number) =>
+const importPrices = (
+  server: TestServer,
+  indexes: number[],
+  dollars: number,
+  asOf = "2026-08-27",
+) =>
   importText(
     server.operator,
     "market",
     ["isbn,title,author,as_of,sales_rank,buy_box"]
       .concat(
-        indexes.map((at) => `${isbnAt(at)},Volume ${at},Ann Ode,2026-08-27,${at + 1},${dollars}`),
+        indexes.map((at) => `${isbnAt(at)},Volume ${at},Ann Ode,${asOf},${at + 1},${dollars}`),
       )
       .join("\n"),
   );
@@ -165,6 +170,21 @@ describe("a server's pack", () => {
     await build(server);
     assert.equal((await user.get(oldBase)).status, 404);
     await open(pack);
+  });
+
+  test("dates anew the books that a whole file repeats, in a few bytes", async () => {
+    await importPrices(server, range(0, 300), 33, "2026-08-28");
+    await importPrices(server, range(300, 1000), 20, "2026-08-28");
+    const pack = await build(server);
+    const update = pack.files.find(({ part, layer }) => part === "prices" && layer === "update");
+    assert.ok(update!.bytes < 500);
+    for (const [index, day] of [
+      [0, "28"],
+      [999, "28"],
+      [1000, "27"],
+    ] as const) {
+      assert.match((await lookUp(pack, index)).snapshot!.fetchedAt, new RegExp(`^2026-08-${day}`));
+    }
   });
 
   test("outlasts a build that fails", async (t) => {

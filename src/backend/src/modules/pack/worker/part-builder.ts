@@ -55,6 +55,7 @@ export function startPart<Row>(
       writers.base.add(key, row);
       const before = advanceTo(key);
       if (!before || !format.isSame(before, row)) change(key, row);
+      else if (writers.update.confirm?.(key, row, before)) changes++;
     },
 
     /** Null when the old base, if there is one, says it all. */

@@ -5,7 +5,7 @@ import {
   encodeBlock,
   indexedWords,
   indexIdOf,
-  isSameRow,
+  isSameApartFromDate,
   priceRowOf,
   PRICES_SCHEMA,
   TIERS,
@@ -22,6 +22,8 @@ import { createDraft } from "./sqlite";
 /** Takes rows in the order of their keys. */
 export interface FileWriter<Row> {
   add(key: BookKey, row: Row): void;
+  /** In an update, for a book that is the same as in the base. True if that took a row. */
+  confirm?(key: BookKey, row: Row, before: Row): boolean;
   /** Leaves the finished file at its path. */
   finish(): void;
 }
@@ -48,6 +50,8 @@ export const pricesFormat: PartFormat<PriceRow> = {
   write(path) {
     const database = createDraft(path, PRICES_SCHEMA);
     const waiting: KeyedPriceRow[] = [];
+    const insertDate = database.prepare("INSERT INTO dates VALUES (?, ?)");
+    let runMinute: number | null = null;
     function writeBlock() {
       const { first_key, figures, bindings } = encodeBlock(waiting.splice(0));
       database.run("INSERT INTO blocks VALUES (?, ?, ?)", [first_key, figures, bindings]);
@@ -56,8 +60,15 @@ export const pricesFormat: PartFormat<PriceRow> = {
       add(key, row) {
         if (waiting.push([key, row]) === BOOKS_PER_BLOCK) writeBlock();
       },
+      confirm(key, { seenMinute }, before) {
+        if (seenMinute === null || seenMinute === (runMinute ?? before.seenMinute)) return false;
+        runMinute = seenMinute === before.seenMinute ? null : seenMinute;
+        insertDate.run([key, runMinute]);
+        return true;
+      },
       finish() {
         if (waiting.length > 0) writeBlock();
+        insertDate.finalize();
         database.exec("COMMIT");
         database.close();
       },
@@ -68,7 +79,7 @@ export const pricesFormat: PartFormat<PriceRow> = {
       yield* decodeBlock(block);
     }
   },
-  isSame: isSameRow,
+  isSame: isSameApartFromDate,
   inUpdate: (row) => row ?? priceRowOf(null, null),
 };
 
