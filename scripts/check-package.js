@@ -1,5 +1,5 @@
 // Installs the package outside the checkout, from `npm pack` or with --git from the last commit,
-// and checks that its demo serves the app, judges a scan and reads a shelf.
+// and checks that its demo serves the app, judges a scan, gives a pack to judge from and reads a shelf.
 import assert from "node:assert/strict";
 import { execFileSync, spawn } from "node:child_process";
 import { once } from "node:events";
@@ -9,6 +9,14 @@ import { join } from "node:path";
 import { createInterface } from "node:readline";
 import { pathToFileURL } from "node:url";
 import sharp from "sharp";
+import { tsImport } from "tsx/esm/api";
+
+// The phone's part is played by the checkout's own reader.
+const core = await tsImport("@scanner/core", import.meta.url);
+const { downloadPack } = await tsImport(
+  "../src/backend/src/modules/pack/testing/download.ts",
+  import.meta.url,
+);
 
 const home = mkdtempSync(join(tmpdir(), "scanner-package-"));
 const command = join(home, "node_modules/.bin/book-resale-scanner");
@@ -54,6 +62,14 @@ async function tryDemo(url) {
   const cities = await (await fetch(`${url}/cities?q=Portland`, { headers })).json();
   assert.equal(cities.data[0].region, "Oregon");
 
+  execFileSync(command, ["pack", "build", "--url", url], inHome);
+  const get = async (/** @type {string} */ path) =>
+    (await (await fetch(url + path, { headers })).json()).data;
+  const files = await downloadPack(url, `${token}`.trim(), await get("/pack"));
+  const { snapshot } = await core.lookUpInPack(files, scan.isbn13, new Date());
+  assert.equal(core.judge(snapshot, core.DEFAULT_TRIGGERS).verdict, "buy");
+  assert.equal((await get("/books?q=gatsb"))[0].isbn13, "9780743273565");
+
   const spine = `<svg xmlns="http://www.w3.org/2000/svg" width="1200" height="300">
     <rect width="1200" height="300" fill="white"/>
     <text x="40" y="170" font-size="52" font-family="sans-serif">THE GREAT GATSBY  FITZGERALD</text></svg>`;
@@ -78,7 +94,9 @@ try {
     server.kill();
     await ended;
   }
-  console.log("The installed package serves the app, judges a scan and reads a shelf.");
+  console.log(
+    "The installed package serves the app, judges a scan, gives a pack and reads a shelf.",
+  );
 } finally {
   rmSync(home, { recursive: true, force: true });
 }

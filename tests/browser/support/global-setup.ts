@@ -14,7 +14,8 @@ export default async function startSharedServer() {
   }
   buildCityTable();
   await writeCameraVideo(EMPTY_TABLE_VIDEO);
-  const server = await startDemoServer();
+  // A pack would arrive at any moment of a test, with prices that other tests have since replaced.
+  const server = await startDemoServer({ PACK: "off" });
   shareServer(server);
   await importAwkwardBooks(server).catch(async (error: unknown) => {
     await server.close();

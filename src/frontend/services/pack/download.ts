@@ -1,11 +1,4 @@
-import {
-  downloadBytes,
-  filesOf,
-  storedBytes,
-  type Pack,
-  type PackFile,
-  type PackPiece,
-} from "@scanner/core";
+import { downloadBytes, storedBytes, type PackFile, type PackPiece } from "@scanner/core";
 import { sha256Of } from "@/device/hash";
 import { packFiles } from "@/device/pack/files";
 import type { PackProblem } from "@/stores/pack";
@@ -43,17 +36,21 @@ export const asFullDisk = (): never => {
   throw new PackFailure({ kind: "full", bytes: null });
 };
 
-/** Fetches what the phone lacks of a pack, going on from any drafts. False if it was held back. */
-export async function downloadFiles(pack: Pack, { signal, mayGoOn }: Watcher): Promise<boolean> {
+/** Fetches the files, going on from what earlier tries left. False if it was held back. */
+export async function downloadFiles(
+  needed: PackFile[],
+  { signal, mayGoOn }: Watcher,
+): Promise<boolean> {
   const sealed = await packFiles.listSealed();
-  const files = filesOf(pack).filter(({ name }) => !sealed.includes(name));
+  const files = needed.filter(({ name }) => !sealed.includes(name));
   if (files.length === 0) return true;
 
   const bytes = await packFiles.shortfall(files.map(({ pieces }) => storedBytes(pieces)));
   if (bytes > 0) throw new PackFailure({ kind: "full", bytes });
 
-  const total = downloadBytes(files.flatMap(({ pieces }) => pieces));
-  let done = 0;
+  const sizeOf = (list: PackFile[]) => downloadBytes(list.flatMap(({ pieces }) => pieces));
+  const total = sizeOf(needed);
+  let done = total - sizeOf(files);
   for (const file of files) {
     const parts = placed(file);
     for (const { piece, span } of parts) {

@@ -115,7 +115,9 @@ export function startKeeper() {
     const wanted = chosenParts(offered, getState());
     await packFiles.keepOnly(namesOf(wanted, getState().installed));
     if (!isSamePack(wanted, getState().installed)) {
-      if (!(await downloadFiles(wanted, { signal, mayGoOn }))) return;
+      const inUse = namesOf(getState().installed);
+      const needed = filesOf(wanted).filter(({ name }) => !inUse.includes(name));
+      if (!(await downloadFiles(needed, { signal, mayGoOn }))) return;
       await install(wanted);
     }
     hasConsent = false;
