@@ -8,7 +8,7 @@ import { verdictOf, waitForPack } from "./support/pack";
 import type { ServerHandle } from "./support/server";
 
 const BOOKS = Array.from({ length: 119 }, (_, at) => ({
-  isbn13: withCheckDigit(`979${String(at * 7_654_321).padStart(9, "0")}`),
+  isbn13: withCheckDigit(`9798${String(at * 7919).padStart(8, "0")}`),
   title: `Tidewater ${at} Almanac`,
   figures: `${6 + ((at * 137) % 2400) / 100},${1 + at * 19_000}`,
 }));

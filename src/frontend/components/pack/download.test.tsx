@@ -10,7 +10,7 @@ import { deviceDisk } from "@/testing/deviceDisk";
 import type { FakeApi } from "@/testing/fakeApi";
 import { buildPack, installPack, offerPack, packIsInstalled } from "@/testing/packed";
 
-const BOOK = "9790000000001";
+const BOOK = "9798000000007";
 
 const folder = () => deviceDisk.path("/documents/SQLite/pack");
 const filesOnPhone = () => readdirSync(folder()).sort();

@@ -5,7 +5,7 @@ import { openTab, phone, press, renderApp, restartApp, scanCode } from "@/testin
 import type { FakeApi } from "@/testing/fakeApi";
 import { installPack } from "@/testing/packed";
 
-const isbnAt = (index: number) => withCheckDigit(`979${String(index * 7919).padStart(9, "0")}`);
+const isbnAt = (index: number) => withCheckDigit(`9798${String(index * 7919).padStart(8, "0")}`);
 const [GOOD, POOR, UNKNOWN] = [1, 2, 3].map(isbnAt) as [string, string, string];
 const DAY_MS = 86_400_000;
 
