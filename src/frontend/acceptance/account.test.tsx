@@ -199,3 +199,16 @@ test("a crash offers a way back to scanning", async () => {
   await waitFor(() => expect(api.scans.size).toBe(1));
   jest.mocked(console.error).mockRestore();
 });
+
+test("an unconfirmed address gets a reminder on Account, until it is confirmed", async () => {
+  const api = await renderApp({ prepare: (fake) => void (fake.user.emailVerified = false) });
+  await openTab("account");
+  const send = await screen.findByText("Email me a link");
+  await act(async () => fireEvent.press(send));
+  await screen.findByText(/^Sent\./);
+  expect(api.callsTo("postConfirmation")).toHaveLength(1);
+
+  api.user.emailVerified = true;
+  await step(10_000);
+  expect(screen.queryByTestId("confirm-email")).toBeNull();
+});

@@ -1,5 +1,6 @@
 import { formatMoney } from "@scanner/core";
 import { BusinessModel } from "@/components/account/BusinessModel";
+import { ConfirmEmail } from "@/components/account/ConfirmEmail";
 import { EraseAccount } from "@/components/account/EraseAccount";
 import { SubscriptionCard } from "@/components/account/SubscriptionCard";
 import { SignOut } from "@/components/account/SignOut";
@@ -18,6 +19,7 @@ export function AccountScreen() {
   return (
     <Screen testID="account-screen" title="Account" subtitle={user.email} icon="person-outline">
       <SubscriptionCard user={user} />
+      {user.emailVerified === false && <ConfirmEmail />}
       <Row
         boxed
         testID="open-triggers"

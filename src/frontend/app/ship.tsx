@@ -1,7 +1,8 @@
 import { AddressFields } from "@/components/cart/AddressFields";
+import { PaymentNote } from "@/components/cart/PaymentNote";
 import { Total } from "@/components/cart/Total";
 import { useShipForm } from "@/components/cart/useShipForm";
-import { Button, Notice, Screen } from "@/components/ui";
+import { Button, Card, Notice, Screen } from "@/components/ui";
 import type { ScreenProps } from "@/hooks/routes";
 import { useShipments } from "@/hooks/useSelling";
 import { CallFailure, isUnreachable, messageOf } from "@/services/http";
@@ -19,7 +20,13 @@ export function ShipScreen({ navigation }: ScreenProps<"Ship">) {
       title="Ship all"
       subtitle="This locks your prices. Shipping is free."
       icon="cube"
-      summary={error ? <Failure error={error} /> : <Total testID="ship-total" items={lines} />}
+      summary={
+        error ? (
+          <Failure error={error} cartChanged={cartChanged} />
+        ) : (
+          <Total testID="ship-total" items={lines} />
+        )
+      }
       actions={
         cartChanged ? (
           <Button testID="review-cart" label="Review cart" onPress={() => navigation.goBack()} />
@@ -28,14 +35,17 @@ export function ShipScreen({ navigation }: ScreenProps<"Ship">) {
         )
       }
     >
-      <AddressFields form={form} />
+      <PaymentNote />
+      <Card title="Return address" icon="home-outline">
+        <AddressFields form={form} />
+      </Card>
     </Screen>
   );
 }
 
-function Failure({ error }: { error: Error }) {
+function Failure({ error, cartChanged }: { error: Error; cartChanged: boolean }) {
   const words = isUnreachable(error)
     ? { title: "No answer from the server", message: "Try again. It won't ship twice." }
-    : { title: "Not shipped", message: messageOf(error) };
+    : { title: cartChanged ? "Your cart changed" : "Not shipped", message: messageOf(error) };
   return <Notice testID="ship-error" kind="error" {...words} />;
 }

@@ -1,10 +1,13 @@
-import { addressLines, bookLabel, formatMoney } from "@scanner/core";
+import { bookLabel, formatMoney } from "@scanner/core";
 import { useMutation } from "@tanstack/react-query";
+import { CancelShipment } from "@/components/cart/CancelShipment";
 import { LabelCard } from "@/components/cart/LabelCard";
+import { PaymentNote } from "@/components/cart/PaymentNote";
+import { ReturnAddressCard } from "@/components/cart/ReturnAddressCard";
 import { StatusBadge } from "@/components/cart/StatusBadge";
 import { Total } from "@/components/cart/Total";
 import { formatDay } from "@/components/cart/wording";
-import { Button, Card, ErrorState, LoadingState, Row, Screen, Text } from "@/components/ui";
+import { Button, Card, ErrorState, LoadingState, Row, Screen } from "@/components/ui";
 import type { ScreenProps } from "@/hooks/routes";
 import { useShipment } from "@/hooks/useSelling";
 import { messageOf } from "@/services/http";
@@ -27,15 +30,20 @@ export function ShipmentScreen({ route }: ScreenProps<"Shipment">) {
     );
   }
 
+  const { status, items, labelUrl, adjustment } = shipment;
   return (
     <Screen
       testID="shipment-screen"
       title={`Shipment ${shipment.number}`}
       subtitle={formatDay(shipment.createdAt)}
-      aside={<StatusBadge status={shipment.status} />}
-      summary={<Total testID="shipment-total" items={shipment.items} />}
+      aside={<StatusBadge status={status} />}
+      summary={
+        status !== "cancelled" && (
+          <Total testID="shipment-total" items={items} adjustedTo={adjustment?.payout} />
+        )
+      }
       actions={
-        shipment.labelUrl !== null && (
+        labelUrl !== null && (
           <Button
             testID="open-label"
             icon="document-text"
@@ -48,20 +56,24 @@ export function ShipmentScreen({ route }: ScreenProps<"Shipment">) {
     >
       <LabelCard shipment={shipment} />
       <Card title="Books" icon="library-outline" gap="xxs">
-        {shipment.items.map((item) => (
+        {items.map((item) => (
           <Row
             key={item.id}
             testID="shipped-item"
             title={bookLabel(item)}
             truncate={2}
-            subtitle={item.author ?? undefined}
+            subtitle={
+              adjustment?.missingIds.includes(item.id)
+                ? "Not in the box"
+                : (item.author ?? undefined)
+            }
             value={formatMoney(item.amount)}
           />
         ))}
       </Card>
-      <Card title="Return address" icon="home-outline">
-        <Text>{addressLines(shipment.returnAddress).join("\n")}</Text>
-      </Card>
+      <ReturnAddressCard shipment={shipment} />
+      {status !== "paid" && status !== "cancelled" && <PaymentNote />}
+      {status === "created" && labelUrl === null && <CancelShipment id={shipment.id} />}
     </Screen>
   );
 }

@@ -1,6 +1,7 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { Welcome } from "@/components/account/Welcome";
 import { Button, Notice, Screen } from "@/components/ui";
+import { isOnPlainHttp } from "@/device/plainHttp";
 import { healthQuery } from "@/hooks/useIsDemo";
 import { signIn } from "@/services/auth";
 import { useSession } from "@/stores/session";
@@ -19,6 +20,13 @@ const UNREACHABLE = {
   message: "Signing in needs a connection. Scanning doesn't.",
 } as const;
 
+const PLAIN_HTTP = {
+  kind: "error",
+  icon: "lock-open-outline",
+  title: "Signing in needs https",
+  message: "This address is plain http. Ask whoever runs the server for its https address.",
+} as const;
+
 export function SignInScreen() {
   const health = useQuery({
     ...healthQuery,
@@ -30,7 +38,9 @@ export function SignInScreen() {
   const isUnreachable = !health.data && health.errorUpdateCount > 0;
   const notice = error
     ? ({ kind: "error", title: "Couldn't sign you in", message: error.message } as const)
-    : (endedBy && ENDINGS[endedBy]) || (isUnreachable && UNREACHABLE);
+    : (isOnPlainHttp && PLAIN_HTTP) ||
+      (endedBy && ENDINGS[endedBy]) ||
+      (isUnreachable && UNREACHABLE);
   return (
     <Screen
       testID="sign-in-screen"
@@ -44,7 +54,7 @@ export function SignInScreen() {
               testID="try-demo"
               label="Try the demo"
               busy={isPending && demoPlan !== undefined}
-              disabled={isPending}
+              disabled={isPending || isOnPlainHttp}
               onPress={() => mutate("paid")}
             />
           )}
@@ -57,7 +67,7 @@ export function SignInScreen() {
           variant={isDemo ? "secondary" : "primary"}
           label="Sign in or sign up"
           busy={isPending && demoPlan === undefined}
-          disabled={isPending}
+          disabled={isPending || isOnPlainHttp}
           onPress={() => mutate(undefined)}
         />
       }

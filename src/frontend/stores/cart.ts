@@ -11,8 +11,14 @@ export interface RefusedAdd {
 interface CartState {
   /** Shown on Cart until the scout dismisses them. */
   refused: RefusedAdd[];
+  /** Offers that the server has refused as withdrawn, which scans on the phone may still show. */
+  withdrawnOfferIds: string[];
   /** What was typed on Ship before leaving it. */
   addressDraft: Address | null;
 }
 
-export const useCartStore = create<CartState>(() => ({ refused: [], addressDraft: null }));
+export const useCartStore = create<CartState>(() => ({
+  refused: [],
+  withdrawnOfferIds: [],
+  addressDraft: null,
+}));

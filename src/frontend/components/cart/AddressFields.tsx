@@ -1,7 +1,7 @@
 import type { Address } from "@scanner/core";
 import { useController, type UseFormReturn } from "react-hook-form";
 import { StyleSheet, type StyleProp, type TextInputProps, type ViewStyle } from "react-native";
-import { Card, Inline, TextField } from "@/components/ui";
+import { Inline, TextField } from "@/components/ui";
 import { size } from "@/theme";
 
 interface AddressFieldsProps {
@@ -10,7 +10,7 @@ interface AddressFieldsProps {
 
 export function AddressFields({ form }: AddressFieldsProps) {
   return (
-    <Card title="Return address" icon="home-outline">
+    <>
       <Field form={form} name="name" next="street" label="Full name" autoComplete="name" />
       <Field
         form={form}
@@ -39,7 +39,7 @@ export function AddressFields({ form }: AddressFieldsProps) {
           style={styles.half}
         />
       </Inline>
-    </Card>
+    </>
   );
 }
 

@@ -2,11 +2,10 @@ import type { Shipment } from "@scanner/core";
 import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { List, Stack, Text } from "@/components/ui";
-import { takeOutOfCart, type CartLine } from "@/services/cart";
+import type { CartLine } from "@/services/cart";
 import { space } from "@/theme";
 import { CartRow } from "./CartRow";
 import { ShipmentRow } from "./ShipmentRow";
-import { useRest } from "./useRest";
 
 interface CartListProps {
   header: ReactNode;
@@ -21,23 +20,16 @@ type Entry =
 
 /** The cart's books, and under them the shipments. */
 export function CartList({ header, lines, shipments }: CartListProps) {
-  // After a removal the next row slides under the thumb.
-  const [resting, rest] = useRest(false);
   const entries: Entry[] = [
     ...lines.map((line): Entry => ({ kind: "line", key: line.id, line })),
     ...(shipments.length > 0 ? [{ kind: "heading", key: "shipments" } as const] : []),
     ...shipments.map((shipment): Entry => ({ kind: "shipment", key: shipment.id, shipment })),
   ];
 
-  function remove(id: string) {
-    rest();
-    takeOutOfCart(id);
-  }
-
   function draw(entry: Entry) {
     if (entry.kind === "shipment") return <ShipmentRow shipment={entry.shipment} />;
     if (entry.kind === "line") {
-      return <CartRow line={entry.line} resting={resting} onRemove={() => remove(entry.key)} />;
+      return <CartRow line={entry.line} />;
     }
     return (
       <Text variant="heading" role="heading" aria-level={2} style={styles.heading}>

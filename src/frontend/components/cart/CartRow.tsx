@@ -1,23 +1,19 @@
 import { bookLabel, formatMoney } from "@scanner/core";
 import { Button, Row } from "@/components/ui";
-import type { CartLine } from "@/services/cart";
-import { expiryLine } from "./wording";
+import { takeOutOfCart, type CartLine } from "@/services/cart";
+import { expiryLine, priceChange } from "./wording";
 
-interface CartRowProps {
-  line: CartLine;
-  resting: boolean;
-  onRemove: () => void;
-}
-
-export function CartRow({ line, resting, onRemove }: CartRowProps) {
+export function CartRow({ line }: { line: CartLine }) {
   const title = bookLabel(line);
   return (
     <Row
       boxed
       testID="cart-item"
       title={title}
-      truncate={2}
-      subtitle={line.sent ? expiryLine(line.expiresAt) : "Not sent yet"}
+      truncate={3}
+      subtitle={[priceChange(line), line.sent ? expiryLine(line.expiresAt) : "Not sent yet"]
+        .filter(Boolean)
+        .join("\n")}
       value={formatMoney(line.amount)}
       trailing={
         <Button
@@ -27,8 +23,7 @@ export function CartRow({ line, resting, onRemove }: CartRowProps) {
           variant="danger"
           icon="trash-outline"
           label={`Remove ${title}`}
-          disabled={resting}
-          onPress={onRemove}
+          onPress={() => takeOutOfCart(line)}
         />
       }
     />

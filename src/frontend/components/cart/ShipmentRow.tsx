@@ -1,7 +1,7 @@
-import { countOf, formatMoney, type Shipment } from "@scanner/core";
+import { countOf, formatMoney, payoutOf, type Shipment } from "@scanner/core";
 import { Inline, Row } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
-import { StatusBadge } from "./StatusBadge";
+import { LabelBadge, StatusBadge } from "./StatusBadge";
 import { formatDay } from "./wording";
 
 export function ShipmentRow({ shipment }: { shipment: Shipment }) {
@@ -12,11 +12,12 @@ export function ShipmentRow({ shipment }: { shipment: Shipment }) {
       testID="shipment-row"
       title={`Shipment ${shipment.number}`}
       subtitle={`${countOf(shipment.items.length, "book")} · ${formatDay(shipment.createdAt)}`}
-      value={formatMoney(shipment.total)}
+      value={shipment.status === "cancelled" ? undefined : formatMoney(payoutOf(shipment))}
       onPress={() => navigation.navigate("Shipment", { shipmentId: shipment.id })}
     >
-      <Inline>
+      <Inline wrap gap="sm">
         <StatusBadge status={shipment.status} />
+        <LabelBadge shipment={shipment} />
       </Inline>
     </Row>
   );

@@ -1,4 +1,4 @@
-import type { ShipmentStatus } from "@scanner/core";
+import type { Shipment, ShipmentStatus } from "@scanner/core";
 import { Badge, type IconName } from "@/components/ui";
 
 const LOOKS: Record<ShipmentStatus, { label: string; icon: IconName }> = {
@@ -13,4 +13,14 @@ export function StatusBadge({ status }: { status: ShipmentStatus }) {
   return (
     <Badge testID="shipment-status" tone={status === "paid" ? "buy" : "slate"} {...LOOKS[status]} />
   );
+}
+
+/** For a box that the scout still has. */
+export function LabelBadge({ shipment }: { shipment: Shipment }) {
+  if (shipment.status !== "created") return null;
+  if (shipment.labelUrl === null) {
+    return <Badge outlined tone="borderline" icon="time-outline" label="Waiting for label" />;
+  }
+  const label = shipment.labelReplacedAt === null ? "Label ready" : "New label";
+  return <Badge tone="buy" icon="document-text" label={label} />;
 }

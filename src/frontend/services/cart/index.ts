@@ -1,114 +1,28 @@
 import {
   api,
   bookLabel,
-  buybackOfferSchema,
-  cartOf,
-  cartSchema,
   nameBooks,
+  recentlyShipped,
   refusalToAdd,
   type BuybackOffer,
-  type Cart,
   type CartItem,
 } from "@scanner/core";
 import { randomUUID } from "expo-crypto";
-import { z } from "zod";
-import { useCartStore, type RefusedAdd } from "@/stores/cart";
+import { useCartStore } from "@/stores/cart";
 import { serverNow } from "../clock";
 import { call } from "../http";
-import { notify } from "../notices";
-import { currentAccount, defineCopy, queueWork, unsentOf, type Feature } from "../sync";
+import { isNoticeShown, notify, type NoticeContent } from "../notices";
+import { shipments } from "../shipments/copy";
+import { accountIfOpen, currentAccount, queueWork, unsentOf, type Feature } from "../sync";
+import { cart, cartAt, watchExpiries, without } from "./copy";
+import { cartAdd, cartRemove, REFUSED_ADDS, refusedAddsSchema, setRefused } from "./work";
 
-export const REFUSED_ADDS = "refused-adds";
+export { cart, cartAdd, cartAt, cartRemove, REFUSED_ADDS };
 
 export type CartLine = CartItem & {
   /** False while only this phone knows of it. */
   sent: boolean;
 };
-
-const title = z.string().nullable();
-const refusedSchema = z.array(
-  z.object({ id: z.string(), isbn13: z.string(), title, message: z.string() }),
-);
-
-/** Offers run out with no change on the server, so the phone sorts the items again. */
-export const cartAt = (cart: Cart, now: Date): Cart => ({
-  ...cart,
-  ...cartOf([...cart.items, ...cart.expired], now),
-});
-
-let announced = new Set<string>();
-
-function announceExpired(cart: Cart | null): void {
-  const expired = cart ? cartAt(cart, serverNow()).expired : [];
-  const news = expired.filter(({ id }) => !announced.has(id));
-  announced = new Set(expired.map(({ id }) => id));
-  if (news.length === 0) return;
-  const message = `${nameBooks(news)}. Quote again in Cart.`;
-  notify({ kind: "warning", title: "Expired offers left your cart", message });
-}
-
-export const cart = defineCopy<Cart>({
-  name: "cart",
-  version: "cart",
-  schema: cartSchema,
-  fetch: () => call(api.getCart),
-  empty: { items: [], total: 0, expired: [], paymentNote: null },
-  onAnswer: announceExpired,
-});
-
-function setRefused(refused: RefusedAdd[]): void {
-  useCartStore.setState({ refused });
-  currentAccount()
-    .storage.write({ [REFUSED_ADDS]: refused })
-    .catch(() => {});
-}
-
-const without = (value: Cart, ids: readonly string[]): Cart => ({
-  ...value,
-  items: value.items.filter(({ id }) => !ids.includes(id)),
-  expired: value.expired.filter(({ id }) => !ids.includes(id)),
-});
-
-export const cartAdd = cart.defineWork({
-  name: "cart-add",
-  noun: "cart change",
-  /** `id` is the item's, fixed at the tap so that every try adds the same copy. */
-  schema: z.object({ id: z.string(), offer: buybackOfferSchema, title }),
-  layOver(value, { id, offer, title }) {
-    if ([...value.items, ...value.expired].some((item) => item.id === id)) return value;
-    const { isbn13, amount, expiresAt } = offer;
-    const origin = { userId: currentAccount().userId, offerId: offer.id, addedAt: expiresAt };
-    const item = {
-      id,
-      isbn13,
-      title,
-      author: null,
-      amount,
-      expiresAt,
-      withdrawn: false,
-      previousAmount: null,
-      ...origin,
-    };
-    return { ...value, items: [item, ...value.items] };
-  },
-  send: ({ id, offer }) => call(api.postCartItem, { body: { id, offerId: offer.id } }),
-  refused({ id, offer, title }, { message }) {
-    const refusal = { id, isbn13: offer.isbn13, title, message };
-    setRefused([...useCartStore.getState().refused, refusal]);
-    notify({ kind: "error", title: `Not added: ${bookLabel(refusal)}`, message });
-  },
-});
-
-export const cartRemove = cart.defineWork({
-  name: "cart-remove",
-  noun: "cart change",
-  schema: z.string(),
-  layOver: (value, id) => without(value, [id]),
-  send: (id) => call(api.deleteCartItem, { params: { id } }),
-  refused(_id, { status, message }) {
-    if (status !== 404) notify({ kind: "error", title: "Not removed", message });
-  },
-});
 
 /** The cart's books as the scout should see them, newest first. */
 export function cartLines(value = cart.read()): CartLine[] {
@@ -117,20 +31,55 @@ export function cartLines(value = cart.read()): CartLine[] {
   return items.map((item) => ({ ...item, sent: !unsent.has(item.id) }));
 }
 
-/** Keeps one copy on the phone and sends it when it can. False, with a notice, past a limit. */
-export function takeOffer(offer: BuybackOffer, title: string | null): boolean {
-  const refusal = refusalToAdd(offer, { inCart: cartLines(), shipped: [] }, serverNow());
-  if (refusal) {
-    notify({ kind: "error", title: "Not added", message: refusal.message });
-    return false;
-  }
+function addCopy(offer: Omit<BuybackOffer, "maxCopies">, title: string | null): void {
   const id = randomUUID();
   void queueWork(cartAdd, id, { id, offer, title });
+}
+
+/** Keeps one copy on the phone and sends it when it can. False, with a notice, past a limit. */
+export function takeOffer(offer: BuybackOffer, title: string | null): boolean {
+  const now = serverNow();
+  const holdings = { inCart: cartLines(), shipped: recentlyShipped(shipments.read() ?? [], now) };
+  const refusal = refusalToAdd(offer, holdings, now);
+  if (refusal) {
+    notify({
+      kind: "error",
+      title: `Not added: ${bookLabel({ ...offer, title })}`,
+      message: refusal.message,
+    });
+    return false;
+  }
+  addCopy(offer, title);
   return true;
 }
 
-/** An unsent add is also removed on the server, which may have got it without our hearing so. */
-export const takeOutOfCart = (id: string): void => void queueWork(cartRemove, id, id);
+let lastRemoval: { notice: NoticeContent; items: CartItem[] } | null = null;
+
+/**
+ * An unsent add is also removed on the server, which may have got it without our hearing so. A removal
+ * is final there, so Undo adds each copy anew on its old offer. It covers all that its notice names.
+ */
+export function takeOutOfCart(item: CartItem): void {
+  const account = currentAccount();
+  void queueWork(cartRemove, item.id, item.id);
+  const earlier = lastRemoval && isNoticeShown(lastRemoval.notice) ? lastRemoval.items : [];
+  const items = [...earlier.filter(({ id }) => id !== item.id), item];
+
+  function undo() {
+    if (account !== accountIfOpen()) return;
+    for (const { offerId, isbn13, amount, expiresAt, title } of items.splice(0)) {
+      addCopy({ id: offerId, isbn13, amount, expiresAt }, title);
+    }
+  }
+  const title = `Removed ${items.length > 1 ? `${items.length} books` : nameBooks(items)}`;
+  const notice = {
+    title,
+    ...(items.length > 1 && { message: nameBooks(items) }),
+    action: { label: "Undo", onPress: undo },
+  };
+  lastRemoval = { notice, items };
+  notify(notice);
+}
 
 const idsOf = (items: readonly CartItem[]) => ({ body: { itemIds: items.map(({ id }) => id) } });
 
@@ -143,6 +92,9 @@ export const dismissExpired = (items: readonly CartItem[]) =>
 export const dismissRefusal = (id: string): void =>
   setRefused(useCartStore.getState().refused.filter((add) => add.id !== id));
 
+/** The payment note is a setting of the server's, so no version tells of a change in it. */
+export const refreshCart = () => cart.exchange(() => call(api.getCart));
+
 /** Takes shipped items off the screen without waiting for the next poll. */
 export async function forgetShipped(itemIds: readonly string[]): Promise<void> {
   useCartStore.setState({ addressDraft: null });
@@ -152,22 +104,15 @@ export async function forgetShipped(itemIds: readonly string[]): Promise<void> {
   });
 }
 
-const EXPIRY_CHECK_MS = 4000;
-
 export const cartFeature: Feature = {
   work: [cartAdd, cartRemove],
   areas: [cart],
   async open({ storage }) {
-    useCartStore.setState({ refused: (await storage.read(REFUSED_ADDS, refusedSchema)) ?? [] });
-    announced = new Set(cart.confirmed()?.expired.map(({ id }) => id));
-    // Storing the cart as sorted announces each expiry once, and not again at every start.
-    const timer = setInterval(() => {
-      const value = cart.confirmed();
-      if (!value || cartAt(value, serverNow()).items.length === value.items.length) return;
-      void cart.exchange(async () => cartAt(cart.confirmed() ?? value, serverNow()));
-    }, EXPIRY_CHECK_MS);
+    useCartStore.setState({ refused: (await storage.read(REFUSED_ADDS, refusedAddsSchema)) ?? [] });
+    const stopWatching = watchExpiries();
     return () => {
-      clearInterval(timer);
+      stopWatching();
+      lastRemoval = null;
       useCartStore.setState(useCartStore.getInitialState());
     };
   },

@@ -45,4 +45,12 @@ export const scenes: Scene[] = [
       await page.getByRole("heading", { name: "Choose a new password" }).waitFor();
     },
   },
+  {
+    name: "page: dead reset link",
+    screen: null,
+    async open({ page }) {
+      await page.goto("/auth/reset-password?token=used");
+      await page.getByRole("heading", { name: "This link no longer works" }).waitFor();
+    },
+  },
 ];

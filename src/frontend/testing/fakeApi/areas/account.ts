@@ -8,6 +8,7 @@ export function createArea(world: World) {
   const handlers: Handlers = {
     getHealth: () => ({ status: "ok", demo: false }),
     getMe: me,
+    postConfirmation: () => null,
     deleteToken: () => (world.token = null),
     deleteMe() {
       world.scans.clear();
