@@ -17,7 +17,7 @@ export const cartItemSchema = z.object({
   expiresAt: instant,
   /** We stopped buying the book, which ended the offer early. */
   withdrawn: z.boolean().default(false),
-  /** What the offer paid that this one was quoted in place of. */
+  /** What the scout had been shown before this offer was quoted. */
   previousAmount: money.nullable().default(null),
 });
 export type CartItem = z.output<typeof cartItemSchema>;
@@ -56,7 +56,12 @@ export const cartRoutes = {
     path: "/cart/items",
     summary: "Add one copy. An id is added once, even after its item was removed or shipped",
     access: "user",
-    body: z.object({ id: uuid, offerId: uuid }),
+    body: z.object({
+      id: uuid,
+      offerId: uuid,
+      /** What the scout was shown with no signal. It becomes the item's `previousAmount`. */
+      shownAmount: money.optional(),
+    }),
     response: cartSchema,
   },
   deleteCartItem: {

@@ -1,14 +1,13 @@
 import {
+  COPY_WINDOW_DAYS,
   formatMoney,
-  hasExpired,
   offerLossNote,
   type BuybackOffer,
   type Scan,
 } from "@scanner/core";
 import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Button } from "@/components/ui";
-import { useCart } from "@/hooks/useCart";
-import { useNow } from "@/hooks/useNow";
+import { useCart, useOfferEnd, useShippedCopies } from "@/hooks/useCart";
 import { takeOffer } from "@/services/cart";
 import { useSettings } from "@/stores/settings";
 import { useSystemTextScale } from "@/theme";
@@ -42,7 +41,8 @@ function OneBookButton({
   style,
 }: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
-  const expired = hasExpired(offer, useNow());
+  const ended = useOfferEnd(offer);
+  const shipped = useShippedCopies(offer.isbn13);
   const terse = useSystemTextScale() >= TERSE_FROM_SCALE;
   const [resting, rest] = useRest(place === "banner");
 
@@ -51,11 +51,11 @@ function OneBookButton({
 
   const copies = lines.filter(({ isbn13 }) => isbn13 === offer.isbn13);
   const held = copies.length > 0;
-  const full = copies.length >= offer.maxCopies;
+  const full = copies.length + shipped >= offer.maxCopies;
   const unsent = waitingForSignal && copies.some(({ sent }) => !sent);
 
   function label(): string {
-    if (expired) return "Offer expired";
+    if (ended) return `Offer ${ended}`;
     if (full) return "That's all we take";
     const action = held ? "Add another" : "Add to cart";
     if (place === "card") return action;
@@ -64,7 +64,9 @@ function OneBookButton({
 
   function hint(): string | undefined {
     if (held) return `${copies.length} in cart${unsent ? ", waiting for signal" : ""}`;
-    if (loss !== null && !expired) return loss;
+    if (ended) return undefined;
+    if (full) return `${shipped} shipped in ${COPY_WINDOW_DAYS} days`;
+    if (loss !== null) return loss;
     return place === "banner" && !terse ? "Free shipping" : undefined;
   }
 
@@ -85,7 +87,7 @@ function OneBookButton({
         icon={held ? "checkmark-circle" : "cart"}
         label={label()}
         hint={hint()}
-        disabled={expired || full}
+        disabled={ended !== null || full}
         onPress={add}
       />
     </View>

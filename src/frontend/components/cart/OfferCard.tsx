@@ -1,7 +1,7 @@
-import { api, formatMoney, hasExpired, type BuybackOffer, type Scan } from "@scanner/core";
+import { api, formatMoney, isUnquoted, type BuybackOffer, type Scan } from "@scanner/core";
 import { useQuery } from "@tanstack/react-query";
 import { Button, Card, Inline, Notice, Stack, Text } from "@/components/ui";
-import { useNow } from "@/hooks/useNow";
+import { useOfferEnd } from "@/hooks/useCart";
 import { call, messageOf } from "@/services/http";
 import { AddOfferButton } from "./AddOfferButton";
 import { expiryLine, formatDay } from "./wording";
@@ -16,18 +16,23 @@ export function OfferCard({ scan }: { scan: Scan }) {
   });
   const requoted = requote.data !== undefined;
   const offer = requote.data === undefined ? scan.offer : requote.data;
-  const now = useNow();
+  const ended = useOfferEnd(offer);
 
   const answered = scan.state === "resolved" || scan.failure === "no-data";
   if (scan.verdict === "buy" || !(answered || offer || scan.quoteFailed)) return null;
 
   return (
     <Card testID="offer-card" title="Sell it to us" icon="cash-outline">
-      {offer && !hasExpired(offer, now) ? (
+      {offer && !ended ? (
         <OpenOffer offer={offer} scan={scan} />
       ) : (
         <>
-          <NoOpenOffer offer={offer} unchecked={scan.quoteFailed && !requoted} fresh={requoted} />
+          <NoOpenOffer
+            offer={offer}
+            withdrawn={ended === "withdrawn"}
+            unchecked={scan.quoteFailed && !requoted}
+            fresh={requoted}
+          />
           {requote.isError && (
             <Notice kind="error" title="Couldn't get a quote" message={messageOf(requote.error)} />
           )}
@@ -53,7 +58,7 @@ function OpenOffer({ offer, scan }: { offer: BuybackOffer; scan: Scan }) {
         <Text>with free shipping</Text>
       </Inline>
       <Text variant="caption" tone="muted">
-        {expiryLine(offer.expiresAt)}
+        {isUnquoted(offer) ? "Confirmed when you have a signal" : expiryLine(offer.expiresAt)}
       </Text>
       <AddOfferButton place="card" offer={offer} title={scan.book?.title ?? null} scan={scan} />
     </>
@@ -61,18 +66,26 @@ function OpenOffer({ offer, scan }: { offer: BuybackOffer; scan: Scan }) {
 }
 
 interface NoOpenOfferProps {
-  /** An expired one. */
+  /** One that has ended. */
   offer: BuybackOffer | null;
+  withdrawn: boolean;
   unchecked: boolean;
   fresh: boolean;
 }
 
-function NoOpenOffer({ offer, unchecked, fresh }: NoOpenOfferProps) {
-  const [heading, detail] = offer
-    ? ["Offer expired", `${formatMoney(offer.amount)} held until ${formatDay(offer.expiresAt)}.`]
-    : unchecked
-      ? ["Offer not checked", "We couldn't check what we pay for this book."]
-      : ["No offer", fresh ? "We aren't buying this book today." : "It wasn't on our list."];
+function wordsFor({ offer, withdrawn, unchecked, fresh }: NoOpenOfferProps): [string, string] {
+  if (withdrawn) return ["Offer withdrawn", "We stopped buying this book, which ended the offer."];
+  if (offer)
+    return [
+      "Offer expired",
+      `${formatMoney(offer.amount)} held until ${formatDay(offer.expiresAt)}.`,
+    ];
+  if (unchecked) return ["Offer not checked", "We couldn't check what we pay for this book."];
+  return ["No offer", fresh ? "We aren't buying this book today." : "It wasn't on our list."];
+}
+
+function NoOpenOffer(props: NoOpenOfferProps) {
+  const [heading, detail] = wordsFor(props);
   return (
     <Stack gap="xxs" role="status">
       <Text variant="strong">{heading}</Text>

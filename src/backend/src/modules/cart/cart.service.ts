@@ -7,6 +7,7 @@ import {
   type api,
   type Cart,
   type Isbn13,
+  type RouteInput,
   type RouteOutput,
 } from "@scanner/core";
 import type { Context } from "../../shared/context";
@@ -30,7 +31,7 @@ type Requoted = RouteOutput<typeof api.postRequote>;
 
 export interface CartService {
   read(userId: string): Promise<Cart>;
-  add(userId: string, item: { id: string; offerId: string }): Promise<Cart>;
+  add(userId: string, item: RouteInput<typeof api.postCartItem>["body"]): Promise<Cart>;
   remove(userId: string, itemId: string): Promise<Cart>;
   requote(userId: string, itemIds: string[]): Promise<Requoted>;
   dismissExpired(userId: string, itemIds: string[]): Promise<Cart>;
@@ -69,14 +70,14 @@ export function createCartService(
   return {
     read: (userId) => read(db, userId),
 
-    add: (userId, { id, offerId }) =>
+    add: (userId, { id, offerId, shownAmount = null }) =>
       change(userId, async (tx) => {
         if ((await statesOfItems(tx, userId, [id])).has(id)) return;
         const [offer] = await findOffers(tx, userId, [offerId], clock());
         if (!offer) throw new MissingError("This offer has ended. Quote the book again.");
         const refusal = refusalToAdd(offer, await holdingsOf(tx, userId, [offer.isbn13]), clock());
         if (refusal) throw new ClashError(refusal.message, refusal.code);
-        await insertItems(tx, userId, [{ id, offer }], clock());
+        await insertItems(tx, userId, [{ id, offer, previousAmount: shownAmount }], clock());
       }),
 
     remove: (userId, itemId) =>

@@ -29,7 +29,12 @@ const idsOf = (items: { id: string }[]) => items.map(({ id }) => id).sort();
 test("the cart holds the server's amounts, adds up exactly and follows to a second device", async () => {
   const phone = await server.addUser();
   const offer = await quote(phone, await listBook(server, { amount: 0.1, title: "Emma" }));
-  await phone.post("/cart/items", { id: randomUUID(), offerId: offer.id, amount: 500 });
+  await phone.post("/cart/items", {
+    id: randomUUID(),
+    offerId: offer.id,
+    amount: 500,
+    shownAmount: 400,
+  });
   clock.advance(1000);
   const newest = await addCopy(phone, await listBook(server, { amount: 0.2 }));
 
@@ -37,8 +42,8 @@ test("the cart holds the server's amounts, adds up exactly and follows to a seco
   const { items, total, paymentNote } = await cartOf(tablet);
   assert.deepEqual([total, paymentNote], [0.3, "By check"]);
   assert.deepEqual(
-    [items[1].title, items[1].amount, items[1].expiresAt],
-    ["Emma", 0.1, offer.expiresAt],
+    [items[1].title, items[1].amount, items[1].previousAmount, items[1].expiresAt],
+    ["Emma", 0.1, 400, offer.expiresAt],
   );
 
   await tablet.delete(`/cart/items/${newest}`);

@@ -87,7 +87,7 @@ export function createArea(world: World) {
         throw new Refusal(404, "This offer has ended. Quote the book again.", "NOT_FOUND");
       const refusal = refusalOf(offer);
       if (refusal) throw new Refusal(409, refusal.message, refusal.code);
-      putInCart(offer, body.id);
+      putInCart(offer, body.id, body.shownAmount);
       return cart();
     },
     deleteCartItem({ params: { id } }) {

@@ -54,7 +54,7 @@ export async function statesOfItems(
 export interface NewItem {
   id: string;
   offer: StandingOffer;
-  previousAmount?: Cents;
+  previousAmount?: Cents | null;
 }
 
 export async function insertItems(
