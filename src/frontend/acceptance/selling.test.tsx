@@ -47,6 +47,8 @@ async function type(values: Record<string, string>) {
   }
 }
 
+beforeEach(() => jest.useFakeTimers());
+
 test("acceptance 6: buyback on reject", async () => {
   await renderApp({ prepare: (api) => api.stubBook(OTHER, { ...REJECT, offer: 120 }) });
   await scanReject(OTHER);
@@ -70,24 +72,19 @@ describe("the button above the banner", () => {
     await scanReject();
     await waitFor(() => expect(screen.getByTestId("add-offer")).toBeEnabled());
 
-    jest.useFakeTimers({ doNotFake: ["nextTick", "queueMicrotask", "setImmediate"] });
-    try {
-      await press("add-offer");
-      await press("add-offer");
-      await act(() => jest.advanceTimersByTimeAsync(1000));
-      await scanCode(OTHER);
-      await waitFor(() => expect(screen.getByTestId("add-offer")).toHaveTextContent(/\$2\.50/));
-      await press("add-offer");
-      expect(serverCart(api).map(({ amount }) => amount)).toEqual([120]);
+    await press("add-offer");
+    await press("add-offer");
+    await act(() => jest.advanceTimersByTimeAsync(1000));
+    await scanCode(OTHER);
+    await waitFor(() => expect(screen.getByTestId("add-offer")).toHaveTextContent(/\$2\.50/));
+    await press("add-offer");
+    expect(serverCart(api).map(({ amount }) => amount)).toEqual([120]);
 
-      await act(() => jest.advanceTimersByTimeAsync(1000));
-      await press("add-offer");
-      await act(() => jest.advanceTimersByTimeAsync(1000));
-      expect(serverCart(api).map(({ amount }) => amount)).toEqual([120, 250]);
-      expect(screen.getByTestId("add-offer")).toBeDisabled();
-    } finally {
-      jest.useRealTimers();
-    }
+    await act(() => jest.advanceTimersByTimeAsync(1000));
+    await press("add-offer");
+    await act(() => jest.advanceTimersByTimeAsync(1000));
+    expect(serverCart(api).map(({ amount }) => amount)).toEqual([120, 250]);
+    expect(screen.getByTestId("add-offer")).toBeDisabled();
   });
 
   test("keeps an add through no signal, a restart and a lost answer, and makes one copy", async () => {
@@ -221,25 +218,20 @@ describe("an offer that ends", () => {
   });
 
   test("leaves the total with no signal", async () => {
-    jest.useFakeTimers();
-    try {
-      const expiresAt = new Date(Date.now() + 60_000).toISOString();
-      const api = await renderApp({
-        prepare(fake) {
-          withGatsbyInCart(fake);
-          fake.areas.selling.putInCart(fake.stubOffer(OTHER, 250, { expiresAt }));
-        },
-      });
-      await openTab("cart");
-      expect(await screen.findByTestId("cart-total")).toHaveTextContent("$3.70");
-      await act(async () => api.setOffline(true));
-      jest.setSystemTime(Date.parse(expiresAt));
-      await act(() => jest.advanceTimersByTimeAsync(4000));
-      expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
-      expect(screen.getByText("Expired offers left your cart")).toBeOnTheScreen();
-    } finally {
-      jest.useRealTimers();
-    }
+    const expiresAt = new Date(Date.now() + 60_000).toISOString();
+    const api = await renderApp({
+      prepare(fake) {
+        withGatsbyInCart(fake);
+        fake.areas.selling.putInCart(fake.stubOffer(OTHER, 250, { expiresAt }));
+      },
+    });
+    await openTab("cart");
+    expect(await screen.findByTestId("cart-total")).toHaveTextContent("$3.70");
+    await act(async () => api.setOffline(true));
+    jest.setSystemTime(Date.parse(expiresAt));
+    await act(() => jest.advanceTimersByTimeAsync(4000));
+    expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
+    expect(screen.getByText("Expired offers left your cart")).toBeOnTheScreen();
   });
 });
 

@@ -100,7 +100,9 @@ export function createArea(world: World) {
     },
     postRequote({ body }) {
       const refused = expiredAmong(body.itemIds).flatMap(({ id, isbn13, amount }) => {
-        const offer = world.offers.get(isbn13);
+        const listed = world.offers.get(isbn13);
+        const offer =
+          listed && world.stubOffer(isbn13, listed.amount, { maxCopies: listed.maxCopies });
         const refusal = offer && refusalOf(offer);
         if (!offer || refusal)
           return { id, message: refusal?.message ?? "We no longer buy this book." };

@@ -3,7 +3,8 @@ import { randomUUID } from "node:crypto";
 import { Readable } from "node:stream";
 import { withCheckDigit } from "@scanner/core";
 import type { OperatorRequest } from "../../../cli/operator-client";
-import type { TestServer, TestUser } from "../../../testing";
+import type { TestServer } from "../../../testing";
+import type { ApiClient } from "../../../testing/api-client";
 import { importText } from "../../imports/testing/import-text";
 import type { DeskShipment, LabelQueue } from "../desk.service";
 
@@ -38,23 +39,23 @@ export async function listBook(server: Server, columns: Record<string, unknown> 
   return row.isbn;
 }
 
-export const quote = async (user: TestUser, isbn: string) =>
+export const quote = async (user: ApiClient, isbn: string) =>
   (await user.get(`/buyback/${isbn}`)).data;
 
-export const add = (user: TestUser, offerId: string, id: string = randomUUID()) =>
+export const add = (user: ApiClient, offerId: string, id: string = randomUUID()) =>
   user.post("/cart/items", { id, offerId });
 
 /** Adds a copy on a new quote, and gives the item's id. */
-export async function addCopy(user: TestUser, isbn: string) {
+export async function addCopy(user: ApiClient, isbn: string) {
   const id = randomUUID();
   assert.equal((await add(user, (await quote(user, isbn)).id, id)).status, 200);
   return id;
 }
 
-export const ship = (user: TestUser, itemIds: string[], fields = {}) =>
+export const ship = (user: ApiClient, itemIds: string[], fields = {}) =>
   user.post("/shipments", { id: randomUUID(), itemIds, returnAddress: ADDRESS, ...fields });
 
-export const shipOne = async (user: TestUser, isbn: string) =>
+export const shipOne = async (user: ApiClient, isbn: string) =>
   (await ship(user, [await addCopy(user, isbn)])).data;
 
 export const pdfOf = (trackingNumber: string) => `%PDF-1.4\n% ${trackingNumber}\n%%EOF\n`;
@@ -101,9 +102,9 @@ export async function loadLabels(server: Server, count: number) {
 }
 
 /** What each of the user's boxes has or waits for, oldest first. */
-export const labelsOf = async (user: TestUser): Promise<string[]> =>
+export const labelsOf = async (user: ApiClient): Promise<string[]> =>
   (await user.get("/shipments")).data
     .map((box: any) => box.waitingFor ?? box.trackingNumber)
     .reverse();
 
-export const versionsOf = async (user: TestUser) => (await user.get("/scans")).data.versions;
+export const versionsOf = async (user: ApiClient) => (await user.get("/scans")).data.versions;
