@@ -14,7 +14,13 @@ const serverCart = (api: FakeApi) => [...api.areas.selling.open.values()];
 const withGatsbyInCart = (api: FakeApi) => api.areas.selling.putInCart(api.offers.get(GATSBY));
 const yesterday = () => ({ expiresAt: new Date(Date.now() - 86_400_000).toISOString() });
 
-const poll = () => act(() => pullNow());
+/** Screens hear of a change from a timer. */
+const settle = () => act(() => jest.advanceTimersByTimeAsync(10));
+
+async function poll() {
+  await act(() => pullNow());
+  await settle();
+}
 
 async function scanReject(isbn = GATSBY) {
   await scanCode(isbn);
@@ -179,6 +185,7 @@ describe("Cart", () => {
     await openTab("cart");
     const [remove] = await screen.findAllByTestId("remove-item");
     await act(async () => fireEvent.press(remove!));
+    await settle();
     await screen.findByText("Removed The Great Gatsby");
     expect(screen.getByTestId("cart-total")).toHaveTextContent("$1.20");
 
@@ -246,11 +253,13 @@ test("Undo brings back every book that its notice names, at the same offers", as
   for (const left of [1, 0]) {
     const [remove] = await screen.findAllByTestId("remove-item");
     await act(async () => fireEvent.press(remove!));
+    await settle();
     await waitFor(() => expect(serverCart(api)).toHaveLength(left));
   }
   await screen.findByText("Removed 2 books");
   await act(async () => fireEvent.press(screen.getByText("Undo")));
   await waitFor(() => expect(serverCart(api).map(({ amount }) => amount)).toEqual([250, 120]));
+  await settle();
   expect(screen.getByTestId("cart-total")).toHaveTextContent("$3.70");
 });
 
