@@ -1,4 +1,5 @@
 import { act, fireEvent, screen, waitFor, within } from "@testing-library/react-native";
+import { setTimeout } from "node:timers/promises";
 import { saveSettings } from "@/services/settings";
 import { press, renderApp, scanCode } from "@/testing";
 
@@ -7,6 +8,8 @@ const text = (testID) => expect(screen.getByTestId(testID));
 
 async function openDetail(book, settings = {}) {
   const api = await renderApp({ settings, prepare: (fake) => book && fake.stubBook(ISBN, book) });
+  // The tab navigator settles on a timer of 32 ms.
+  await act(() => setTimeout(50));
   await scanCode(ISBN);
   await screen.findByText(book ? /^(BUY|BORDERLINE|REJECT)$/ : "NO DATA");
   await press("verdict-banner");
