@@ -1,10 +1,10 @@
 import { once } from "node:events";
 import { createServer, type RequestListener } from "node:http";
-import { formatProfit, toCents, withCheckDigit } from "@scanner/core";
+import { withCheckDigit } from "@scanner/core";
 import { createStorage, startServerProcess } from "../../src/backend/src/testing";
 import { test as base, expect, importText, type Phone } from "./support";
-import { BUY, historyRows, REJECT } from "./support/history";
-import { verdictOf, waitForPack } from "./support/pack";
+import { BUY, historyRows, REJECT, scansOnServer } from "./support/history";
+import { bannerOf, verdictOf, waitForPack } from "./support/pack";
 import type { ServerHandle } from "./support/server";
 
 const BOOKS = Array.from({ length: 119 }, (_, at) => ({
@@ -65,19 +65,15 @@ test("with the server stopped, books never scanned get its verdicts, and sync on
   await reload(phone);
 
   const shown: string[] = [];
-  for (const { isbn13, title } of BOOKS) shown.push(await verdictOf(phone, isbn13, title));
+  for (const { isbn13 } of BOOKS) shown.push(await verdictOf(phone, isbn13));
   await phone.openTab("history");
   await expect(historyRows(phone.page).first()).toContainText(/queued/i);
 
   await own.start();
   await expect(historyRows(phone.page, /queued/i)).toHaveCount(0, { timeout: 60_000 });
-  const { data } = await phone.user.get("/scans?since=0");
-  const rest = data.more ? (await phone.user.get(`/scans?since=${data.cursor}`)).data.scans : [];
-  const scans = [...data.scans, ...rest].sort((a, b) => a.scannedAt.localeCompare(b.scannedAt));
+  const scans = await scansOnServer(phone);
   expect(scans.map((scan) => scan.isbn13)).toEqual(BOOKS.map((book) => book.isbn13));
-  expect(shown).toEqual(
-    scans.map((scan) => `${scan.verdict.toUpperCase()} ${formatProfit(toCents(scan.profit))}`),
-  );
+  expect(shown).toEqual(scans.map(bannerOf));
 });
 
 test("the demo opens, judges, finds titles and takes offers behind a proxy that hangs or fails", async ({
@@ -95,7 +91,7 @@ test("the demo opens, judges, finds titles and takes offers behind a proxy that 
     await once(proxy, "listening");
     try {
       await reload(phone);
-      expect(await verdictOf(phone, BUY, "Error")).toMatch(/^BUY/);
+      expect(await verdictOf(phone, BUY)).toMatch(/^BUY/);
     } finally {
       proxy.closeAllConnections();
       await once(proxy.close(), "close");
@@ -138,7 +134,7 @@ test("an update replaces the pack in the browser, and a damaged one doesn't", as
   await expect(page.getByTestId("pack-status")).toContainText(`Ready · ${books} books`);
   await phone.openTab("scan");
   await context.setOffline(true);
-  expect(await verdictOf(phone, isbn13, title)).toMatch(/^BUY/);
+  expect(await verdictOf(phone, isbn13)).toMatch(/^BUY/);
 });
 
 base("the app can be installed", async ({ openPhone }) => {

@@ -2,18 +2,7 @@ import { SAMPLE_BOOKS } from "@scanner/core/fixture";
 import { randomUUID } from "node:crypto";
 import { expect, test, type Phone } from "./support";
 import { takeClocks } from "./support/clock";
-import { BORDERLINE, BUY, historyRows, REJECT } from "./support/history";
-
-/** The account's scans, in the order that the server took them. */
-async function scansOnServer({ user }: Phone) {
-  const scans = [];
-  for (let since = "0", more = true; more;) {
-    const { data } = await user.get(`/scans?since=${since}`);
-    scans.push(...data.scans);
-    ({ cursor: since, more } = data);
-  }
-  return scans;
-}
+import { BORDERLINE, BUY, historyRows, REJECT, scansOnServer } from "./support/history";
 
 async function reload({ page }: Phone) {
   await page.reload();

@@ -47,6 +47,16 @@ export class Phone {
       storageState: { cookies: [], origins: [{ origin: server.url, localStorage }] },
       ...overrides,
     });
+    return Phone.launch(context, server, user);
+  }
+
+  /** In a profile on disk, where a private window's slow storage would spoil a measurement. */
+  static async inProfile(context: BrowserContext, server: ServerHandle, user: TestUser) {
+    await context.addInitScript(`localStorage.setItem("${TOKEN_KEY}", "${user.token}")`);
+    return Phone.launch(context, server, user);
+  }
+
+  private static async launch(context: BrowserContext, server: ServerHandle, user?: TestUser) {
     const phone = new Phone(context, await context.newPage(), server, user);
     phone.watchForProblems();
     await phone.page.goto("/");
