@@ -19,4 +19,3 @@ export async function scansOnServer({ user }: Phone) {
   }
   return scans;
 }
-

@@ -12,8 +12,6 @@ export type PackLayer = "base" | "update";
 export type BookKey = number;
 
 const FIRST_BODY = 978e9;
-/** Above every key. */
-export const KEY_SPAN = 2e9;
 
 export const keyOf = (isbn13: Isbn13): BookKey => Number(isbn13.slice(0, 12)) - FIRST_BODY;
 export const isbnOf = (key: BookKey): Isbn13 => withCheckDigit(String(FIRST_BODY + key));

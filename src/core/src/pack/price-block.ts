@@ -40,10 +40,10 @@ const NEAR: Partial<Record<Figure, Figure>> = {
 };
 
 /** Times run close to the row before's instead. */
-function baseline(figure: Figure, row: PriceRow, before: PriceRow | undefined): number {
-  if (figure === "seenMinute") return before?.seenMinute ?? 0;
+function baseline(figure: Figure, row: PriceRow, minuteBefore?: number | null): number {
+  if (figure === "seenMinute") return minuteBefore ?? 0;
   const near = NEAR[figure];
-  return near ? (row[near] ?? baseline(near, row, before)) : 0;
+  return near ? (row[near] ?? baseline(near, row)) : 0;
 }
 
 const hasBaseline = (figure: Figure) => figure === "seenMinute" || figure in NEAR;
@@ -71,7 +71,8 @@ export function encodeBlock(rows: readonly KeyedPriceRow[]): PriceBlock {
     for (const [, row] of rows) {
       const value = row[figure];
       if (value === null) write(0);
-      else write(1 + (isRelative ? fold(value - baseline(figure, row, before)) : value));
+      else
+        write(1 + (isRelative ? fold(value - baseline(figure, row, before?.seenMinute)) : value));
       before = row;
     }
   }
@@ -84,35 +85,52 @@ export function encodeBlock(rows: readonly KeyedPriceRow[]): PriceBlock {
   };
 }
 
-const BLANK_ROW = Object.fromEntries([...FIGURES, "binding"].map((name) => [name, null]));
-
-export function decodeBlock({ first_key, figures, bindings }: PriceBlock): KeyedPriceRow[] {
-  let at = 0;
-  function read(): number {
-    let value = 0;
-    for (let scale = 1; ; scale *= 128) {
-      const byte = figures[at++];
-      if (byte === undefined) throw new Error("A block of the price pack is cut short.");
-      value += (byte % 128) * scale;
-      if (byte < 128) return value;
-    }
+function readNumbers(bytes: Uint8Array): number[] {
+  const numbers: number[] = [];
+  for (let at = 0, value = 0, scale = 1; at < bytes.length; at++) {
+    const byte = bytes[at] ?? 0;
+    value += (byte & 127) * scale;
+    scale *= 128;
+    if (byte >= 128) continue;
+    numbers.push(value);
+    value = 0;
+    scale = 1;
   }
+  return numbers;
+}
 
-  let key = first_key;
-  const rows: KeyedPriceRow[] = [];
-  for (let left = read(); left > 0; left--) {
-    rows.push([(key += read()), { ...BLANK_ROW } as PriceRow]);
-  }
-  for (const figure of FIGURES) {
-    const isRelative = hasBaseline(figure);
-    let before: PriceRow | undefined;
-    for (const [, row] of rows) {
-      const code = read() - 1;
-      if (code >= 0) row[figure] = isRelative ? unfold(code) + baseline(figure, row, before) : code;
-      before = row;
-    }
+/** Reads a block only as far as it takes to make any one row, which is all that a scan needs. */
+export function openBlock({ first_key, figures, bindings }: PriceBlock) {
+  const numbers = readNumbers(figures);
+  const count = numbers[0] ?? 0;
+  if (numbers.length !== 1 + count * (FIGURES.length + 2)) {
+    throw new Error("A block of the price pack is cut short.");
   }
   const names = JSON.parse(bindings) as (string | null)[];
-  for (const [, row] of rows) row.binding = names[read()] ?? null;
-  return rows;
+  /** The keys are column 0, and the figures follow. */
+  const cell = (column: number, at: number) => numbers[1 + column * count + at] ?? 0;
+
+  const keys: BookKey[] = [];
+  const minutes: (number | null)[] = [];
+  for (let at = 0; at < count; at++) {
+    keys.push((keys[at - 1] ?? first_key) + cell(0, at));
+    const code = cell(1 + FIGURES.indexOf("seenMinute"), at);
+    minutes.push(code === 0 ? null : unfold(code - 1) + (minutes[at - 1] ?? 0));
+  }
+
+  function rowAt(at: number): PriceRow {
+    const row = { binding: names[cell(1 + FIGURES.length, at)] ?? null } as PriceRow;
+    FIGURES.forEach((figure, column) => {
+      const code = cell(1 + column, at) - 1;
+      if (code < 0) row[figure] = null;
+      else if (!hasBaseline(figure)) row[figure] = code;
+      else row[figure] = unfold(code) + baseline(figure, row, minutes[at - 1]);
+    });
+    return row;
+  }
+
+  return {
+    find: (key: BookKey) => (keys.includes(key) ? rowAt(keys.indexOf(key)) : undefined),
+    all: () => keys.map((key, at): KeyedPriceRow => [key, rowAt(at)]),
+  };
 }

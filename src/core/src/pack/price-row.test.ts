@@ -5,10 +5,11 @@ import type { MarketSnapshot } from "../api/market";
 import { withCheckDigit } from "../isbn/isbn";
 import { anySnapshot, anyTriggers, holds } from "../testing/arbitraries";
 import { judge } from "../verdict/judge";
-import { isbnOf, KEY_SPAN, keyOf } from "./format";
-import { decodeBlock, encodeBlock, type KeyedPriceRow } from "./price-block";
+import { isbnOf, keyOf } from "./format";
+import { encodeBlock, openBlock, type KeyedPriceRow } from "./price-block";
 import { offerOfRow, priceRowOf, snapshotOfRow } from "./price-row";
 
+const KEY_SPAN = 2e9;
 const maybe = <T>(value: fc.Arbitrary<T>) => fc.option(value, { freq: 3 });
 const anyOffers = fc.array(
   fc.record({
@@ -39,8 +40,8 @@ const anyAwkwardSnapshot: fc.Arbitrary<MarketSnapshot> = fc.oneof(
 );
 
 function throughPack(snapshot: MarketSnapshot): MarketSnapshot {
-  const [stored] = decodeBlock(encodeBlock([[7, priceRowOf(snapshot, null)]]));
-  return snapshotOfRow(snapshot.isbn13, stored![1], snapshot.publisher)!;
+  const stored = openBlock(encodeBlock([[7, priceRowOf(snapshot, null)]])).find(7);
+  return snapshotOfRow(snapshot.isbn13, stored!, snapshot.publisher)!;
 }
 
 test("the pack's row gives the verdict, profit, trace and cautions of its snapshot", () => {
@@ -66,13 +67,13 @@ test("a block gives back every row as it was", () => {
     const rows = given
       .map(([key, snapshot, offer]): KeyedPriceRow => [key, priceRowOf(snapshot, offer)])
       .sort(([a], [b]) => a - b);
-    assert.deepEqual(decodeBlock(encodeBlock(rows)), rows);
+    assert.deepEqual(openBlock(encodeBlock(rows)).all(), rows);
   });
 });
 
 test("a block that is cut short is refused", () => {
   const block = encodeBlock([[7, priceRowOf(null, null)]]);
-  assert.throws(() => decodeBlock({ ...block, figures: block.figures.slice(0, -1) }), /cut short/);
+  assert.throws(() => openBlock({ ...block, figures: block.figures.slice(0, -1) }), /cut short/);
 });
 
 test("keys cover the first ISBN and the last", () => {

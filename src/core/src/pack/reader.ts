@@ -3,7 +3,7 @@ import type { FoundBook } from "../api/pack";
 import type { Isbn13 } from "../isbn/isbn";
 import { isFresh } from "../market/snapshot";
 import { isbnOf, keyOf, type BookKey, type PackLayerReader, type PackPart } from "./format";
-import { decodeBlock, type PriceBlock } from "./price-block";
+import { openBlock, type PriceBlock } from "./price-block";
 import { offerOfRow, snapshotOfRow, type ListedOffer, type PriceRow } from "./price-row";
 import { searchTitles } from "./search";
 import { readTitles, type TitleRow } from "./titles";
@@ -27,7 +27,7 @@ async function findPrices({ prices }: OpenPack, key: BookKey): Promise<PriceRow 
   let seenAgain: number | null = null;
   for (const layer of prices) {
     const block = await runAt<PriceBlock>(layer, "blocks", key);
-    const row = block && decodeBlock(block).find(([each]) => each === key)?.[1];
+    const row = block && openBlock(block).find(key);
     if (row)
       return { ...row, seenMinute: row.seenMinute === null ? null : (seenAgain ?? row.seenMinute) };
     seenAgain = (await runAt<{ minute: number | null }>(layer, "dates", key))?.minute ?? null;

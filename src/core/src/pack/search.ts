@@ -1,15 +1,11 @@
 import { MAX_FOUND_BOOKS } from "../api/pack";
-import { KEY_SPAN, type PackLayerReader } from "./format";
+import type { PackLayerReader } from "./format";
 import { endsUnfinished, searchWords } from "./search-words";
-import { indexedWords, readTitles, type TitleRow } from "./titles";
+import { indexedWords, matchTitles, readTitles, type TitleRow } from "./titles";
 
 /** How many matches of each file are weighed. The index gives the best sellers first. */
 const CANDIDATES = 400;
 const MAX_WORDS = 12;
-
-const CANDIDATES_SQL = `
-  SELECT titles.* FROM (SELECT rowid AS id FROM words WHERE words MATCH ? LIMIT ${CANDIDATES})
-  JOIN titles ON key = id % ${KEY_SPAN}`;
 
 interface Query {
   whole: string[];
@@ -29,7 +25,7 @@ const hasWordFrom = (row: TitleRow, start: string) =>
   indexedWords(row).some((word) => word.startsWith(start));
 
 async function candidatesIn(layer: PackLayerReader, { whole, start }: Query): Promise<TitleRow[]> {
-  const matching = (match: string) => layer.all<TitleRow>(CANDIDATES_SQL, [match]);
+  const matching = (match: string) => matchTitles(layer, match, CANDIDATES);
   if (start === null) return matching(allOf(whole));
 
   // FTS5 gathers every book under a prefix before it looks at the other words, so they go first.
@@ -39,17 +35,20 @@ async function candidatesIn(layer: PackLayerReader, { whole, start }: Query): Pr
   const finished = await matching(allOf([...whole, start]));
   // A single letter starts a word of most titles, so it is gathered only as a last resort.
   const isInitial = /^[a-z\d]$/.test(start);
-  const likely = [...finished, ...(narrowed ?? []).filter((row) => hasWordFrom(row, start))];
-  if (finished.length >= CANDIDATES || (isInitial && (!narrowed || likely.length > 0)))
-    return likely;
+  if (finished.length >= CANDIDATES) return finished;
+  if (isInitial) {
+    const likely = [...finished, ...(narrowed ?? []).filter((row) => hasWordFrom(row, start))];
+    if (!narrowed || likely.length > 0) return likely;
+  }
   return [...finished, ...(await matching(`${allOf([...whole, start])}*`))];
 }
 
 /** Lower is better. Null if the book doesn't match. */
 function distance(row: TitleRow, { whole, start }: Query): number | null {
-  if (start !== null && !hasWordFrom(row, start)) return null;
+  const words = indexedWords(row);
+  if (start !== null && !words.some((word) => word.startsWith(start))) return null;
 
-  const isFinished = start === null || indexedWords(row).includes(start);
+  const isFinished = start === null || words.includes(start);
   const isAsked = (word: string) =>
     whole.includes(word) || (isFinished ? word === start : word.startsWith(start ?? ""));
   // A scout types the title on the spine, without its subtitle or series.

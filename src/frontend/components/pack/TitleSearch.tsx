@@ -1,13 +1,16 @@
 import { MAX_FOUND_BOOKS, type FoundBook } from "@scanner/core";
 import { useState } from "react";
 import { useWindowDimensions } from "react-native";
-import { Notice, Stack, Text, TextField } from "@/components/ui";
+import { Button, Notice, Stack, Text, TextField } from "@/components/ui";
 import { MIN_SEARCH_LENGTH, useTitleSearch } from "@/hooks/useTitleSearch";
 import { isUnreachable, messageOf } from "@/services/http";
 import { takeReading } from "@/services/scanning";
 import { triggersInForce } from "@/services/settings";
 import { closeScanSheet } from "@/stores/scanSession";
 import { FoundBookRow } from "./FoundBookRow";
+
+/** More than fill a screen. Drawing all fifty at each key would hold up the typing. */
+const FIRST_SHOWN = 8;
 
 export function TitleSearch() {
   const [text, setText] = useState("");
@@ -40,6 +43,7 @@ function choose({ isbn13 }: FoundBook) {
 
 function Results({ text }: { text: string }) {
   const { data: books, error, refetch } = useTitleSearch(text);
+  const [wholeFor, setWholeFor] = useState<string | null>(null);
   const hint = (words: string) => (
     <Text testID="title-hint" role="status" tone="muted">
       {words}
@@ -65,9 +69,10 @@ function Results({ text }: { text: string }) {
   if (books.length === 0) return hint("No book has all those words. Try fewer, or the author.");
 
   const triggers = triggersInForce();
+  const shown = wholeFor === text ? books : books.slice(0, FIRST_SHOWN);
   return (
     <>
-      {books.map((book) => (
+      {shown.map((book) => (
         <FoundBookRow
           key={book.isbn13}
           book={book}
@@ -75,7 +80,15 @@ function Results({ text }: { text: string }) {
           onPress={() => choose(book)}
         />
       ))}
-      {books.length === MAX_FOUND_BOOKS && hint("There may be more. Add a word or the author.")}
+      {shown.length < books.length && (
+        <Button
+          testID="more-books"
+          variant="secondary"
+          label={`Show ${books.length - shown.length} more`}
+          onPress={() => setWholeFor(text)}
+        />
+      )}
+      {shown.length === MAX_FOUND_BOOKS && hint("There may be more. Add a word or the author.")}
     </>
   );
 }

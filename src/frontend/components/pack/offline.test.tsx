@@ -115,7 +115,8 @@ test("a verdict that the server changes is told on the banner, or else under Go 
   await wordIs("BUY");
   expect(screen.getByTestId("scan-note")).toHaveTextContent(/Was REJECT/);
   await press("scan-more");
-  expect(await screen.findByText(/Put .*back/i)).toBeOnTheScreen();
+  await press("open-go-back");
+  expect(await screen.findByTestId("put-back-book")).toHaveTextContent(/Orchard/);
 });
 
 test("Detail says that ladders need a signal, and fills them in when one comes", async () => {

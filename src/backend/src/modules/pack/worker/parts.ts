@@ -1,14 +1,17 @@
 import { renameSync } from "node:fs";
 import {
   BOOKS_PER_BLOCK,
-  decodeBlock,
+  decodeTitles,
   encodeBlock,
+  encodeTitles,
   indexedWords,
   indexIdOf,
   isSameApartFromDate,
+  openBlock,
   priceRowOf,
   PRICES_SCHEMA,
   TIERS,
+  TITLES_PER_BLOCK,
   TITLES_SCHEMA,
   type BookKey,
   type KeyedPriceRow,
@@ -76,7 +79,7 @@ export const pricesFormat: PartFormat<PriceRow> = {
   },
   *read(database) {
     for (const block of rowsOf<PriceBlock>(database, "SELECT * FROM blocks ORDER BY first_key")) {
-      yield* decodeBlock(block);
+      yield* openBlock(block).all();
     }
   },
   isSame: isSameApartFromDate,
@@ -87,14 +90,24 @@ export type Names = Omit<TitleRow, "key">;
 
 const INDEX_BUFFER_BYTES = 16 * 2 ** 20;
 
+function* titlesIn(database: Database): Generator<TitleRow> {
+  for (const block of rowsOf<Record<string, unknown>>(
+    database,
+    "SELECT * FROM titles ORDER BY number",
+  )) {
+    yield* decodeTitles(block);
+  }
+}
+
 /** FTS5 is quick only when ids ascend, so the table is read once for each tier. */
 function indexWords(database: Database): void {
   database.exec(`INSERT INTO words (words, rank) VALUES ('hashsize', ${INDEX_BUFFER_BYTES})`);
   const insert = database.prepare("INSERT INTO words (rowid, text) VALUES (?, ?)");
   for (let tier = 0; tier < TIERS; tier++) {
-    const sql = `SELECT key, title, author, tier FROM titles WHERE tier = ${tier} ORDER BY key`;
-    for (const row of rowsOf<TitleRow>(database, sql)) {
-      insert.run([indexIdOf(row), indexedWords(row).join(" ")]);
+    let place = 0;
+    for (const row of titlesIn(database)) {
+      if (row.tier === tier) insert.run([indexIdOf(place, tier), indexedWords(row).join(" ")]);
+      place++;
     }
   }
   insert.finalize();
@@ -105,10 +118,16 @@ export const titlesFormat: PartFormat<Names> = {
   write(path) {
     const draft = `${path}.draft`;
     const database = createDraft(draft, TITLES_SCHEMA);
-    const insert = database.prepare("INSERT INTO titles VALUES (?, ?, ?, ?, ?)");
+    const insert = database.prepare("INSERT INTO titles VALUES (?, ?, ?, ?, ?, ?, ?)");
+    const waiting: TitleRow[] = [];
+    let blocks = 0;
+    const writeBlock = () => insert.run([blocks++, ...encodeTitles(waiting.splice(0))]);
     return {
-      add: (key, row) => insert.run([key, row.title, row.author, row.publisher, row.tier]),
+      add(key, row) {
+        if (waiting.push({ ...row, key }) === TITLES_PER_BLOCK) writeBlock();
+      },
       finish() {
+        if (waiting.length > 0) writeBlock();
         insert.finalize();
         indexWords(database);
         database.exec("COMMIT");
@@ -120,7 +139,7 @@ export const titlesFormat: PartFormat<Names> = {
     };
   },
   *read(database) {
-    for (const row of rowsOf<TitleRow>(database, "SELECT * FROM titles ORDER BY key")) {
+    for (const row of titlesIn(database)) {
       yield [row.key, row];
     }
   },

@@ -7,6 +7,7 @@ import sqlite, { type Database } from "node-sqlite3-wasm";
 export function createDraft(path: string, schema: string): Database {
   const database = new sqlite.Database(path);
   database.exec(`
+    PRAGMA page_size = 8192;
     PRAGMA locking_mode = EXCLUSIVE; PRAGMA journal_mode = OFF; PRAGMA synchronous = OFF;
     BEGIN; ${schema}`);
   return database;
