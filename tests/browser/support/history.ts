@@ -7,7 +7,10 @@ export const REJECT = "9780743273565";
 
 /** The rows of History that are drawn, or those of them that hold a word. */
 export const historyRows = (page: Page, hasText?: RegExp) =>
-  page.getByTestId("history-screen").getByTestId("scan-row").filter({ hasText, visible: true });
+  page
+    .getByTestId("history-screen")
+    .getByTestId("scan-row")
+    .filter({ ...(hasText && { hasText }), visible: true });
 
 /** The account's scans, in the order that the server took them. */
 export async function scansOnServer({ user }: Phone) {

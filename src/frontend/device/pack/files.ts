@@ -14,12 +14,12 @@ const draftOf = (name: string) => new File(folder(), name + DRAFT);
 function withHandle<T>(
   file: File,
   offset: number,
-  use: (handle: ReturnType<File["open"]>) => T,
+  work: (handle: ReturnType<File["open"]>) => T,
 ): T {
   const handle = file.open();
   try {
     handle.offset = offset;
-    return use(handle);
+    return work(handle);
   } finally {
     handle.close();
   }

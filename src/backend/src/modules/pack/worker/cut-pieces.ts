@@ -16,7 +16,7 @@ export async function cutPieces({ part, layer, path }: BuiltFile, directory: str
   const chunks: AsyncIterable<Buffer> = createReadStream(path, { highWaterMark: PIECE_BYTES });
   for await (const unpacked of chunks) {
     whole.update(unpacked);
-    const packed = gzipSync(unpacked);
+    const packed = gzipSync(unpacked, { level: 9 });
     const sha256 = sha256Of(packed);
     writeFileSync(join(directory, sha256), packed, { flush: true });
     pieces.push({
