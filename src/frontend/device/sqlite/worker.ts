@@ -86,8 +86,7 @@ const worker = {
   },
 
   remove(name: string) {
-    pool?.unlink(`/${name}`);
-    pool?.unlink(`/${name}-journal`);
+    for (const suffix of ["-journal", "-wal", ""]) pool?.unlink(`/${name}${suffix}`);
   },
 };
 
