@@ -11,6 +11,8 @@ const HAPTIC_GAP_MS = 140;
 
 let pending: ReturnType<typeof setTimeout>[] = [];
 
+export const stopPulses = (): void => pending.forEach(clearTimeout);
+
 /** Cuts off the pulses of an earlier call, so that two counts never add up. */
 export function vibrate(pulses: readonly Pulse[]): void {
   // Android's heaviest haptic is 60 ms at a quarter of the motor's strength, lost in a pocket.
@@ -26,6 +28,6 @@ export function vibrate(pulses: readonly Pulse[]): void {
       ? Vibration.vibrate(LENGTHS_MS.long)
       : void impactAsync(ImpactFeedbackStyle.Heavy);
 
-  pending.forEach(clearTimeout);
+  stopPulses();
   pending = pulses.map((pulse, beat) => setTimeout(() => play(pulse), beat * gapMs));
 }

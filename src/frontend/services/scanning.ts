@@ -6,6 +6,7 @@ import {
   type ScanSource,
   type Sighting,
 } from "@scanner/core";
+import { stopPulses } from "@/device/vibration";
 import { closeScanSheet, setScanSession, useScanSession } from "@/stores/scanSession";
 import { noteErrand } from "./goBackList";
 import {
@@ -99,6 +100,7 @@ export const scanningFeature: Feature = {
     const stop = onScanChange(follow);
     return () => {
       stop();
+      stopPulses();
       setScanSession(useScanSession.getInitialState());
     };
   },

@@ -6,7 +6,8 @@ import {
   typedNumber,
   useTypedForm,
 } from "@/components/trips/form";
-import { Button, Sheet, Text } from "@/components/ui";
+import { FormSheet } from "@/components/trips/FormSheet";
+import { Button, Text } from "@/components/ui";
 import { deletePurchase, savePurchase } from "@/services/ledger";
 
 const editSchema = purchaseSchema.pick({
@@ -49,13 +50,11 @@ export function PurchaseSheet({ purchase, onClose }: { purchase: Purchase; onClo
   }
 
   return (
-    <Sheet
-      visible
+    <FormSheet
       testID="purchase-sheet"
       title="Edit purchase"
-      closeLabel="Cancel"
       onClose={onClose}
-      actions={<Button testID="save-purchase" label="Save" onPress={() => void submit()} />}
+      submit={{ testID: "save-purchase", onPress: () => void submit() }}
     >
       <Text tone="muted" truncate={3}>
         {[bookLabel(purchase)].concat(purchase.shop ?? []).join(" · ")}
@@ -81,6 +80,6 @@ export function PurchaseSheet({ purchase, onClose }: { purchase: Purchase; onClo
         label="Delete purchase"
         onPress={remove}
       />
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -1,6 +1,7 @@
 import { bookLabel, pileLineSchema, type PileLine } from "@scanner/core";
 import { ConditionField, Field, typedNumber, useTypedForm } from "@/components/trips/form";
-import { Button, Sheet, Text } from "@/components/ui";
+import { FormSheet } from "@/components/trips/FormSheet";
+import { Text } from "@/components/ui";
 import { editPile } from "@/services/ledger";
 
 const editSchema = pileLineSchema.pick({ quantity: true, condition: true });
@@ -17,19 +18,17 @@ export function LineSheet({ line, onClose }: { line: PileLine; onClose: () => vo
   });
 
   return (
-    <Sheet
-      visible
+    <FormSheet
       testID="line-sheet"
       title="Quantity and condition"
-      closeLabel="Cancel"
       onClose={onClose}
-      actions={<Button testID="save-line" label="Save" onPress={() => void submit()} />}
+      submit={{ testID: "save-line", onPress: () => void submit() }}
     >
       <Text tone="muted" truncate={2}>
         {bookLabel(line)}
       </Text>
       <Field control={control} name="quantity" unit="whole" label="Copies" />
       <ConditionField control={control} />
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -8,11 +8,12 @@ import {
 } from "@scanner/core";
 import { useState } from "react";
 import { useWatch } from "react-hook-form";
-import { Button, Row, Sheet, Text } from "@/components/ui";
+import { Row, Text } from "@/components/ui";
 import { useLedger } from "@/hooks/useLedger";
 import { useNow } from "@/hooks/useNow";
 import { accountPrices, joinTrip, startTrip } from "@/services/ledger";
 import { Field, useTypedForm } from "./form";
+import { FormSheet } from "./FormSheet";
 import { PriceFields, pricesLine, pricesText, typedPrices } from "./PriceFields";
 
 const MAX_SHOPS_SHOWN = 6;
@@ -54,13 +55,11 @@ export function StartTripSheet({ onClose, onStarted }: StartTripSheetProps) {
   });
 
   return (
-    <Sheet
-      visible
+    <FormSheet
       testID="start-trip-sheet"
       title="Start a trip"
-      closeLabel="Cancel"
       onClose={onClose}
-      actions={<Button testID="start-trip" label="Start" onPress={() => void submit()} />}
+      submit={{ testID: "start-trip", label: "Start", onPress: () => void submit() }}
     >
       {shops.length === 0 && (
         <Text tone="muted">
@@ -87,6 +86,6 @@ export function StartTripSheet({ onClose, onStarted }: StartTripSheetProps) {
         />
       ))}
       {typedKey !== "" && !known && <PriceFields control={control} />}
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -1,7 +1,8 @@
 import { shopPricesSchema, type Trip } from "@scanner/core";
-import { Button, Sheet, Text } from "@/components/ui";
+import { Text } from "@/components/ui";
 import { saveTrip } from "@/services/ledger";
 import { useTypedForm } from "./form";
+import { FormSheet } from "./FormSheet";
 import { PriceFields, pricesText, typedPrices } from "./PriceFields";
 
 export function TripPricesSheet({ trip, onClose }: { trip: Trip; onClose: () => void }) {
@@ -12,18 +13,16 @@ export function TripPricesSheet({ trip, onClose }: { trip: Trip; onClose: () => 
   });
 
   return (
-    <Sheet
-      visible
+    <FormSheet
       testID="trip-prices-sheet"
       title="What books cost here"
-      closeLabel="Cancel"
       onClose={onClose}
-      actions={<Button testID="save-prices" label="Save" onPress={() => void submit()} />}
+      submit={{ testID: "save-prices", onPress: () => void submit() }}
     >
       <Text tone="muted" truncate={2}>
         {trip.shop}
       </Text>
       <PriceFields control={control} />
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -1,9 +1,10 @@
 import { countOf, fields, sumCents, tripSchema, type Purchase, type Trip } from "@scanner/core";
 import { useState } from "react";
-import { Button, Sheet, Text } from "@/components/ui";
+import { Button, Text } from "@/components/ui";
 import { useAppNavigation } from "@/hooks/routes";
 import { correctTotal, deleteTrip, saveTrip } from "@/services/ledger";
 import { amountText, Field, typedNumber, useTypedForm } from "./form";
+import { FormSheet } from "./FormSheet";
 import { PriceFields, pricesText, typedPrices } from "./PriceFields";
 
 const editSchema = tripSchema
@@ -58,30 +59,24 @@ export function TripSheet({ trip, purchases, onClose }: TripSheetProps) {
   // The same sheet asks, since iOS may not open a window while another closes.
   if (isDeleting) {
     return (
-      <Sheet
-        visible
+      <FormSheet
         title="Delete this trip?"
-        closeLabel="Cancel"
         onClose={onClose}
-        actions={
-          <Button main testID="sheet-confirm" variant="danger" label="Delete" onPress={remove} />
-        }
+        submit={{ testID: "sheet-confirm", variant: "danger", label: "Delete", onPress: remove }}
       >
         <Text tone="muted">
           Its {isPaid ? countOf(purchases.length, "purchase") : "pile"} and its miles leave the
           ledger for good. Its scans stay in History.
         </Text>
-      </Sheet>
+      </FormSheet>
     );
   }
   return (
-    <Sheet
-      visible
+    <FormSheet
       testID="trip-sheet"
       title="Edit trip"
-      closeLabel="Cancel"
       onClose={onClose}
-      actions={<Button testID="save-trip" label="Save" onPress={() => void submit()} />}
+      submit={{ testID: "save-trip", onPress: () => void submit() }}
     >
       <Field control={control} name="shop" label="Shop or sale" autoCapitalize="words" />
       <Field control={control} name="miles" unit="decimal" label="Miles driven" />
@@ -103,6 +98,6 @@ export function TripSheet({ trip, purchases, onClose }: TripSheetProps) {
         label="Delete trip"
         onPress={() => setIsDeleting(true)}
       />
-    </Sheet>
+    </FormSheet>
   );
 }

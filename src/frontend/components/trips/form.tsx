@@ -1,8 +1,9 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { CONDITIONS, parseTypedNumber, toDollars, type Cents } from "@scanner/core";
+import { CONDITIONS, parseTypedNumber, type Cents } from "@scanner/core";
 import type { ComponentProps } from "react";
 import { useController, useForm, type Control } from "react-hook-form";
 import { z } from "zod";
+import { moneyText } from "@/components/triggers/triggersForm";
 import { Chip, ChipRow, NumberField, Stack, Text, TextField } from "@/components/ui";
 
 /** A form's fields as typed. */
@@ -10,7 +11,7 @@ export type Typed = Record<string, string>;
 export type TypedControl = Control<Typed, unknown, unknown>;
 
 export const amountText = (amount: Cents | null): string =>
-  amount === null ? "" : toDollars(amount).toFixed(2);
+  amount === null ? "" : moneyText(amount);
 
 /** Null for an empty field. Text that isn't a number stays text, for the schema to refuse. */
 export const typedNumber = (text = ""): number | string | null =>
