@@ -56,7 +56,7 @@ export function sellingCases(newScout: () => Promise<Scout>): void {
       );
     }
     scout.wait(8 * DAY_MS);
-    for (const _try of [1, 2]) {
+    for (let sent = 0; sent < 2; sent++) {
       const { items, expired, refused } = (await scout.post("/cart/expired/requote", { itemIds }))
         .data;
       assert.deepEqual([items.length, items[0].previousAmount, expired, refused], [1, 1.2, [], []]);

@@ -43,7 +43,8 @@ export function ShipmentScreen({ route }: ScreenProps<"Shipment">) {
         )
       }
       actions={
-        labelUrl !== null && (
+        labelUrl !== null &&
+        (status === "created" || status === "in_transit") && (
           <Button
             testID="open-label"
             icon="document-text"
@@ -55,6 +56,9 @@ export function ShipmentScreen({ route }: ScreenProps<"Shipment">) {
       }
     >
       <LabelCard shipment={shipment} />
+      <ReturnAddressCard shipment={shipment} />
+      {status !== "paid" && status !== "cancelled" && <PaymentNote />}
+      {status === "created" && labelUrl === null && <CancelShipment id={shipment.id} />}
       <Card title="Books" icon="library-outline" gap="xxs">
         {items.map((item) => (
           <Row
@@ -71,9 +75,6 @@ export function ShipmentScreen({ route }: ScreenProps<"Shipment">) {
           />
         ))}
       </Card>
-      <ReturnAddressCard shipment={shipment} />
-      {status !== "paid" && status !== "cancelled" && <PaymentNote />}
-      {status === "created" && labelUrl === null && <CancelShipment id={shipment.id} />}
     </Screen>
   );
 }

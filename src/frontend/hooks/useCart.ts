@@ -1,6 +1,6 @@
 import { copiesOf, hasExpired, recentlyShipped, totalOf, type BuybackOffer } from "@scanner/core";
 import { useQuery } from "@tanstack/react-query";
-import { cart, cartAdd, cartAt, cartLines, cartRemove } from "@/services/cart";
+import { cart, cartAdd, cartAt, cartRemove, linesOf } from "@/services/cart";
 import { serverNow } from "@/services/clock";
 import { shipments } from "@/services/shipments";
 import { useIsOnline, useUnsent } from "@/services/sync";
@@ -11,16 +11,16 @@ import { useNow } from "./useNow";
 export function useCart() {
   const value = useQuery({ ...cart.query, enabled: false }).data ?? null;
   const refused = useCartStore((state) => state.refused);
-  const unsent = useUnsent(cartAdd).length + useUnsent(cartRemove).length;
+  const unsentAdds = useUnsent(cartAdd);
+  const unsent = unsentAdds.length + useUnsent(cartRemove).length;
   const isOnline = useIsOnline();
-  const lines = cartLines(value);
+  const lines = linesOf(value, unsentAdds);
   return {
     lines,
     total: totalOf(lines),
     expired: value ? cartAt(value, serverNow()).expired : [],
     refused,
-    /** Whether the server has ever answered on this phone. */
-    loaded: cart.confirmed() !== null,
+    loaded: value !== null,
     /** Whether the server has every change, so that what is shown can be shipped. */
     settled: unsent === 0,
     waitingForSignal: !isOnline && unsent > 0,

@@ -8,7 +8,7 @@ import {
   type ShipmentStatus,
 } from "@scanner/core";
 import { Card, Notice, Text } from "@/components/ui";
-import { formatDay } from "./wording";
+import { formatMoment } from "./wording";
 
 const WAITS: Record<LabelWait, string> = {
   "first-box":
@@ -48,8 +48,8 @@ export function LabelCard({ shipment }: { shipment: Shipment }) {
         <Notice
           testID="label-replaced"
           kind="warning"
-          title={`We replaced this label on ${formatDay(labelReplacedAt)}`}
-          message="If you printed it before then, throw that away and print it again."
+          title="We replaced this label"
+          message={`If you printed it before ${formatMoment(labelReplacedAt)}, throw that away and print it again.`}
         />
       )}
       <Card testID="shipment-standing" gap="sm">

@@ -4,6 +4,8 @@ import { serverNow } from "@/services/clock";
 
 export const formatDay = (instant: string): string => format(instant, "MMM d, yyyy");
 
+export const formatMoment = (instant: string): string => format(instant, "h:mm a 'on' MMM d");
+
 export const expiryLine = (expiresAt: string): string =>
   `Expires ${isSameDay(expiresAt, serverNow()) ? `today at ${format(expiresAt, "h:mm a")}` : format(expiresAt, "MMM d")}`;
 

@@ -5,6 +5,7 @@ import {
   recentlyShipped,
   refusalToAdd,
   type BuybackOffer,
+  type Cart,
   type CartItem,
 } from "@scanner/core";
 import { randomUUID } from "expo-crypto";
@@ -25,11 +26,14 @@ export type CartLine = CartItem & {
 };
 
 /** The cart's books as the scout should see them, newest first. */
-export function cartLines(value = cart.read()): CartLine[] {
-  const unsent = new Set(unsentOf(cartAdd).map(({ id }) => id));
+export function linesOf(value: Cart | null, unsentAdds: readonly { id: string }[]): CartLine[] {
+  const unsent = new Set(unsentAdds.map(({ id }) => id));
   const items = value ? cartAt(value, serverNow()).items : [];
   return items.map((item) => ({ ...item, sent: !unsent.has(item.id) }));
 }
+
+/** As of this moment. A screen uses `useCart`, since React Compiler would keep the first answer. */
+export const cartLines = (): CartLine[] => linesOf(cart.read(), unsentOf(cartAdd));
 
 function addCopy(offer: Omit<BuybackOffer, "maxCopies">, title: string | null): void {
   const id = randomUUID();

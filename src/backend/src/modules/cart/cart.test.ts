@@ -118,7 +118,8 @@ test("a book that is removed before its add arrives stays removed", async () => 
   const scout = await server.addUser();
   const offer = await quote(scout, await listBook(server));
   const id = randomUUID();
-  for (const _try of [1, 2]) assert.equal((await scout.delete(`/cart/items/${id}`)).status, 200);
+  for (let sent = 0; sent < 2; sent++)
+    assert.equal((await scout.delete(`/cart/items/${id}`)).status, 200);
   clock.advance(6 * DAY_MS);
   await pruneOffers(server.context);
   assert.deepEqual((await add(scout, offer.id, id)).data.items, []);
