@@ -31,7 +31,7 @@ export async function vacuumChanged(db: Database): Promise<void> {
 }
 
 /** Flushes the files off this thread first, which leaves the statement little to wait for. */
-async function checkpoint(db: Database, directory: string): Promise<void> {
+export async function checkpoint(db: Database, directory: string): Promise<void> {
   const { files } = await listTree(join(directory, "base"));
   await visitLiveFiles(files, async (path) => {
     const file = await open(path, "r+");
