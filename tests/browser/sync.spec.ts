@@ -75,6 +75,7 @@ test("600 offline scans, a reload and lost answers end as 600 records in order",
   });
   await context.setOffline(false);
   await expect.poll(() => lost, { timeout: 300_000 }).toBeGreaterThan(1);
+  await context.unrouteAll({ behavior: "wait" });
   await reload(phone);
   await expect
     .poll(async () => (await scansOnServer(phone)).length, { timeout: 300_000, intervals: [2000] })

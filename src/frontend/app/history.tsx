@@ -22,18 +22,11 @@ export function HistoryScreen() {
       header={
         <HistorySearchField text={view.text} onChange={(text) => change({ text, dayMs: null })} />
       }
-      summary={<HistoryFilters view={view} onChange={change} />}
+      summary={
+        <HistoryFilters view={view} onChange={change} onJump={() => setIsPickingDay(true)} />
+      }
       actions={
         <>
-          <Button
-            main
-            iconOnly
-            testID="history-jump"
-            variant="secondary"
-            icon="calendar-outline"
-            label="Jump to a day"
-            onPress={() => setIsPickingDay(true)}
-          />
           <Button
             main
             testID="open-purchases"

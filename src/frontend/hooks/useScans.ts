@@ -1,4 +1,4 @@
-import { keepPreviousData, useQuery } from "@tanstack/react-query";
+import { keepPreviousData, notifyManager, useQuery } from "@tanstack/react-query";
 import { addDays, startOfDay } from "date-fns";
 import { useEffect, useSyncExternalStore } from "react";
 import { countUnsent, EMPTY_TALLY, tallyOf, type Tally } from "@/data/history";
@@ -10,9 +10,11 @@ import { useNow } from "./useNow";
 const NO_SCANS: LocalScan[] = [];
 const NONE_UNSENT = { waiting: 0, failed: 0 };
 
+const watchScans = (draw: () => void) => onScanChange(notifyManager.batchCalls(draw));
+
 /** Null when the scan was deleted, or the phone doesn't hold it whole: see `loadScan`. */
 export function useScan(id: string | null): LocalScan | null {
-  const scan = useSyncExternalStore(onScanChange, () => (id === null ? null : getScan(id)));
+  const scan = useSyncExternalStore(watchScans, () => (id === null ? null : getScan(id)));
   const isMissing = scan === null;
   useEffect(() => void (id !== null && isMissing && readScan(id)), [id, isMissing]);
   return scan;

@@ -1,4 +1,5 @@
 import { bookLabel, CAUTIONS, type ScanSummary } from "@scanner/core";
+import { notifyManager } from "@tanstack/react-query";
 import { z } from "zod";
 import { create } from "zustand";
 import { onScansDeleted, onVerdictFound } from "./scans";
@@ -39,7 +40,7 @@ function draw(): void {
 /** A backlog's answers come 200 at a time, and are drawn once. */
 function edited(write: Promise<void> | undefined): void {
   write?.catch(() => {}); // On a full disk the list lasts until the app closes.
-  if (!isDrawDue) void Promise.resolve().then(draw);
+  if (!isDrawDue) notifyManager.schedule(draw);
   isDrawDue = true;
 }
 

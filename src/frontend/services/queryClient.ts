@@ -1,7 +1,10 @@
-import { QueryClient } from "@tanstack/react-query";
+import { notifyManager, QueryClient } from "@tanstack/react-query";
 import { statusOf } from "./callFailure";
 
 const READ_RETRIES = 2;
+
+// By default a result waits for a timer, which on a phone is the next frame.
+notifyManager.setScheduler((notify) => void Promise.resolve().then(notify));
 
 /**
  * Cleared at sign-out. Calls are always tried, whatever the phone says of its link, so that

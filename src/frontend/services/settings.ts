@@ -12,10 +12,15 @@ import { useSettings } from "@/stores/settings";
 import { nextInstant } from "./clock";
 import { call } from "./http";
 import { notify } from "./notices";
-import { currentAccount, defineCopy, queueWork, type Feature } from "./sync";
+import { currentAccount, defineCopy, queueWork, type Account, type Feature } from "./sync";
 import { userArea } from "./userStorage";
 
 const editSchema = api.putSettings.body;
+
+/** The settings as the server last gave them, and when. */
+const storedSchema = z.object({ value: z.unknown(), asOf: z.string().optional() });
+
+const readStored = ({ userId }: Account) => userArea(userId).read("settings", storedSchema);
 
 const isSame = (a: unknown, b: unknown): boolean => JSON.stringify(a) === JSON.stringify(b);
 
@@ -26,8 +31,9 @@ const settings = defineCopy({
   fetch: () => call(api.getSettings),
   // Not in the database, since scanning needs them even when that has to be rebuilt.
   store: {
-    read: ({ userId }, name) => userArea(userId).read(name, z.unknown()),
-    write: ({ userId }, name, value) => userArea(userId).write({ [name]: value }),
+    read: async (account) => (await readStored(account))?.value,
+    write: ({ userId }, name, value) =>
+      userArea(userId).write({ [name]: { value, asOf: nextInstant() } }),
   },
   onChange: (value) => isSame(value, useSettings.getState()) || useSettings.setState(value),
 });
@@ -65,6 +71,19 @@ export async function saveSettings(patch: Partial<Settings>): Promise<void> {
   await queueWork(settingsEdit, randomUUID(), edit);
 }
 
+/** Otherwise a restore would silently put back the triggers of the backup. */
+async function sendLostSettings(account: Account): Promise<void> {
+  const [held, editedAt] = [settings.confirmed(), (await readStored(account))?.asOf];
+  if (!held || !editedAt) return;
+  const restored = await call(api.getSettings);
+  const lost = Object.entries(held).filter(
+    ([name, value]) => !isSame(value, restored[name as keyof Settings]),
+  );
+  if (lost.length === 0) return;
+  // Not queued, since it must come before any edits that are waiting.
+  await call(api.putSettings, { body: { ...Object.fromEntries(lost), basedOn: 0, editedAt } });
+}
+
 let override: ((triggers: Triggers) => Triggers) | null = null;
 
 /** Lets something on this phone alone, such as a trip's book cost, change what scans are judged on. */
@@ -79,7 +98,7 @@ export function triggersInForce(): Triggers {
 
 export const settingsFeature: Feature = {
   work: [settingsEdit],
-  areas: [settings],
+  areas: [{ ...settings, restored: sendLostSettings }],
   async open() {
     // A device's first sign-in waits for the server, or its scans would be judged on the defaults.
     if (!settings.confirmed()) await settings.exchange(() => call(api.getSettings));

@@ -12,8 +12,10 @@ const openPaths: string[] = [];
 export async function openDatabaseAsync(name: string) {
   const path = pathOf(name);
   mkdirSync(dirname(path), { recursive: true });
+  const isNew = !existsSync(path);
   const database = new Database(name === ":memory:" ? name : path);
-  database.exec("PRAGMA synchronous = OFF");
+  // This build can read a write-ahead log only after the opener has asked for an exclusive lock.
+  if (isNew) database.exec("PRAGMA synchronous = OFF");
   const file = {
     close() {
       database.close();

@@ -116,8 +116,10 @@ export async function otherPhone(api: FakeApi, prepare?: (device: Device) => unk
   let run = launch(api, device);
 
   async function start(): Promise<void> {
-    void run.app.startApp();
-    await jest.advanceTimersByTimeAsync(api.delayMs * 2);
+    let hasStarted = false;
+    void run.app.startApp().then(() => (hasStarted = true));
+    while (!hasStarted && !run.isKilled()) await jest.advanceTimersByTimeAsync(api.delayMs);
+    await jest.advanceTimersByTimeAsync(0);
   }
 
   const phone = Object.assign(device, run.app, {

@@ -1,4 +1,4 @@
-import { Chip, ChipRow } from "@/components/ui";
+import { Button, Chip, ChipRow } from "@/components/ui";
 import type { HistoryFilter } from "@/data/history";
 import type { HistoryView } from "@/services/history";
 import { dayName } from "./dayName";
@@ -17,9 +17,23 @@ const FILTERS: [HistoryFilter | null, string][] = [
   ["unsent", "Unsent"],
 ];
 
-export function HistoryFilters({ view, onChange }: HistoryViewProps) {
+export function HistoryFilters({
+  view,
+  onChange,
+  onJump,
+}: HistoryViewProps & { onJump: () => void }) {
   return (
     <ChipRow label="Filter scans">
+      <Button
+        main
+        compact
+        iconOnly
+        testID="history-jump"
+        variant="secondary"
+        icon="calendar-outline"
+        label="Jump to a day"
+        onPress={onJump}
+      />
       {view.dayMs !== null && (
         <Chip
           main

@@ -1,5 +1,6 @@
+import { NavigationContext } from "@react-navigation/native";
 import { FlashList, type FlashListProps, type FlashListRef } from "@shopify/flash-list";
-import type { Ref } from "react";
+import { use, useEffect, useImperativeHandle, useRef, type Ref } from "react";
 import { ScrollView, type ScrollViewProps } from "react-native";
 
 /**
@@ -11,8 +12,30 @@ const SCROLLING = { keyboardShouldPersistTaps: "handled", indicatorStyle: "white
 export type ListRef<Item> = FlashListRef<Item>;
 export type ScrollerRef = ScrollView;
 
-export function List<Item>(props: FlashListProps<Item> & { ref?: Ref<ListRef<Item>> }) {
-  return <FlashList {...SCROLLING} {...props} />;
+/** A browser forgets the place of a list whose screen is covered, so the list goes back to it. */
+export function List<Item>({ ref, ...props }: FlashListProps<Item> & { ref?: Ref<ListRef<Item>> }) {
+  const list = useRef<ListRef<Item>>(null);
+  useImperativeHandle(ref, () => list.current as ListRef<Item>, []);
+  const navigation = use(NavigationContext);
+  const place = useRef(0);
+  useEffect(
+    () =>
+      navigation?.addListener("focus", () =>
+        list.current?.scrollToOffset({ offset: place.current, animated: false }),
+      ),
+    [navigation],
+  );
+  return (
+    <FlashList
+      {...SCROLLING}
+      {...props}
+      ref={list}
+      onScroll={(event) => {
+        if (navigation?.isFocused()) place.current = event.nativeEvent.contentOffset.y;
+        props.onScroll?.(event);
+      }}
+    />
+  );
 }
 
 export function Scroller(props: ScrollViewProps & { ref?: Ref<ScrollerRef> }) {

@@ -152,6 +152,24 @@ describe("after a restore", () => {
     expect([await idsOn(a), goBack(a)]).toEqual([[kept, lost].sort(), []]);
   });
 
+  test("settings saved since the backup come back, but not older ones from a phone that was away", async () => {
+    await a.saveSettings({ minProfit: 600 });
+    await step(5000);
+    b.link = "down";
+    await a.saveSettings({ minProfit: 700 });
+    await step(5000);
+    const restore = api.backUp({ withSettings: true });
+    await a.saveSettings({ bookCost: 125 });
+    await step(5000);
+    restore();
+    await step(5000);
+    b.link = "up";
+    await step(5000);
+    for (const settings of [api.settings, a.useSettings.getState(), b.useSettings.getState()]) {
+      expect(settings).toMatchObject({ minProfit: 700, bookCost: 125 });
+    }
+  });
+
   test("it is noticed though the server's numbers have overtaken the phone's", async () => {
     const restore = api.backUp();
     const lost = a.scan(BUY);

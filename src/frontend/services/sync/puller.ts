@@ -1,6 +1,6 @@
 import { api, type RouteOutput, type ScanSummary, type Versions } from "@scanner/core";
 import { focusManager, onlineManager } from "@tanstack/react-query";
-import { readPosition, saveAreaVersion, startOver } from "@/data/position";
+import { readPosition, saveAreaVersion, startOver, type Position } from "@/data/position";
 import { reportCrash } from "@/device/crashReports";
 import { useSession } from "@/stores/session";
 import { CallFailure, isUnreachable, statusOf } from "../callFailure";
@@ -36,6 +36,7 @@ interface PullerParts {
 /** Runs the one poll, while the app is in front. */
 export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
   let pulling: Promise<void> | null = null;
+  let known: Position | undefined;
   let isStopped = false;
 
   async function ask(since: string): Promise<RouteOutput<typeof api.getScanChanges> | null> {
@@ -64,15 +65,15 @@ export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
   }
 
   async function pull(): Promise<void> {
-    const position = await readPosition(account.db);
-    let { cursor } = position;
-    let page = await ask(cursor);
+    const position = (known ??= await readPosition(account.db));
+    let page = await ask(position.cursor);
     if (!page || page.epoch !== position.epoch) {
-      if (cursor !== "0") page = await ask((cursor = "0"));
+      if (position.cursor !== "0") page = await ask("0");
       if (!page) return;
       if (position.epoch) for (const area of areas) await area.restored?.(account);
       account.versions.clear();
       await startOver(account.db, page.epoch);
+      Object.assign(position, { cursor: "0", epoch: page.epoch });
     }
     onAnswer();
 
@@ -80,9 +81,10 @@ export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
     const pulls = areas.map((area) => pullArea(area, versions).catch(shrug));
     try {
       while (page?.view === "summary" && page.epoch === epoch) {
-        if (page.cursor !== cursor) await scans.takePage(page, account);
+        if (page.cursor !== position.cursor) await scans.takePage(page, account);
+        position.cursor = page.cursor;
         if (!page.more) return await scans.caughtUp(account);
-        page = await ask((cursor = page.cursor));
+        page = await ask(page.cursor);
       }
     } finally {
       await Promise.all(pulls);

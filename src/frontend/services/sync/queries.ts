@@ -18,12 +18,24 @@ export const localQuery = <Result>(
     staleTime: Infinity,
   });
 
-/** Call it after a write to the account's database. */
+/** Topics whose queries are running again, and whether another write has come since they began. */
+const rereading = new Map<string, boolean>();
+
+/** Call it after a write to the account's database. A burst of writes costs two rounds of reads. */
 export function changed(topic: string): void {
+  if (rereading.has(topic)) rereading.set(topic, true);
+  else void reread(topic);
+}
+
+async function reread(topic: string): Promise<void> {
   const queryKey = ["local", topic];
-  // Invalidating alone would join a first read that began before the write.
-  void queryClient.cancelQueries({ queryKey });
-  void queryClient.invalidateQueries({ queryKey });
+  do {
+    rereading.set(topic, false);
+    // Invalidating alone would join a first read that began before the write.
+    void queryClient.cancelQueries({ queryKey });
+    await queryClient.invalidateQueries({ queryKey });
+  } while (rereading.get(topic));
+  rereading.delete(topic);
 }
 
 // Told along with the queries, so that a screen never draws one's news without the other's.

@@ -118,10 +118,10 @@ export class World {
     return (this.savedSettings = { ...this.savedSettings, ...merged.patch });
   }
 
-  /** Gives a function that restores the scans and the token as they are now. */
-  backUp() {
+  /** Gives a function that restores the scans and the token, and if asked the settings. */
+  backUp({ withSettings = false } = {}) {
     const [scans, changes, deletedIds] = [[...this.scans], [...this.changes], [...this.deletedIds]];
-    const { token } = this;
+    const { token, savedSettings, stamps, settingsVersion } = this;
     return () => {
       this.scans.clear();
       this.deletedIds.clear();
@@ -130,6 +130,7 @@ export class World {
       this.changes.length = 0;
       changes.forEach((id) => this.changes.push(id));
       Object.assign(this, { token, epoch: randomUUID() });
+      if (withSettings) Object.assign(this, { savedSettings, stamps, settingsVersion });
     };
   }
 
