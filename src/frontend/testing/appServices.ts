@@ -3,6 +3,7 @@ export * from "@/services/auth";
 export * from "@/services/cart";
 export * from "@/services/dayPlan";
 export * from "@/services/goBackList";
+export * from "@/services/ledger";
 export * from "@/services/scanning";
 export * from "@/services/scans";
 export * from "@/services/settings";

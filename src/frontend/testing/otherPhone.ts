@@ -1,10 +1,10 @@
 import { randomUUID } from "node:crypto";
 import { linesSince } from "@/data/history";
+import { deleteDatabase, openDatabase, type Database } from "@/device/database";
 import { TOKEN_KEY } from "@/services/credentials";
 import type { NoticeContent } from "@/services/notices";
 import type * as AppServices from "./appServices";
 import type { FakeApi } from "./fakeApi";
-import * as sqlite from "./fakeExpoSqlite";
 import { MemoryStorage } from "./memoryStorage";
 
 /** These hold no state of the app's, and are slow to load again. */
@@ -34,7 +34,10 @@ type Device = ReturnType<typeof newDevice>;
 function launch(api: FakeApi, device: Device) {
   const { name, keychain } = device;
   const host = randomUUID();
-  const databases = new Set<{ closeAsync(): Promise<void> }>();
+  const databases = new Set<Database>();
+  let die!: (cause: Error) => void;
+  const death = new Promise<never>((_, reject) => (die = reject));
+  death.catch(() => {});
   let isKilled = false;
 
   const mortal = <Part extends object>(part: Part): Part =>
@@ -57,6 +60,21 @@ function launch(api: FakeApi, device: Device) {
         remove: async (key: string) => void keychain.delete(key),
       }),
     },
+    "@/device/database": mortal({
+      async openDatabase(file: string): Promise<Database> {
+        const database = await openDatabase(`${name}-${file}`);
+        databases.add(database);
+        return mortal<Database>({
+          ...database,
+          // A kill rolls back the transaction that is under way.
+          transaction: (work) =>
+            database
+              .transaction((tx) => Promise.race([work(mortal(tx)), death]))
+              .catch((error) => (isKilled ? NEVER : Promise.reject(error))),
+        });
+      },
+      deleteDatabase: (file: string) => deleteDatabase(`${name}-${file}`),
+    }),
     "@/device/auth": { askForToken: async () => (api.token ??= randomUUID()) },
     "@/device/network": { ...require("@/device/network"), watchConnection: () => () => {} },
     "@/device/crashReports": {
@@ -64,27 +82,18 @@ function launch(api: FakeApi, device: Device) {
       reportCrash: (error: unknown) => device.crashes.push(error),
     },
     "@/services/cues": { cueOf: () => null, playCue() {} },
-    "@/services/notices": { notify: (notice: NoticeContent) => device.notices.push(notice) },
-  };
-  const libraries = {
-    ...Object.fromEntries(SHARED.map((library) => [library, require(library)])),
-    "expo-sqlite": {
-      ...sqlite,
-      async openDatabaseAsync(file: string) {
-        const database = await sqlite.openDatabaseAsync(`${name}-${file}`);
-        databases.add(database);
-        return mortal(database);
-      },
-      deleteDatabaseAsync: (file: string) => sqlite.deleteDatabaseAsync(`${name}-${file}`),
+    "@/services/notices": {
+      notify: (notice: NoticeContent) => device.notices.push(notice),
+      isNoticeShown: () => false,
     },
   };
+  const libraries = Object.fromEntries(SHARED.map((library) => [library, require(library)]));
 
   let app!: typeof AppServices;
   for (const [path, part] of Object.entries({ ...libraries, ...own }))
     jest.doMock(path, () => part);
   jest.isolateModules(() => void (app = require("./appServices")));
   Object.keys(own).forEach((path) => jest.dontMock(path));
-  jest.doMock("expo-sqlite", () => sqlite);
 
   const others = globalThis.fetch;
   globalThis.fetch = async (url, init) => {
@@ -100,7 +109,8 @@ function launch(api: FakeApi, device: Device) {
 
   async function kill(): Promise<void> {
     isKilled = true;
-    for (const database of databases) await database.closeAsync().catch(() => {});
+    die(new Error("Killed"));
+    for (const database of databases) await database.close().catch(() => {});
   }
   stops.push(kill);
   return { app, kill, isKilled: () => isKilled };

@@ -1,6 +1,5 @@
-import { NavigationContext } from "@react-navigation/native";
 import { FlashList, type FlashListProps, type FlashListRef } from "@shopify/flash-list";
-import { use, useEffect, useImperativeHandle, useRef, type Ref } from "react";
+import { useImperativeHandle, useRef, type Ref } from "react";
 import { ScrollView, type ScrollViewProps } from "react-native";
 
 /**
@@ -12,30 +11,26 @@ const SCROLLING = { keyboardShouldPersistTaps: "handled", indicatorStyle: "white
 export type ListRef<Item> = FlashListRef<Item>;
 export type ScrollerRef = ScrollView;
 
-/** A browser forgets the place of a list whose screen is covered, so the list goes back to it. */
+/**
+ * In a browser a covered screen has no size, so its list collapses and loses its place. The list
+ * grows again in steps when the screen is back, and returns to its place once that is in reach.
+ */
 export function List<Item>({ ref, ...props }: FlashListProps<Item> & { ref?: Ref<ListRef<Item>> }) {
   const list = useRef<ListRef<Item>>(null);
   useImperativeHandle(ref, () => list.current as ListRef<Item>, []);
-  const navigation = use(NavigationContext);
-  const place = useRef(0);
-  useEffect(
-    () =>
-      navigation?.addListener("focus", () =>
-        list.current?.scrollToOffset({ offset: place.current, animated: false }),
-      ),
-    [navigation],
-  );
-  return (
-    <FlashList
-      {...SCROLLING}
-      {...props}
-      ref={list}
-      onScroll={(event) => {
-        if (navigation?.isFocused()) place.current = event.nativeEvent.contentOffset.y;
-        props.onScroll?.(event);
-      }}
-    />
-  );
+  const lostPlace = useRef(0);
+
+  function keepPlace(_width: number, height: number) {
+    if (!list.current) return;
+    const offset = lostPlace.current;
+    if (height === 0) lostPlace.current ||= list.current.getAbsoluteLastScrollOffset();
+    else if (offset > 0) {
+      list.current.scrollToOffset({ offset, animated: false });
+      if (height >= offset + list.current.getWindowSize().height - 1) lostPlace.current = 0;
+    }
+  }
+
+  return <FlashList {...SCROLLING} {...props} ref={list} onContentSizeChange={keepPlace} />;
 }
 
 export function Scroller(props: ScrollViewProps & { ref?: Ref<ScrollerRef> }) {

@@ -155,7 +155,7 @@ describe("the backlog", () => {
 describe("a rescan with no signal", () => {
   beforeEach(async () => {
     phone.scan(BUY);
-    await step();
+    await step(1000);
   });
 
   test("is judged at once, and flagged when the server disagrees, across restarts", async () => {

@@ -52,7 +52,7 @@ test.each(SEEDS)("two phones end equal to the server, whatever happens (seed %i)
       },
       function sell() {
         const line = pick(phone.cartLines());
-        if (line && roll(2)) return (phone.takeOutOfCart(line.id), wanted.cart.delete(line.id));
+        if (line && roll(2)) return (phone.takeOutOfCart(line), wanted.cart.delete(line.id));
         phone.takeOffer(offer, null);
         return wanted.cart.add(phone.cartLines()[0]!.id);
       },

@@ -38,6 +38,11 @@ async function restorable(t: TestContext) {
       else assert.equal((await site.server.cli("backup", file)).code, 0);
     },
 
+    async restart() {
+      await site.server.close();
+      site.server = await startTestServer({ storage: current() });
+    },
+
     /** Gives what the command printed. */
     async restore({ oldIsLost = false } = {}) {
       await site.server.close();
@@ -127,4 +132,16 @@ test("when the replaced database is lost, the pool is still held until it is rel
     (await server.cli("shipment", "release")).stdout,
     new RegExp(`has the label ${fresh}`),
   );
+});
+
+test("a restore changes the epoch, even one that we took no part in, and a restart doesn't", async (t) => {
+  const site = await restorable(t);
+  const { token } = await site.server.addUser();
+  const epoch = async () => (await apiClient(site.server.url, token).get("/scans")).data.epoch;
+  const before = await epoch();
+  await site.backUp();
+  await site.restart();
+  assert.equal(await epoch(), before);
+  await site.restore({ oldIsLost: true });
+  assert.notEqual(await epoch(), before);
 });
