@@ -146,7 +146,8 @@ test("the sale that closes early goes first, and the scout may reorder and tick 
 
   await pressOn(0, "stop-done");
   await waitFor(() => expect(route()).toEqual(["2. Estate", "3. Library"]));
-  expect(screen.getByTestId("plan-basis")).toHaveTextContent(/Start now from Garage/);
+  expect(screen.getByTestId("plan-basis")).toHaveTextContent(/Start now from your last stop/);
+  expect(screen.getByText("8.9 km · 16 min")).toBeOnTheScreen();
   await press("stop-undo");
   await waitFor(() => expect(route()).toHaveLength(3));
 });

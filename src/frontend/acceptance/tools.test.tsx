@@ -104,6 +104,11 @@ describe("bulk check", () => {
 
     await press("add-offer");
     await waitFor(() => expect(api.callsTo("postCartItem")).toHaveLength(1));
+
+    await press("bulk-new");
+    expect(await screen.findByTestId("bulk-text")).toHaveDisplayValue("");
+    await act(async () => fireEvent.press(screen.getByText("Undo")));
+    await waitFor(() => expect(titles()).toHaveLength(2));
   });
 
   test("a corrected list adds only its new book to History, also after a restart", async () => {

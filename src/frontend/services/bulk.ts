@@ -17,6 +17,7 @@ import { keepState } from "./keptState";
 import { onScansDeleted, rememberScans } from "./scans";
 import { triggersInForce } from "./settings";
 import { currentAccount, type Feature } from "./sync";
+import { offerUndo } from "./undo";
 
 /** Five hundred scans with their ladders are a few megabytes, maybe on a weak signal. */
 const CHECK_TIMEOUT_MS = 60_000;
@@ -66,8 +67,15 @@ export const bulkFeature: Feature = {
   },
 };
 
-export const clearBulk = (): void =>
+export function clearBulk(): void {
+  const { text, run, check, order } = useBulk.getState();
   useBulk.setState({ ...useBulk.getInitialState(), isRestored: true });
+  offerUndo({
+    group: "bulk",
+    title: () => "List cleared",
+    undo: () => useBulk.setState({ text, run, check, order, checking: false, error: null }),
+  });
+}
 
 export const setBulkText = (text: string): void => useBulk.setState({ text, error: null });
 

@@ -35,7 +35,7 @@ export function outingOf(plan: DayPlan, here: Position | null, now: Date): Plann
     return { from: place, fromName, leaveAt, underWay, visitMinutes, byHand };
   };
 
-  if (lastDone) return from(lastDone.sale, lastDone.sale.title);
+  if (lastDone) return from(lastDone.sale, "your last stop");
   if (start?.city) return from(start, start.city);
   if (here && (underWay || !start || distanceKm(here, start) <= BLUR_KM)) {
     return from(here, "your location");

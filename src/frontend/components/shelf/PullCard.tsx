@@ -1,10 +1,11 @@
-import { bookLabel, countOf, formatMoney } from "@scanner/core";
+import { bookLabel, countOf, dataLabels, formatMoney } from "@scanner/core";
 import { View } from "react-native";
 import { AddOfferButton } from "@/components/cart/AddOfferButton";
 import { Badge, Button, Card, Inline, Stack, Text } from "@/components/ui";
 import { ListedVerdict } from "@/components/verdict";
 import { useCart } from "@/hooks/useCart";
 import type { JudgedPull } from "@/hooks/usePullList";
+import { serverNow } from "@/services/clock";
 import { unconfirm } from "@/services/shelf";
 import { radius, size, themedStyles } from "@/theme";
 
@@ -15,6 +16,11 @@ export function PullCard({ pull, onConfirm }: { pull: JudgedPull; onConfirm: () 
   const differs = isbn13 !== listed.book.isbn13;
   // Another ISBN may be another book altogether, so it never takes the spine's title.
   const book = differs ? (scan?.book ?? null) : listed.book;
+  const facts = [
+    ...(copies > 1 ? [countOf(copies, "copy", "copies")] : []),
+    `ISBN ${isbn13}`,
+    ...(scan?.snapshot ? dataLabels(scan.snapshot, serverNow()) : []),
+  ];
 
   return (
     <Card testID="pull-card" gap="sm">
@@ -34,7 +40,7 @@ export function PullCard({ pull, onConfirm }: { pull: JudgedPull; onConfirm: () 
             </Text>
           )}
           <Text variant="caption" tone="muted">
-            {`${copies > 1 ? `${countOf(copies, "copy", "copies")} · ` : ""}ISBN ${isbn13}`}
+            {facts.join(" · ")}
           </Text>
         </Stack>
       </Inline>

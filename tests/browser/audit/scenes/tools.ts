@@ -72,6 +72,7 @@ export const scenes: Scene[] = [
       await phone.page.getByTestId("edition-isbn").fill(AWKWARD.buy);
       await phone.tap("edition-check");
       await phone.page.getByText("1 worth reselling").waitFor();
+      await phone.page.getByRole("heading", { name: "Shelf scan" }).scrollIntoViewIfNeeded();
     },
   },
 ];

@@ -4,12 +4,15 @@ import { markDone } from "@/services/dayPlan";
 
 export function DoneStop({ stop }: { stop: PlanStop }) {
   return (
-    <Card testID="plan-stop-done">
-      <Inline>
-        <Icon name="checkmark-circle" size="md" tone="buy" />
-        <Text tone="muted" style={{ flex: 1 }}>
-          {`Done: ${stop.sale.title}`}
-        </Text>
+    <Card testID="plan-stop-done" gap="xs">
+      <Text tone="muted" truncate={2}>
+        {stop.sale.title}
+      </Text>
+      <Inline wrap justify="space-between">
+        <Inline>
+          <Icon name="checkmark-circle" size="md" tone="buy" />
+          <Text variant="label">Done</Text>
+        </Inline>
         <Button
           compact
           testID="stop-undo"
