@@ -23,8 +23,6 @@ interface AddOfferButtonProps {
   scan?: Pick<Scan, "snapshot" | "triggers">;
   /** Only above the banner can another book take the button's place under the thumb. */
   place?: "banner" | "card" | "row";
-  /** Called once the copy is kept on the phone. It is sent when there is signal. */
-  onAdded?: () => void;
   style?: StyleProp<ViewStyle>;
 }
 
@@ -32,14 +30,7 @@ export function AddOfferButton(props: AddOfferButtonProps) {
   return <OneBookButton key={props.offer.isbn13} {...props} />;
 }
 
-function OneBookButton({
-  offer,
-  title,
-  scan,
-  place = "banner",
-  onAdded,
-  style,
-}: AddOfferButtonProps) {
+function OneBookButton({ offer, title, scan, place = "banner", style }: AddOfferButtonProps) {
   const { lines, waitingForSignal } = useCart();
   const ended = useOfferEnd(offer);
   const shipped = useShippedCopies(offer.isbn13);
@@ -73,7 +64,7 @@ function OneBookButton({
   function add() {
     if (resting) return;
     rest();
-    if (takeOffer(offer, title)) onAdded?.();
+    takeOffer(offer, title);
   }
 
   // A resting button keeps its look: this is the moment when the scout reads the amount.
