@@ -3,7 +3,6 @@ import { MAX_TIERS, tierFaults } from "../verdict/tiers";
 import { count, money, percent, textLine } from "./fields";
 
 export const PRICE_BASES = ["realistic", "listed", "lowest"] as const;
-export type PriceBasis = (typeof PRICE_BASES)[number];
 
 /** One cost for every book, the marketplace's fee for each, or postage by weight. */
 export const SHIPPING_CHOICES = ["flat", "fba", "fbm"] as const;

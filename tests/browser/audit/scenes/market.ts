@@ -45,6 +45,21 @@ const history = (name: string, isbn: string, prices: (number | null)[]) =>
   });
 
 export const scenes: Scene[] = [
+  {
+    name: "scan: an offer under the book's cost",
+    screen: "Scan",
+    async open(phone) {
+      await phone.user?.put("/settings", { bookCost: 12.5 });
+      await phone.page.reload();
+      await phone.openTab("account");
+      await phone.tap("open-triggers");
+      await phone.page.getByText("$12.50 a book").waitFor();
+      await phone.tap("back");
+      await phone.openTab("scan");
+      await phone.scanForVerdict("9780743273565");
+      await phone.page.getByText("$11.30 under your $12.50 cost").waitFor();
+    },
+  },
   scene("guarded price", async (phone) => {
     await importBook(phone.server, "9798000070017", RUNAWAY);
     await openDetail(phone, "9798000070017");
