@@ -1,8 +1,6 @@
 import {
   payoutOf,
   SHIPMENT_STEPS,
-  totalOf,
-  type Cents,
   type LabelWait,
   type ShipmentStatus,
   type ShipmentStep,
@@ -28,6 +26,7 @@ import {
 } from "../../shared/database/repositories/shipments.repository";
 import { BadInputError, ClashError, MissingError } from "../../shared/errors";
 import { adjustmentOf, type Findings } from "./adjustment";
+import { boxFacts } from "./box-facts";
 import { withLabelQueue } from "./label-queue";
 import { isStored } from "./pool.service";
 
@@ -65,26 +64,12 @@ export interface DeskService {
   release(what: "pool" | Reference[] | "all"): Promise<DeskShipment[]>;
 }
 
-function toDesk(row: ShipmentRow) {
-  const {
-    number,
-    id,
-    status,
-    items,
-    contact,
-    trackingNumber,
-    sampleLabel,
-    waitingFor,
-    adjustment,
-    note,
-  } = row;
-  const total: Cents = totalOf(items);
-  return {
-    ...{ number, id, status, createdAt: row.createdAt.toISOString(), total, payout: payoutOf(row) },
-    ...{ items, adjustment, note, contact, accountDeleted: row.userId === null },
-    ...{ trackingNumber, sampleLabel, waitingFor },
-  };
-}
+const toDesk = (row: ShipmentRow) => ({
+  ...boxFacts(row),
+  payout: payoutOf(row),
+  contact: row.contact,
+  accountDeleted: row.userId === null,
+});
 
 async function findOne(db: Database, reference: Reference): Promise<ShipmentRow> {
   const [row, ...others] = await shipmentsCalled(db, reference);

@@ -4,7 +4,6 @@ import {
   hasExpired,
   MAX_CART_ITEMS,
   nameBooks,
-  totalOf,
   type Address,
   type CartItem,
   type Shipment,
@@ -27,6 +26,7 @@ import {
 import { bumpVersion } from "../../shared/database/repositories/versions.repository";
 import { lockUser } from "../../shared/database/user-lock";
 import { ClashError, MissingError } from "../../shared/errors";
+import { boxFacts } from "./box-facts";
 import { labelPath, linkIsValid, newLinkKey } from "./label-link";
 import { withLabelQueue } from "./label-queue";
 import { drawSampleLabel } from "./sample-label";
@@ -106,38 +106,14 @@ export function createShipmentsService(context: Context): ShipmentsService {
   const { db, clock, config } = context;
 
   function toShipment(row: OwnedRow): Shipment {
-    const {
-      id,
-      number,
-      userId,
-      items,
-      status,
-      trackingNumber,
-      sampleLabel,
-      waitingFor,
-      adjustment,
-      note,
-    } = row;
     return {
-      ...{
-        id,
-        number,
-        userId,
-        items,
-        status,
-        trackingNumber,
-        sampleLabel,
-        waitingFor,
-        adjustment,
-        note,
-      },
-      itemIds: items.map((item) => item.id),
-      total: totalOf(items),
+      ...boxFacts(row),
+      userId: row.userId,
+      itemIds: row.items.map((item) => item.id),
       returnAddress: row.contact.address,
       labelUrl: hasLabel(row) ? config.publicUrl + labelPath(row, clock()) : null,
       labelReplacedAt: row.labelReplacedAt?.toISOString() ?? null,
       paidAt: row.paidAt?.toISOString() ?? null,
-      createdAt: row.createdAt.toISOString(),
     };
   }
 
