@@ -219,6 +219,17 @@ test("purchases are edited and exported with no signal, and a book with no ASIN 
   expect(file("scans.csv")).toMatch(/978-0306406157,Émile,.*,BUY,23.2,/);
 });
 
+test("the exports are offered before the account is deleted", async () => {
+  await openTillWith(RICH);
+  await press("till-paid");
+  await press("back");
+  await openTab("account");
+  await press("delete-account");
+  for (const name of ["ledger", "listing", "scans"]) await press(`export-${name}`);
+  await waitFor(() => expect(phone.sharedFiles.size).toBe(3));
+  for (const text of phone.sharedFiles.values()) expect(text).toContain("Émile");
+});
+
 test("purchases that a restored server has lost are sent again", async () => {
   const api = await openTillWith(RICH);
   const restore = api.areas.purchases.backUp();

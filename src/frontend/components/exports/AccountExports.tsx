@@ -1,5 +1,7 @@
+import { useLedger } from "@/hooks/useLedger";
 import { makeLedgerFile, makeScansFile } from "@/services/exports";
 import { ExportRow } from "./ExportRow";
+import { ListingExport } from "./ListingExport";
 
 export function LedgerExport({ year }: { year?: number }) {
   return (
@@ -25,9 +27,11 @@ export function ScansExport() {
 
 /** All that an account holds, to keep before it is deleted. */
 export function AccountExports() {
+  const purchases = useLedger("all").data?.purchases() ?? [];
   return (
     <>
       <LedgerExport />
+      <ListingExport purchases={purchases} label="all" />
       <ScansExport />
     </>
   );
