@@ -17,6 +17,8 @@ export const TREATMENTS: readonly Treatment[] = [
   { side: 960 },
   { side: 640, sharpen: { radius: 4, amount: 3 } },
   { side: 560, sharpen: { radius: 3, amount: 2 } },
+  { side: 960, sharpen: { radius: 4, amount: 1 } },
+  { side: 800, sharpen: { radius: 4, amount: 2 } },
 ];
 
 export type Decode = (treatment: Treatment) => Promise<string[]>;
