@@ -6,6 +6,8 @@ export const scanSize = {
   cautionStrip: 26,
   factsStrip: 28,
   pill: 30,
+  /** Leaves the tally its two lines on a screen 320 wide. */
+  alertWidth: 108,
   viewfinderHeight: 160,
   /** A barcode held at reading distance still fits. */
   minViewfinderHeight: 88,

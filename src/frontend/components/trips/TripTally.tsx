@@ -1,8 +1,6 @@
 import { tallyLine, tillOf, type Trip } from "@scanner/core";
 import { useState } from "react";
-import { StyleSheet } from "react-native";
-import { Pill } from "@/components/scan/layout/Pill";
-import { Touchable } from "@/components/ui";
+import { StatusCell } from "@/components/scan/layout/StatusCell";
 import { useAppNavigation } from "@/hooks/routes";
 import { useLedger } from "@/hooks/useLedger";
 import { StartTripSheet } from "./StartTripSheet";
@@ -13,32 +11,24 @@ export function TripTally({ trip }: { trip: Trip }) {
   const pile = useLedger({ tripId: trip.id }).data?.pileOf(trip.id) ?? [];
   const label = tallyLine(tillOf(pile, trip));
   return (
-    <Touchable
+    <StatusCell kind="tally" icon="bag-handle" label={label}
       testID="trip-tally"
       aria-label={`${label}. Open the till`}
-      style={styles.pill}
       onPress={() => navigation.navigate("Till", { tripId: trip.id })}
-    >
-      <Pill icon="bag-handle" label={label} />
-    </Touchable>
+    />
   );
 }
 
-export function StartTripPill() {
+export function StartTripKey() {
   const [starting, setStarting] = useState(false);
   return (
     <>
-      <Touchable
+      <StatusCell icon="add" label="Trip"
         testID="open-start-trip"
         aria-label="Start a trip"
-        style={styles.pill}
         onPress={() => setStarting(true)}
-      >
-        <Pill icon="add" label="Trip" />
-      </Touchable>
+      />
       {starting && <StartTripSheet onClose={() => setStarting(false)} />}
     </>
   );
 }
-
-const styles = StyleSheet.create({ pill: { justifyContent: "center" } });

@@ -1,29 +1,51 @@
 import { countOf, formatCount, formatMoney } from "@scanner/core";
-import { FailedScansPill } from "@/components/history/FailedScansPill";
-import { StartTripPill, TripTally } from "@/components/trips/TripTally";
+import { StartTripKey, TripTally } from "@/components/trips/TripTally";
 import { Inline } from "@/components/ui";
+import { useOpenTab } from "@/hooks/routes";
 import { useCart } from "@/hooks/useCart";
 import { useOpenTrip } from "@/hooks/useLedger";
-import { useTodayTally } from "@/hooks/useScans";
-import { Pill } from "./Pill";
+import { useTodayTally, useUnsentScans } from "@/hooks/useScans";
+import { StatusCell } from "./StatusCell";
 
+/** One row of one height whatever it holds, so that the viewfinder never moves. */
 export function TodayBar() {
   const { books, buys } = useTodayTally();
-  const { total } = useCart();
   const trip = useOpenTrip();
   return (
-    <Inline wrap justify="space-between">
+    <Inline>
       {trip ? (
         <TripTally trip={trip} />
       ) : (
-        <Pill
+        <StatusCell
+          kind="tally"
           testID="today-tally"
           label={`Today ${formatCount(books)} · ${countOf(buys, "buy")}`}
         />
       )}
-      <FailedScansPill />
-      {!trip && total > 0 && <Pill testID="scan-cart-total" label={`Cart ${formatMoney(total)}`} />}
-      {!trip && <StartTripPill />}
+      <MostPressing />
+      {!trip && <StartTripKey />}
     </Inline>
+  );
+}
+
+function MostPressing() {
+  const openTab = useOpenTab();
+  const { failed } = useUnsentScans();
+  const { total } = useCart();
+  if (failed > 0) {
+    return (
+      <StatusCell
+        kind="alert"
+        testID="failed-scans"
+        label={`${countOf(failed, "scan")}\nnot sent`}
+        accessibilityHint="Opens History"
+        onPress={() => openTab("History")}
+      />
+    );
+  }
+  return (
+    total > 0 && (
+      <StatusCell testID="scan-cart-total" label={`Cart\n${formatMoney(total)}`} />
+    )
   );
 }
