@@ -1,8 +1,11 @@
+import { withCheckDigit } from "@scanner/core";
 import { expect, test } from "./support";
+import { importBooks } from "./support/market";
 
 const BUY = "9780306406157";
 const BORDERLINE = "9780374533557";
 const REJECT = "9780743273565";
+const LATE_BUYS = ["979818000001", "979818000002"].map(withCheckDigit);
 
 test("a double tap deletes one scan, and one Undo covers two deletes", async ({ openPhone }) => {
   const phone = await openPhone();
@@ -14,6 +17,7 @@ test("a double tap deletes one scan, and one Undo covers two deletes", async ({ 
 
   await phone.doubleTap(page.getByTestId("scan-delete").first());
   await expect(page.getByTestId("notice")).toContainText("Scan deleted");
+  await expect(page.getByTestId("tap-cover")).toHaveCount(0);
   await expect(rows).toHaveCount(2);
   await page.getByTestId("scan-delete").first().click();
   await expect(page.getByTestId("notice")).toContainText("2 scans deleted");
@@ -96,4 +100,20 @@ test("a scan into a form's field is a scan, and leaves the field alone", async (
   await phone.scan(BUY);
   await expect(field).toHaveValue(before);
   await expect(page.getByTestId("notice")).toContainText(/BUY.*Error-Correction/);
+});
+
+test("a double tap ticks one book to go back for", async ({ openPhone }) => {
+  const phone = await openPhone();
+  const { page } = phone;
+  await page.route("**/scans{,/batch}", (route) => route.abort());
+  for (const code of [...LATE_BUYS, "078073003501"]) await phone.scan(code);
+  await importBooks(phone.server, LATE_BUYS.map((isbn) => `${isbn},Late ${isbn},40,1000`));
+  await page.unrouteAll();
+  await expect(page.getByTestId("go-back-count")).toHaveText("2", { timeout: 60_000 });
+  await phone.tap("scan-more");
+  await phone.tap("open-go-back");
+
+  await phone.doubleTap(page.getByTestId("go-back-done").last());
+  await expect(page.getByTestId("tap-cover")).toHaveCount(0);
+  await expect(page.getByTestId("go-back-book")).toHaveCount(1);
 });
