@@ -107,7 +107,10 @@ test("a double tap ticks one book to go back for", async ({ openPhone }) => {
   const { page } = phone;
   await page.route("**/scans{,/batch}", (route) => route.abort());
   for (const code of [...LATE_BUYS, "078073003501"]) await phone.scan(code);
-  await importBooks(phone.server, LATE_BUYS.map((isbn) => `${isbn},Late ${isbn},40,1000`));
+  await importBooks(
+    phone.server,
+    LATE_BUYS.map((isbn) => `${isbn},Late ${isbn},40,1000`),
+  );
   await page.unrouteAll();
   await expect(page.getByTestId("go-back-count")).toHaveText("2", { timeout: 60_000 });
   await phone.tap("scan-more");

@@ -11,7 +11,10 @@ export function TripTally({ trip }: { trip: Trip }) {
   const pile = useLedger({ tripId: trip.id }).data?.pileOf(trip.id) ?? [];
   const label = tallyLine(tillOf(pile, trip));
   return (
-    <StatusCell kind="tally" icon="bag-handle" label={label}
+    <StatusCell
+      kind="tally"
+      icon="bag-handle"
+      label={label}
       testID="trip-tally"
       aria-label={`${label}. Open the till`}
       onPress={() => navigation.navigate("Till", { tripId: trip.id })}
@@ -23,7 +26,9 @@ export function StartTripKey() {
   const [starting, setStarting] = useState(false);
   return (
     <>
-      <StatusCell icon="add" label="Trip"
+      <StatusCell
+        icon="add"
+        label="Trip"
         testID="open-start-trip"
         aria-label="Start a trip"
         onPress={() => setStarting(true)}

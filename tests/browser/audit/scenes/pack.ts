@@ -1,5 +1,6 @@
 import { PACK_FORMAT } from "@scanner/core";
-import { expect, type Phone } from "../../support";
+import { AWKWARD, expect, type Phone } from "../../support";
+import { startTrip } from "../../support/trips";
 import type { Scene } from "../scene";
 
 const HASH = "0".repeat(64);
@@ -25,7 +26,26 @@ async function showCard(phone: Phone, testId: string) {
 }
 
 export const scenes: Scene[] = [
-  { name: "pack: none, on Scan", screen: "Scan", open: (phone) => offerPack(phone) },
+  {
+    name: "scan: no pack, a rescan and an offer",
+    screen: "Scan",
+    async open(phone) {
+      await offerPack(phone);
+      await phone.scanForVerdict(AWKWARD.reject);
+      await phone.scanForVerdict(AWKWARD.reject);
+    },
+  },
+  {
+    name: "scan: no pack, on a trip",
+    screen: "Scan",
+    async open(phone) {
+      await offerPack(phone);
+      await startTrip(phone, "Library sale", { bookCost: "12.50" });
+      await phone.scanForVerdict(AWKWARD.buy);
+      await phone.scanForVerdict(AWKWARD.buy);
+      await phone.page.getByTestId("add-copy").waitFor();
+    },
+  },
   {
     name: "pack: a large download asks",
     screen: "Account",

@@ -2,7 +2,18 @@ import { findStrayScan, readHardwareScans, readIsbn } from "@scanner/core";
 import { useEffect, useRef, useState } from "react";
 import { StyleSheet } from "react-native";
 import { TitleSearch } from "@/components/pack/TitleSearch";
-import { Button, Keypad, Sheet, TextField, useKeypadField } from "@/components/ui";
+import {
+  Button,
+  Icon,
+  type IconName,
+  Key,
+  Keypad,
+  Sheet,
+  Text,
+  TextField,
+  type TouchableProps,
+  useKeypadField,
+} from "@/components/ui";
 import { readClipboard } from "@/device/clipboard";
 import { holdFieldFocus } from "@/device/fieldFocus";
 import { takeHardwareText, takeReading } from "@/services/scanning";
@@ -75,27 +86,16 @@ function OpenKeypad() {
       title="Type an ISBN"
       onClose={closeScanSheet}
       actions={
-        <>
-          <Button testID="key-paste" variant="secondary" label="Paste" onPress={paste} />
-          <Button
-            testID="key-enter"
-            variant="cream"
-            style={styles.enter}
-            main
-            label="Enter"
-            onPress={() => enter(text)}
-          />
-        </>
+        <Button
+          testID="key-enter"
+          variant="cream"
+          style={styles.enter}
+          main
+          label="Enter"
+          onPress={() => enter(text)}
+        />
       }
     >
-      <Button
-        compact
-        testID="key-title"
-        variant="secondary"
-        icon="search"
-        label="Find by title"
-        onPress={() => setByTitle(true)}
-      />
       <TextField
         autoFocus
         takesIsbns
@@ -113,8 +113,28 @@ function OpenKeypad() {
           if (event.nativeEvent.key === "Tab" && takeScan(text)) event.preventDefault();
         }}
       />
-      <Keypad edits={edits} extraKey="X" />
+      <Keypad edits={edits} extraKey="X">
+        <SideKey
+          testID="key-title"
+          icon="search"
+          label="Title"
+          aria-label="Find by title"
+          onPress={() => setByTitle(true)}
+        />
+        <SideKey testID="key-paste" icon="clipboard-outline" label="Paste" onPress={paste} />
+      </Keypad>
     </Sheet>
+  );
+}
+
+function SideKey({ icon, label, ...rest }: TouchableProps & { icon: IconName; label: string }) {
+  return (
+    <Key {...rest}>
+      <Icon name={icon} />
+      <Text variant="label" maxScale={1}>
+        {label}
+      </Text>
+    </Key>
   );
 }
 

@@ -1,7 +1,6 @@
 import type { ReactNode } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { PackPill } from "@/components/pack/PackPill";
 import { Stack } from "@/components/ui";
 import { radius, space, themedStyles } from "@/theme";
 import { ScanControls, type Reader } from "./ScanControls";
@@ -28,7 +27,6 @@ export function ScanLayout({ reader, backdrop, banner, children }: ScanLayoutPro
       <Stack grow gap="sm" style={styles.content}>
         <View style={styles.overMask}>
           <TodayBar />
-          <PackPill />
         </View>
         {children}
       </Stack>

@@ -1,4 +1,5 @@
 import { countOf, formatCount, formatMoney } from "@scanner/core";
+import { usePackWarning } from "@/components/pack/usePackWarning";
 import { StartTripKey, TripTally } from "@/components/trips/TripTally";
 import { Inline } from "@/components/ui";
 import { useOpenTab } from "@/hooks/routes";
@@ -31,6 +32,7 @@ export function TodayBar() {
 function MostPressing() {
   const openTab = useOpenTab();
   const { failed } = useUnsentScans();
+  const packWarning = usePackWarning();
   const { total } = useCart();
   if (failed > 0) {
     return (
@@ -43,9 +45,16 @@ function MostPressing() {
       />
     );
   }
-  return (
-    total > 0 && (
-      <StatusCell testID="scan-cart-total" label={`Cart\n${formatMoney(total)}`} />
-    )
-  );
+  if (packWarning) {
+    return (
+      <StatusCell
+        kind="alert"
+        testID="pack-notice"
+        label={packWarning}
+        accessibilityHint="Opens offline prices in Account"
+        onPress={() => openTab("Account")}
+      />
+    );
+  }
+  return total > 0 && <StatusCell testID="scan-cart-total" label={`Cart\n${formatMoney(total)}`} />;
 }
