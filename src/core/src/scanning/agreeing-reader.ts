@@ -40,7 +40,7 @@ export function createAgreeingReader(): (decode: Decode, nowMs: number) => Promi
     for (const treatment of queue) {
       // Sharpening misreads alike in every strength, but a misread all but never starts as ISBNs do.
       const codes = (await decode(treatment)).filter(
-        (code) => !treatment.sharpen || isIsbn13(code),
+        (code) => !treatment.sharpen || isIsbn13(code) || agreedAtMs.has(code),
       );
       for (const code of new Set(codes)) {
         if (agreedAtMs.has(code) || readOnce.delete(code)) {

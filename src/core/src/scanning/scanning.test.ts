@@ -215,6 +215,13 @@ describe("the browser camera's reader", () => {
     assert.deepEqual(await reported((each) => (each === TREATMENTS[1] ? [A, B] : [A])), [A]);
   });
 
+  it("reports a UPC in every frame once it is agreed, so that a slow phone refuses it in time", async () => {
+    const readFrame = createAgreeingReader();
+    for (let frame = 0; frame < TREATMENTS.length; frame++) {
+      assert.deepEqual(await readFrame(async () => [UPC], frame * 1000), [UPC]);
+    }
+  });
+
   it("takes a book from sharpened pictures alone, but no other code", async () => {
     assert.deepEqual(await reported(({ sharpen }) => (sharpen ? [A, UPC] : [])), [A]);
     assert.deepEqual(await reported(() => [UPC]), [UPC]);
