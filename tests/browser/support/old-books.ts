@@ -3,7 +3,7 @@ import { importText } from "../../../src/backend/src/modules/imports/testing/imp
 import { AWKWARD } from "./awkward-books";
 import type { ServerHandle } from "./server";
 
-/** BUYs at the listed price on data 16 months old, each with several cautions and the longest of its kind first. */
+/** BUYs on data 16 months old, each with several cautions and the longest of its kind first. */
 export const OLD = {
   "but look": withCheckDigit("979800000004"),
   "long caution": withCheckDigit("979800000005"),
@@ -15,8 +15,8 @@ const book = (isbn13: string, rankDrops: object) => ({
   fetchedAt: new Date(Date.now() - 500 * DAY_MS).toISOString(),
   salesRank: 888_888,
   buyBox: 1999.99,
-  avg90: 888.88,
-  usedOffers: [2, 1999.99].map((price) => ({ price, condition: "good", fulfilment: "fbm" })),
+  avg365: 9999.99,
+  usedOffers: [888.88, 1999.99].map((price) => ({ price, condition: "good", fulfilment: "fbm" })),
   rankDrops,
 });
 

@@ -47,5 +47,5 @@ test("old data has a short age, and fresh data none", () => {
 });
 
 test("a cost that a key has no room for is marked as rounded", () => {
-  assert.deepEqual([250, 1200, 1250, 250_000].map(keyMoney), ["$2.50", "$12", "~$13", "$1K+"]);
+  assert.deepEqual([250, 1200, 1250, 250_000].map(keyMoney), ["$2.50", "$12", "$12+", "$1K+"]);
 });

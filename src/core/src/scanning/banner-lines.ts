@@ -73,10 +73,10 @@ export function dataTag(snapshot: MarketSnapshot, now: Date): string | null {
   return `${formatAge(snapshotAgeMs(snapshot, now)).replace("months", "mo")} old`;
 }
 
-/** An amount in five characters, for a key: `$2.50`, `~$13`, `$125`, `$1K+`. */
+/** An amount in five characters, for a key: `$2.50`, `$12+`, `$125`, `$1K+`. */
 export function keyMoney(amount: Cents): string {
   if (amount < 1000) return formatMoney(amount);
   const dollars = toDollars(amount);
   if (dollars >= 1000) return "$1K+";
-  return `${Number.isInteger(dollars) ? "" : "~"}$${Math.round(dollars)}`;
+  return `$${Math.floor(dollars)}${Number.isInteger(dollars) ? "" : "+"}`;
 }

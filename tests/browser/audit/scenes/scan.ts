@@ -17,9 +17,6 @@ async function useScannerMode(phone: Phone) {
 
 async function scanOldBook(phone: Phone, isbn: string) {
   await importOldBooks(phone.server);
-  await phone.user.put("/settings", { priceBasis: "listed" });
-  await phone.page.reload();
-  await see(phone, "verdict-banner");
   await phone.scanForVerdict(isbn);
 }
 

@@ -46,6 +46,7 @@ function RecentScan({ scan }: { scan: LocalScan }) {
   const navigation = useAppNavigation();
   const { word, icon, tone } = statusLookOf(scan);
   const { fill, border } = useLook().tones[tone];
+  const title = scan.book?.title;
   const figure = scan.profit === null ? word : formatProfit(scan.profit);
   return (
     <Touchable
@@ -57,8 +58,8 @@ function RecentScan({ scan }: { scan: LocalScan }) {
       <View style={[styles.mark, { backgroundColor: fill, borderColor: border }]}>
         <Icon name={icon} on={tone} />
       </View>
-      <Text grow variant="strong" truncate={1} maxScale={BANNER_TEXT_SCALE}>
-        {scanLabel(scan)}
+      <Text grow variant="strong" truncate={1} maxScale={title ? BANNER_TEXT_SCALE : 1}>
+        {title ?? scan.isbn13}
       </Text>
       <Text variant="strong" tabular tone={tone} maxScale={BANNER_TEXT_SCALE}>
         {figure}
