@@ -11,7 +11,7 @@ const SHORT_WAIT_MS = 200;
 export const FAILURES_TO_PAUSE = 5;
 export const PAUSE_MS = 30_000;
 /** A book that the feed has just answered for, even with nothing, isn't asked for again. */
-export const REMEMBER_MS = 60_000;
+const REMEMBER_MS = 60_000;
 
 export interface Ask {
   isbns: readonly Isbn13[];

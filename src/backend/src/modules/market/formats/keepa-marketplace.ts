@@ -2,7 +2,7 @@ import { FileError, quoted, RowError } from "../../imports";
 
 /* Keepa writes bare numbers for every marketplace, and only amazon.com's are US dollars. */
 
-export const US_MARKETPLACE = "amazon.com";
+const US_MARKETPLACE = "amazon.com";
 
 /** By Keepa's `domainId`. */
 const SITES = " com co.uk de fr co.jp ca cn it es in com.mx com.br com.au".split(" ");
