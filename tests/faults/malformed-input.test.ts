@@ -188,6 +188,12 @@ test("the sign-in pages and OAuth routes give no 500", async () => {
 });
 
 const OPERATOR_ROUTES = [
+  ["POST /shipments/release", { body: { shipments: ["1"], poolOnly: false } }],
+  [
+    "POST /shipments/:shipment/adjust",
+    { params: { shipment: "1" }, body: { missing: [REJECT], pay: 1, reason: "Torn" } },
+  ],
+  ["POST /shipments/:shipment/cancel", { params: { shipment: "1" }, body: { reason: "Lost" } }],
   ["POST /users", { body: { email: "new@test.example", plan: "beta", betaUntil: "2030-01-01" } }],
   ["POST /users/plan", { body: { email: "free@demo.example", betaUntil: "2030-01-01" } }],
   ["POST /users/token", { body: { email: "free@demo.example" } }],

@@ -21,10 +21,17 @@ export const emailSchema = z
   .pipe(z.email(NOT_AN_EMAIL));
 
 /** How the operator names an account: by its address, or by the id in its upgrade link. */
-export const accountNameSchema = z
-  .string(NOT_AN_EMAIL)
-  .trim()
-  .transform((name) => (name.includes("@") ? { email: name.toLowerCase() } : { id: name }));
+export const accountNameSchema = z.union(
+  [
+    z
+      .string()
+      .trim()
+      .regex(/^[\w-]{1,64}$/)
+      .transform((id) => ({ id })),
+    emailSchema.transform((email) => ({ email })),
+  ],
+  `${NOT_AN_EMAIL}, or an account's id`,
+);
 type AccountName = z.output<typeof accountNameSchema>;
 
 export const planChoiceSchema = z.object({

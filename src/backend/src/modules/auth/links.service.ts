@@ -64,6 +64,7 @@ export function createLinksService(
 
     /** Undefined when the token is wrong, used up or too old. */
     async holderOf(kind: TokenKind, token: string): Promise<User | undefined> {
+      if (!/^[0-9a-f]+$/.test(token)) return undefined;
       const { internalAdapter } = await provider.$context;
       const stored = await internalAdapter.findVerificationValue(`${PREFIXES[kind]}:${token}`);
       return stored && stored.expiresAt > new Date()
