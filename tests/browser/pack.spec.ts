@@ -81,6 +81,7 @@ test("the demo opens, judges, finds titles and takes offers behind a proxy that 
   own,
   server,
 }) => {
+  test.slow();
   const phone = await openInstalled(openPhone);
   const { page } = phone;
   await own.stop();

@@ -17,7 +17,7 @@ import {
 } from "./credentials";
 import { call } from "./http";
 import { accountIfOpen, type Close } from "./sync";
-import { oneAtATime } from "./turns";
+import { oneAtATime } from "@/device/turns";
 import { appArea } from "./userStorage";
 
 /** Stored while a session's end is under way, so that the next start finishes one that was cut off. */

@@ -5,7 +5,7 @@ import { useSession } from "@/stores/session";
 import { statusOf } from "./callFailure";
 import { call } from "./http";
 import type { Feature } from "./sync";
-import { oneAtATime } from "./turns";
+import { oneAtATime } from "@/device/turns";
 import { appArea } from "./userStorage";
 
 export const TOKEN_KEY = "scanner.token";

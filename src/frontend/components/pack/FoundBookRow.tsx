@@ -1,6 +1,6 @@
 import { formatProfit, outcomeOf, type FoundBook, type Triggers } from "@scanner/core";
 import { Inline, Row, Text } from "@/components/ui";
-import { CautionLine, statusOf, VerdictBadge } from "@/components/verdict";
+import { CautionLine, VerdictBadge } from "@/components/verdict";
 
 interface FoundBookRowProps {
   book: FoundBook;
@@ -26,7 +26,12 @@ export function FoundBookRow({ book, triggers, onPress }: FoundBookRowProps) {
         {edition}
       </Text>
       <Inline wrap>
-        <VerdictBadge status={statusOf(outcome)} />
+        {/* With no prices here, a feed may still have some. */}
+        {outcome.verdict ? (
+          <VerdictBadge status={outcome.verdict} />
+        ) : (
+          <Text variant="caption">Tap to check its price</Text>
+        )}
         {outcome.profit !== null && (
           <Text variant="strong" tabular>
             {formatProfit(outcome.profit)}

@@ -1,3 +1,5 @@
+import { oneAtATime } from "../turns";
+
 export type SqlValue = string | number | null | Uint8Array;
 
 export interface Queries {
@@ -17,14 +19,7 @@ export interface Database extends Connection {
 
 /** Runs a connection's calls one at a time, so that none falls inside another's transaction. */
 export function takeTurns(connection: Connection): Database {
-  let last: Promise<unknown> = Promise.resolve();
-
-  function inTurn<T>(call: () => Promise<T>): Promise<T> {
-    const result = last.then(call);
-    last = result.catch(() => {});
-    return result;
-  }
-
+  const inTurn = oneAtATime();
   return {
     all: (sql, params) => inTurn(() => connection.all(sql, params)),
     run: (sql, params) => inTurn(() => connection.run(sql, params)),

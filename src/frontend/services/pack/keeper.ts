@@ -7,7 +7,7 @@ import { packFiles } from "@/device/pack/files";
 import { usePack, type PackProblem, type PackState } from "@/stores/pack";
 import { CallFailure } from "../callFailure";
 import { call } from "../http";
-import { oneAtATime } from "../turns";
+import { oneAtATime } from "@/device/turns";
 import { appArea } from "../userStorage";
 import { asFullDisk, downloadFiles, PackFailure } from "./download";
 import { openFiles, type OpenFiles } from "./openFiles";

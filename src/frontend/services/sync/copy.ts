@@ -2,7 +2,7 @@ import { queryOptions } from "@tanstack/react-query";
 import { z } from "zod";
 import { readCopy, saveCopy } from "@/data/copies";
 import { queryClient } from "../queryClient";
-import { oneAtATime } from "../turns";
+import { oneAtATime } from "@/device/turns";
 import { currentAccount, onOutboxChange, unsentInLane } from "./engine";
 import { laneOf } from "./outbox";
 import type { Account, Area, WorkKind } from "./types";

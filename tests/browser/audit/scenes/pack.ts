@@ -69,6 +69,8 @@ export const scenes: Scene[] = [
       // The server indexes its titles a few seconds after it starts.
       const found = async () => (await phone.user.get("/books?q=pr")).data.length;
       await expect.poll(found, { timeout: 90_000 }).toBeGreaterThan(1);
+      const { data } = await phone.user.get("/books?q=pr");
+      await phone.user.scan(data[0].isbn13);
       await phone.tap("scan-type");
       await phone.tap("key-title");
       await phone.page.getByTestId("title-field").fill("pr");

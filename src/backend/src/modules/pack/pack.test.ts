@@ -1,4 +1,5 @@
 import assert from "node:assert/strict";
+import { subscribe, unsubscribe } from "node:diagnostics_channel";
 import { mkdirSync, readdirSync, rmSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { after, before, describe, test } from "node:test";
@@ -200,7 +201,19 @@ describe("a server's pack", () => {
     await server.db.execute(sql`delete from market_snapshots where isbn13 = ${isbnAt(9000)}`);
   });
 
-  test("clears what a killed build left, and replaces a piece that was damaged", async () => {
+  test("outlasts a build whose process is killed", async (t) => {
+    t.mock.method(process.stderr, "write", () => true);
+    const { data: pack } = await user.get("/pack");
+    const kill = (started: any) =>
+      started.process.once("message", () => started.process.kill("SIGKILL"));
+    subscribe("child_process", kill);
+    t.after(() => unsubscribe("child_process", kill));
+    await assert.rejects(build(server), /wasn't built: its process/);
+    assert.deepEqual((await user.get("/pack")).data, pack);
+    await open(pack);
+  });
+
+  test("clears what a killed server's build left, and replaces a piece that was damaged", async () => {
     const directory = join(server.context.config.dataDir, "pack");
     mkdirSync(join(directory, "work/prices-base.lock"), { recursive: true });
     const { sha256, url } = (await build(server)).files[0]!;

@@ -4,6 +4,7 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { test } from "node:test";
 import { searchTitles } from "@scanner/core";
+import fc from "fast-check";
 import { titlesFormat } from "./worker/parts";
 import { layerOf, openFinished } from "./worker/sqlite";
 
@@ -71,4 +72,14 @@ test("the title that was typed comes before longer ones and unfinished words", a
 test("text with no words, and a word that no book has, find nothing", async () => {
   for (const text of ["", "  ", '"*', "dune OR hobbit", "\u0301"])
     assert.deepEqual(await find(text), []);
+});
+
+test("no text is read as a query's syntax", async () => {
+  const anyText = fc.string({
+    unit: fc.oneof(fc.constantFrom(...`"*()_-: ½℃'`), fc.string({ unit: "binary", maxLength: 1 })),
+  });
+  const answers = fc.asyncProperty(anyText, async (text) =>
+    Array.isArray(await find(`dune${text}`)),
+  );
+  await fc.assert(answers, { seed: 16, numRuns: 300 });
 });
