@@ -17,20 +17,26 @@ export interface PackEntry {
   offer: ListedOffer | null;
 }
 
-/** The row of a table of runs that covers a key. */
-async function runAt<Row>(layer: PackLayerReader, table: "blocks" | "dates", key: BookKey) {
-  const sql = `SELECT * FROM ${table} WHERE first_key <= ? ORDER BY first_key DESC LIMIT 1`;
-  return (await layer.all<Row>(sql, [key]))[0];
-}
+const covering = (table: string) =>
+  `FROM ${table} WHERE first_key <= ?1 ORDER BY first_key DESC LIMIT 1`;
+
+/** One query for each file, all at once: each round trip to SQLite's thread can cost a frame. */
+const PRICES_SQL = `
+  SELECT (SELECT minute ${covering("dates")}) AS seenAgain, block.*
+  FROM (SELECT 1) LEFT JOIN (SELECT * ${covering("blocks")}) AS block`;
+
+type PricesAnswer = { seenAgain: number | null } & (PriceBlock | { first_key: null });
 
 async function findPrices({ prices }: OpenPack, key: BookKey): Promise<PriceRow | undefined> {
+  const answers = await Promise.all(
+    prices.map((layer) => layer.all<PricesAnswer>(PRICES_SQL, [key])),
+  );
   let seenAgain: number | null = null;
-  for (const layer of prices) {
-    const block = await runAt<PriceBlock>(layer, "blocks", key);
-    const row = block && openBlock(block).find(key);
+  for (const answer of answers.flat()) {
+    const row = answer.first_key === null ? undefined : openBlock(answer).find(key);
     if (row)
-      return { ...row, seenMinute: row.seenMinute === null ? null : (seenAgain ?? row.seenMinute) };
-    seenAgain = (await runAt<{ minute: number | null }>(layer, "dates", key))?.minute ?? null;
+      return row.seenMinute === null ? row : { ...row, seenMinute: seenAgain ?? row.seenMinute };
+    ({ seenAgain } = answer);
   }
   return undefined;
 }
