@@ -30,7 +30,7 @@ import { goneIds, save, takeScans } from "./store";
 import { deleteWork, isHidden, markUnsent, scanWork, unsentScanOf } from "./work";
 
 /** After this the book in hand shows as queued, though its request runs on. */
-export const SLOW_MS = 2000;
+const SLOW_MS = 2000;
 /** With one poll after it, a delete still reaches other devices within 10 s. */
 export const UNDO_MS = 5000;
 

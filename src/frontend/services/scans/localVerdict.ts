@@ -52,7 +52,7 @@ export function knownMarket(isbn13: Isbn13, ...given: LocalMarket[]): LocalMarke
 }
 
 /** Changes what is shown of a scan that the server hasn't answered, and records that it was. */
-export function updateUnsent(id: string, update: (scan: LocalScan) => LocalScan): void {
+function updateUnsent(id: string, update: (scan: LocalScan) => LocalScan): void {
   const account = accountIfOpen();
   const item = account?.outbox.get(scanWork, id);
   const before = getScan(id);

@@ -54,8 +54,9 @@ export function startEngine(areas: readonly Area[], scans: ScanFollower): Close 
   const stopWatchingFocus = focusManager.subscribe(puller.poll);
   const stopWatchingLink = watchConnection((isConnected) => {
     if (!isConnected) return onlineManager.setOnline(false);
-    sender.signalIsBack();
+    // In this order, since the poll gives up on any call that is older than itself.
     puller.poll();
+    sender.signalIsBack();
   });
   return () => {
     sender.stop();

@@ -102,6 +102,17 @@ test.each([500, 3900, 4100, 9000, 14_000, 31_000, 59_900])(
   },
 );
 
+test("a poll that is slow, on a server that is quick otherwise, still arrives", async () => {
+  const { getScanChanges } = api.handlers;
+  api.handlers.getScanChanges = async (input) => {
+    await new Promise((resolve) => setTimeout(resolve, 9000));
+    return getScanChanges!(input);
+  };
+  const { id } = api.record({ isbn13: BUY });
+  await step(30_000);
+  expect(await idsOn(a)).toEqual([id]);
+});
+
 test("Go back keeps every late BUY, each book once and by profit, through any end of a session", async () => {
   const books = isbns(250);
   books.forEach((isbn13, n) =>

@@ -9,7 +9,7 @@ import { call, dropUnansweredCalls, hasUnansweredRead } from "../http";
 import type { Account, Area } from "./types";
 
 /** With the time to undo before it, a delete still reaches other devices within 10 s. */
-export const POLL_MS = 4000;
+const POLL_MS = 4000;
 /** A read with no answer after this long is lost, if a later one gets through. */
 const LOST_MS = 3000;
 /** A page of 2,000 changes is about 200 KB, maybe on a weak signal. */
@@ -37,6 +37,8 @@ interface PullerParts {
 export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
   let pulling: Promise<void> | null = null;
   let known: Position | undefined;
+  /** Doubled after each drop, or a page that is merely slow would never arrive. */
+  let lostMs = LOST_MS;
   let isStopped = false;
 
   async function ask(since: string): Promise<RouteOutput<typeof api.getScanChanges> | null> {
@@ -44,6 +46,7 @@ export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
     try {
       const page = await call(api.getScanChanges, { query: { since, view: "summary" } }, PAGE);
       setClock(page.now, askedAtMs);
+      if (!page.more) lostMs = LOST_MS;
       // Whatever went out while the signal was dead would otherwise hang until its time limit.
       if (!onlineManager.isOnline()) dropUnansweredCalls(askedAtMs);
       onlineManager.setOnline(true);
@@ -106,11 +109,13 @@ export function startPuller({ account, areas, scans, onAnswer }: PullerParts) {
   /** A dead signal seldom fails; it hangs. So while a pull hangs, a small call tests the way. */
   async function tick(): Promise<void> {
     if (!focusManager.isFocused()) return;
-    const lostBeforeMs = Date.now() - LOST_MS;
+    const nowMs = Date.now();
+    const lostBeforeMs = nowMs - lostMs;
     if (pulling && hasUnansweredRead(lostBeforeMs)) {
       await call(api.getHealth);
       if (!hasUnansweredRead(lostBeforeMs)) return;
-      dropUnansweredCalls(lostBeforeMs + LOST_MS);
+      dropUnansweredCalls(nowMs);
+      lostMs *= 2;
       await pulling;
     }
     await pullNow();

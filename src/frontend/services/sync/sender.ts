@@ -12,7 +12,7 @@ const REFUSED_REST_MS = 600_000;
 const RATE_PAUSE_MS = 15_000;
 const LONGEST_RATE_PAUSE_MS = 60_000;
 
-export const hasFailed = (item: Item): boolean => item.failures > RETRY_DELAYS_MS.length;
+const hasFailed = (item: Item): boolean => item.failures > RETRY_DELAYS_MS.length;
 
 /**
  * Empties the outbox. Each lane sends one request at a time, oldest first. Only the server's own

@@ -115,24 +115,20 @@ export function createScansService(
     };
   }
 
-  /** Fails as a whole when any book's market data can't be had. Deleted scans are left out. */
-  async function recordMany(userId: string, requests: readonly ScanRequest[]): Promise<Scan[]> {
-    const { scans, retryIds } = await recordBatch(userId, requests);
-    if (retryIds.length > 0) throw new MarketUnavailableError();
-    return scans;
-  }
-
   const find = async (userId: string, ids: string[]): Promise<Scan[]> =>
     (await findScans(db, userId, ids)).flatMap((row) => row.scan ?? []);
 
   return {
     recordBatch,
-    recordMany,
     judgeAgain,
     find,
 
     async record(userId: string, request: ScanRequest): Promise<Scan> {
-      const [scan] = await recordMany(userId, [request]);
+      const {
+        scans: [scan],
+        retryIds,
+      } = await recordBatch(userId, [request]);
+      if (retryIds.length > 0) throw new MarketUnavailableError();
       if (!scan) throw new ClashError("This scan was deleted", "SCAN_DELETED");
       return scan;
     },

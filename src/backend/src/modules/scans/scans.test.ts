@@ -177,7 +177,7 @@ test("a batch is answered in order, with known scans as stored and deleted ones 
   const [known, gone, fresh] = [request(BUY), request(BUY), request(BORDERLINE)];
   const first = await service.record(user.id, known);
   await service.delete(user.id, gone.id);
-  const scans = await service.recordMany(user.id, [fresh, gone, request(REJECT, known.id)]);
+  const { scans } = await service.recordBatch(user.id, [fresh, gone, request(REJECT, known.id)]);
   assert.deepEqual(scans, [await service.get(user.id, fresh.id), first]);
 });
 
@@ -187,7 +187,7 @@ test("history and changes page through every scan once, even scans of one instan
     ...request(index % 2 ? BUY : REJECT),
     scannedAt: new Date(1.7e12 + Math.floor(index / 70)).toISOString(),
   }));
-  await serviceWith({}).recordMany(user.id, requests);
+  await serviceWith({}).recordBatch(user.id, requests);
 
   const changed = [];
   for (let page = { more: true, cursor: "0" }; page.more; changed.push(...page.scans)) {
