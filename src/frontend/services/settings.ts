@@ -17,10 +17,8 @@ import { userArea } from "./userStorage";
 
 const editSchema = api.putSettings.body;
 
-/** The settings as the server last gave them, and when. */
-const storedSchema = z.object({ value: z.unknown(), asOf: z.string().optional() });
-
-const readStored = ({ userId }: Account) => userArea(userId).read("settings", storedSchema);
+/** This phone's last edit of each field, once the server has confirmed it. */
+const sentEdits = ({ storage }: Account) => storage.within("sent-settings");
 
 const isSame = (a: unknown, b: unknown): boolean => JSON.stringify(a) === JSON.stringify(b);
 
@@ -31,9 +29,8 @@ const settings = defineCopy({
   fetch: () => call(api.getSettings),
   // Not in the database, since scanning needs them even when that has to be rebuilt.
   store: {
-    read: async (account) => (await readStored(account))?.value,
-    write: ({ userId }, name, value) =>
-      userArea(userId).write({ [name]: { value, asOf: nextInstant() } }),
+    read: ({ userId }, name) => userArea(userId).read(name, z.unknown()),
+    write: ({ userId }, name, value) => userArea(userId).write({ [name]: value }),
   },
   onChange: (value) => isSame(value, useSettings.getState()) || useSettings.setState(value),
 });
@@ -47,9 +44,13 @@ export const settingsEdit = settings.defineWork({
   async send(body) {
     const saved = await call(api.putSettings, { body });
     const { basedOn, editedAt, ...patch } = z.encode(editSchema, body);
-    if (
-      !isSame(z.encode(settingsSchema, saved), { ...z.encode(settingsSchema, saved), ...patch })
-    ) {
+    const inForce: Record<string, unknown> = z.encode(settingsSchema, saved);
+    const held = Object.entries(patch).filter(([name, value]) => isSame(value, inForce[name]));
+    const edits = held.map(([name, value]) => [name, { [name]: value, basedOn: 0, editedAt }]);
+    await sentEdits(currentAccount())
+      .write(Object.fromEntries(editedAt ? edits : []))
+      .catch(() => {}); // Only a restore would miss them.
+    if (held.length < Object.keys(patch).length) {
       notify({
         kind: "warning",
         title: "A newer setting was kept",
@@ -71,17 +72,11 @@ export async function saveSettings(patch: Partial<Settings>): Promise<void> {
   await queueWork(settingsEdit, randomUUID(), edit);
 }
 
-/** Otherwise a restore would silently put back the triggers of the backup. */
-async function sendLostSettings(account: Account): Promise<void> {
-  const [held, editedAt] = [settings.confirmed(), (await readStored(account))?.asOf];
-  if (!held || !editedAt) return;
-  const restored = await call(api.getSettings);
-  const lost = Object.entries(held).filter(
-    ([name, value]) => !isSame(value, restored[name as keyof Settings]),
-  );
-  if (lost.length === 0) return;
-  // Not queued, since it must come before any edits that are waiting.
-  await call(api.putSettings, { body: { ...Object.fromEntries(lost), basedOn: 0, editedAt } });
+/** Otherwise a restore would silently put back the backup's triggers. A later edit still wins. */
+async function sendEditsAgain(account: Account): Promise<void> {
+  for (const body of (await sentEdits(account).readAll(editSchema)).values()) {
+    await call(api.putSettings, { body });
+  }
 }
 
 let override: ((triggers: Triggers) => Triggers) | null = null;
@@ -98,7 +93,7 @@ export function triggersInForce(): Triggers {
 
 export const settingsFeature: Feature = {
   work: [settingsEdit],
-  areas: [{ ...settings, restored: sendLostSettings }],
+  areas: [{ ...settings, restored: sendEditsAgain }],
   async open() {
     // A device's first sign-in waits for the server, or its scans would be judged on the defaults.
     if (!settings.confirmed()) await settings.exchange(() => call(api.getSettings));

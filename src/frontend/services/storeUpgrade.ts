@@ -91,9 +91,7 @@ async function moveCache(userId: string): Promise<void> {
   });
   const goBack = keptArea(userId).within(GO_BACK);
   await goBack.write(Object.fromEntries(books.map((book) => [book.key, book])));
-  const settings = await old.read("settings", z.unknown());
-  if (settings) await userArea(userId).write({ settings: { value: settings } });
-  await old.remove([GO_BACK, "settings", "cart", "plan"]);
+  await old.remove([GO_BACK, "cart", "plan"]);
   await old.within("scans").clear();
   await userArea(userId).write(Object.fromEntries(await old.readAll(z.unknown())));
   await old.clear();
@@ -105,9 +103,9 @@ async function moveUnsent(userId: string): Promise<void> {
   const item = <Payload>(kind: WorkKind<Payload>, id: string, order: number, payload: Payload) =>
     ({ kind, id, order, payload }) as Item;
 
-  const settings = await userArea(userId).read("settings", z.object({ value: settingsSchema }));
+  const settings = await userArea(userId).read("settings", settingsSchema);
   // Judging a scan whose own triggers are unreadable on these beats losing it.
-  const spare = triggersOf(settings?.value ?? DEFAULT_SETTINGS);
+  const spare = triggersOf(settings ?? DEFAULT_SETTINGS);
   const triggers = await old.within("triggers").readAll(triggersSchema);
   const triggersNamed = (name: string): Triggers => {
     const { olderApp, priceBasis, ...own } = triggers.get(name) ?? spare;

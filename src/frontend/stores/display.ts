@@ -1,6 +1,5 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
-import { onPreferenceChange } from "@/device/preferenceChanges";
 import { deviceStorage } from "@/device/storage";
 
 /** Outside any account's storage: these choices belong to the device, and outlast signing out. */
@@ -27,5 +26,3 @@ export function setDisplay(change: Partial<Display>): void {
 export async function loadDisplay(): Promise<void> {
   await useDisplay.persist.rehydrate();
 }
-
-onPreferenceChange(STORAGE_KEY, loadDisplay);
