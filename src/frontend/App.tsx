@@ -25,10 +25,12 @@ export function App() {
 
   useEffect(() => {
     // A font or a preference that fails to load must not keep a scout from scanning.
-    const started = waitForTurn(() => setStage("waiting")).then(startApp);
-    void Promise.allSettled([loadFonts(fontFiles), loadDisplay(), started]).then(() =>
-      setStage("ready"),
-    );
+    const turn = waitForTurn(() => setStage("waiting"));
+    void Promise.allSettled([
+      loadFonts(fontFiles),
+      turn.then(loadDisplay),
+      turn.then(startApp),
+    ]).then(() => setStage("ready"));
   }, []);
   useEffect(() => {
     if (stage !== "starting") hideSplash();

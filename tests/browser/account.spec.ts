@@ -45,7 +45,7 @@ test("a scout signs up, scans, signs out, signs in again and deletes the account
   await phone.tap("delete-account");
   await phone.tap("sheet-confirm");
   await expect(page.getByText("Your account is deleted")).toBeVisible();
-  await expect.poll(() => storedText(phone)).not.toContain("v1/");
+  await expect.poll(() => storedText(phone)).not.toContain("v2/");
   await expect(
     (await submitAccount(phone, email)).getByText("Wrong email or password"),
   ).toBeVisible();
@@ -74,7 +74,9 @@ test("signing out offline leaves the next tab signed out", async ({ openPhone })
   await phone.context.setOffline(true);
   await phone.openTab("account");
   await phone.tap("sign-out");
-  await expect.poll(() => storedText(phone)).not.toContain("v1/user/");
+  await expect(phone.page.getByTestId("sign-out-sheet")).toContainText("no signal");
+  await phone.tap("sheet-confirm");
+  await expect.poll(() => storedText(phone)).not.toContain("v2/user/");
   await phone.context.setOffline(false);
   await tab.getByTestId("use-here").click();
   await expect(tab.getByTestId("sign-in")).toBeVisible();
