@@ -4,6 +4,7 @@ import { after, before, test } from "node:test";
 import { api, failureSchema, OAUTH } from "@scanner/core";
 import fc from "fast-check";
 import { z } from "zod";
+import { buildCityTable } from "../../src/backend/src/modules/sales/cities/build-city-table";
 import { apiClient, beginSignIn, postForm, startTestServer } from "../../src/backend/src/testing";
 import { NO_RATE_LIMIT } from "./load";
 
@@ -41,6 +42,7 @@ const awkward = fc.oneof(
 
 let server, user, known;
 before(async () => {
+  await buildCityTable();
   const env = { ...NO_RATE_LIMIT, SIGN_IN_TRIES_PER_MINUTE: "1000000" };
   server = await startTestServer({ demo: true, env });
   user = await server.addUser({ plan: "paid" });
@@ -70,6 +72,17 @@ before(async () => {
     since: "0",
     state: "TX",
     zip: "78701",
+    year: "2027",
+    ids: id,
+    asin: "0743273567",
+    condition: "Good",
+    start: { lat, lng, name: "Home" },
+    scans: [{ id: randomUUID(), isbn13: REJECT, scannedAt, source: "camera" }],
+    refresh: "true",
+    sha256: "0".repeat(64),
+    leaveTime: "08:00",
+    visitMinutes: 45,
+    url: "https://books.example/{isbn13}",
   });
 });
 after(() => server.close());
@@ -77,7 +90,10 @@ after(() => server.close());
 /** A value that the schema accepts, so that one wrong field gets past the others' checks. */
 function example(schema, name = "") {
   if (name in known) return known[name];
-  if (schema.anyOf) return example(schema.anyOf[0]);
+  if ("const" in schema) return schema.const;
+  if (schema.anyOf ?? schema.oneOf) return example((schema.anyOf ?? schema.oneOf)[0], name);
+  const formatted = { uuid: known.id, "date-time": known.scannedAt, date: known.date };
+  if (schema.format in formatted) return formatted[schema.format];
   if (schema.enum) return schema.enum[0];
   if (schema.items) return [example(schema.items)];
   if (!schema.properties) return { string: "text", boolean: true }[schema.type] ?? 1;
@@ -139,8 +155,7 @@ for (const route of Object.values<any>(api)) {
     const input = Object.fromEntries(
       parts.map((part) => [part, example(z.toJSONSchema(route[part], { io: "input" }))]),
     );
-    for (const part of parts)
-      assert.ok(route[part].safeParse(input[part]).success, `${part} example`);
+    for (const part of parts) route[part].parse(input[part]);
     await holds(variantsOf(input), async (variant) => {
       // A known id would be answered from its first request, whatever the rest says.
       if (variant.body?.id === known.id) variant.body.id = randomUUID();
