@@ -12,6 +12,9 @@ configure({ asyncUtilTimeout: 20_000 });
 notifyManager.setNotifyFunction((notify) => void act(notify));
 
 beforeEach(() => {
+  // These tests run the whole app, whose sync, database and timers update screens between a test's
+  // steps. React asks that such tests leave its `act` environment off; `act` itself still works.
+  Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
   resetPhone();
   globalThis.fetch = () => Promise.reject(new TypeError("No fake API is running"));
 });
