@@ -42,7 +42,7 @@ const awkward = fc.oneof(
 
 let server, user, known;
 before(async () => {
-  await buildCityTable();
+  buildCityTable();
   const env = { ...NO_RATE_LIMIT, SIGN_IN_TRIES_PER_MINUTE: "1000000" };
   server = await startTestServer({ demo: true, env });
   user = await server.addUser({ plan: "paid" });
@@ -76,7 +76,7 @@ before(async () => {
     ids: id,
     asin: "0743273567",
     condition: "Good",
-    start: { lat, lng, name: "Home" },
+    start: { lat, lng, city: "Austin" },
     scans: [{ id: randomUUID(), isbn13: REJECT, scannedAt, source: "camera" }],
     refresh: "true",
     sha256: "0".repeat(64),
