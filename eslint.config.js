@@ -88,7 +88,13 @@ export default defineConfig(
       "import/parsers": { "@typescript-eslint/parser": [".ts", ".tsx"] },
       "import/resolver": { typescript: { project: `${APP}/tsconfig.json` } },
     },
-    rules: { "import/no-cycle": ["error", { ignoreExternal: true }] },
+    rules: {
+      "import/no-cycle": ["error", { ignoreExternal: true }],
+      "import/no-restricted-paths": [
+        "error",
+        { zones: [{ target: `${SERVER}/shared`, from: [`${SERVER}/modules`, `${SERVER}/cli`] }] },
+      ],
+    },
   },
 
   forbid([`${CORE}/**`], {

@@ -6,7 +6,7 @@ import { MissingError } from "./shared/errors";
 import { apiRouter } from "./shared/middlewares/api-router";
 import { requireOperator } from "./shared/middlewares/bearer";
 import { bodyDeadline, jsonBody } from "./shared/middlewares/body";
-import { errorHandler } from "./shared/middlewares/error-handler";
+import { answerWithRefusal } from "./shared/middlewares/refusals";
 import { requestLog } from "./shared/middlewares/request-log";
 import { securityHeaders } from "./shared/middlewares/security-headers";
 import { webApp } from "./shared/middlewares/web-app";
@@ -36,5 +36,5 @@ export function createApp(
       all.flatMap((module) => module.pages ?? []),
     )
     .use(pageAssets())
-    .use(webApp(config.webDir), notFound, errorHandler(log));
+    .use(webApp(config.webDir), notFound, answerWithRefusal(log));
 }

@@ -1,6 +1,6 @@
 import type { Context } from "../shared/context";
 import type { Connection } from "../shared/database/database";
-import type { Module } from "../shared/module";
+import type { Module } from "./module";
 import { createAccountModule } from "./account/account.routes";
 import { createAuthModule } from "./auth/auth.routes";
 import { createBulkModule } from "./bulk/bulk.routes";

@@ -44,7 +44,7 @@ export const bookLabel = (book: { title: string | null; isbn13: string }): strin
   book.title ?? `ISBN ${book.isbn13}`;
 
 export const cartRoutes = {
-  getCart: {
+  readCart: {
     method: "GET",
     path: "/cart",
     summary: "The sell cart, and the items that expired out of it",

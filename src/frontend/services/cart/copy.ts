@@ -39,7 +39,7 @@ export const cart = defineCopy<Cart>({
   name: "cart",
   version: "cart",
   schema: cartSchema,
-  fetch: () => call(api.getCart),
+  fetch: () => call(api.readCart),
   empty: { items: [], total: 0, expired: [], paymentNote: null },
   onAnswer: announceEnded,
 });

@@ -97,7 +97,7 @@ export const dismissRefusal = (id: string): void =>
   setRefused(useCartStore.getState().refused.filter((add) => add.id !== id));
 
 /** The payment note is a setting of the server's, so no version tells of a change in it. */
-export const refreshCart = () => cart.exchange(() => call(api.getCart));
+export const refreshCart = () => cart.exchange(() => call(api.readCart));
 
 /** Takes shipped items off the screen without waiting for the next poll. */
 export async function forgetShipped(itemIds: readonly string[]): Promise<void> {

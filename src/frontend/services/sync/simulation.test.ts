@@ -86,7 +86,7 @@ test.each(SEEDS)("two phones end equal to the server, whatever happens (seed %i)
   await step(60_000);
 
   const byId = (x: { id: string }, y: { id: string }) => x.id.localeCompare(y.id);
-  const cart = await api.handlers.getCart!({});
+  const cart = await api.handlers.readCart!({});
   expect(new Set(api.scans.keys())).toEqual(wanted.scans);
   expect(new Set(cart.items.map(({ id }) => id))).toEqual(wanted.cart);
   expect(api.settings).toMatchObject(wanted.settings);

@@ -3,7 +3,7 @@ import { Router } from "express";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { parseInput } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import {
   accountNameSchema,
   createAccountService,

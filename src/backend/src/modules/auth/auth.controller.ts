@@ -4,7 +4,7 @@ import express, { Router, type Request, type RequestHandler, type Response } fro
 import { z } from "zod";
 import type { Context } from "../../shared/context";
 import { parseInput, RateLimitError } from "../../shared/errors";
-import { refusalFor } from "../../shared/middlewares/error-handler";
+import { refusalFor } from "../../shared/middlewares/refusals";
 import { sendPage, type Page } from "../../shared/pages";
 import { hashSecret, randomSecret } from "../../shared/secrets";
 import { emailSchema } from "../account/account.service";

@@ -4,7 +4,7 @@ import { z } from "zod";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { parseInput } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { repeat } from "../../shared/repeat";
 import { accountNameSchema, type AccountService } from "../account/account.service";
 import { authPages } from "./auth.controller";

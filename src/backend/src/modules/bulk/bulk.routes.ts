@@ -1,7 +1,7 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import type { ScansService } from "../scans/scans.service";
 import { createBulkService, type BulkService } from "./bulk.service";
 

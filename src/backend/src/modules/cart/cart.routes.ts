@@ -1,12 +1,12 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import type { BuybackService } from "../buyback/buyback.service";
 import { createCartService, type CartService } from "./cart.service";
 
 const cartEndpoints = (cart: CartService): Endpoint[] => [
-  endpoint(api.getCart, ({ user }) => cart.read(user.id)),
+  endpoint(api.readCart, ({ user }) => cart.read(user.id)),
   endpoint(api.postCartItem, ({ user, body }) => cart.add(user.id, body)),
   endpoint(api.deleteCartItem, ({ user, params }) => cart.remove(user.id, params.id)),
   endpoint(api.postRequote, ({ user, body }) => cart.requote(user.id, body.itemIds)),

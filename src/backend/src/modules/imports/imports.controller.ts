@@ -2,7 +2,7 @@ import { Router, type RequestHandler, type Response } from "express";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
 import { parseInput, TooLargeError } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { FILE_TOO_LARGE, MAX_FILE_BYTES } from "./faults";
 import type { ImportEvent } from "./import-report";
 import type { Importer } from "./importer";

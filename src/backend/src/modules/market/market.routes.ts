@@ -3,7 +3,7 @@ import { SAMPLE_BOOKS, sampleRecord } from "@scanner/core/fixture";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { MissingError } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createBooksImporter } from "./books.importer";
 import { createFeedSource } from "./feed/feed-source";
 import { createSampleFeed } from "./feed/sample-feed";

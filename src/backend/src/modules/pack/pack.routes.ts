@@ -3,7 +3,7 @@ import { Router } from "express";
 import type { Context } from "../../shared/context";
 import type { Database } from "../../shared/database/database";
 import { endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createPackStorage } from "./pack-storage";
 import { createPackService } from "./pack.service";
 import { createTitleSearch } from "./title-search.service";

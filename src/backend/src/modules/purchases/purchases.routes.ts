@@ -1,7 +1,7 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createPurchasesService } from "./purchases.service";
 
 export function createPurchasesModule(context: Context): Module {

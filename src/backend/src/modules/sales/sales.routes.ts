@@ -1,7 +1,7 @@
 import { api, type City } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createCitiesService, type CitiesService } from "./cities/cities.service";
 import { readPermitsFile } from "./import/permits-file";
 import { readSalesFile } from "./import/sales-file";

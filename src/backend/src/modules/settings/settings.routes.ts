@@ -1,7 +1,7 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createSettingsService, type SettingsService } from "./settings.service";
 
 export function createSettingsModule(context: Context): Module & { service: SettingsService } {

@@ -3,7 +3,7 @@ import { api, MAX_PHOTO_MEGABYTES } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
 import { BadInputError, RateLimitError, TooLargeError } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { createShelfService, type ShelfDependencies, type ShelfService } from "./shelf.service";
 
 const MAX_PHOTO_BYTES = MAX_PHOTO_MEGABYTES * 1024 * 1024;

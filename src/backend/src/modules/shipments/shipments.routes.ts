@@ -1,7 +1,7 @@
 import { api } from "@scanner/core";
 import type { Context } from "../../shared/context";
 import { endpoint, type Endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { repeat } from "../../shared/repeat";
 import { deskRouter } from "./desk.controller";
 import { createDeskService } from "./desk.service";

@@ -4,7 +4,7 @@ import type { Context } from "../../shared/context";
 import { ping, type Connection } from "../../shared/database/database";
 import { endpoint } from "../../shared/endpoint";
 import { ClashError } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { VERSION } from "../../shared/version";
 import { openApiDocument } from "./openapi";
 

@@ -2,7 +2,7 @@ import { api, PAID_TOOLS, SUBSCRIPTION_TERMS, UPGRADE_PATH } from "@scanner/core
 import { Router } from "express";
 import type { Context } from "../../shared/context";
 import { endpoint } from "../../shared/endpoint";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import { html, sendPage, type Page } from "../../shared/pages";
 
 const ACCOUNT_ID = /^[\w-]{1,64}$/;

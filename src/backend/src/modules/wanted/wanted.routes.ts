@@ -3,7 +3,7 @@ import { Router } from "express";
 import { z } from "zod";
 import type { Context } from "../../shared/context";
 import { parseInput } from "../../shared/errors";
-import type { Module } from "../../shared/module";
+import type { Module } from "../module";
 import type { ScansService } from "../scans/scans.service";
 import { watchForLatePrices } from "./late-prices";
 import { wantedBooksCsv } from "./wanted-books";

@@ -77,7 +77,7 @@ export function createArea(world: World) {
   }
 
   const handlers = {
-    getCart: cart,
+    readCart: cart,
     postCartItem({ body }) {
       if (known.has(body.id)) return cart();
       const offer = [...world.offers.values(), ...withdrawn.values()].find(

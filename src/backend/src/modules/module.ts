@@ -1,6 +1,6 @@
 import type { Router } from "express";
-import type { Importer } from "../modules/imports/importer";
-import type { Endpoint } from "./endpoint";
+import type { Importer } from "./imports/importer";
+import type { Endpoint } from "../shared/endpoint";
 
 /** What one area of the API adds to the server. */
 export interface Module {

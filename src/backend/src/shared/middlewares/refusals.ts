@@ -39,7 +39,7 @@ export function refusalFor(error: unknown, log: Logger): RefusalError {
   return new RefusalError(500, "INTERNAL", "Something went wrong on the server");
 }
 
-export const errorHandler =
+export const answerWithRefusal =
   (log: Logger): ErrorRequestHandler =>
   (error: unknown, _request, response, _next) => {
     if (response.destroyed) return log.debug({ err: error }, "The caller hung up");
