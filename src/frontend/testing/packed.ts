@@ -64,7 +64,7 @@ export async function buildPack(api: FakeApi, changes: Partial<Pack> = {}): Prom
 
 /** Builds a pack of the fake's books, and lets the running app hear of it. */
 export async function offerPack(api: FakeApi, changes: Partial<Pack> = {}): Promise<Pack> {
-  const pack = await buildPack(api, changes);
+  const pack = await act(() => buildPack(api, changes));
   await act(pullNow);
   return pack;
 }

@@ -22,10 +22,13 @@ const piecesFetched = (api: FakeApi) => api.callsTo("getPackPiece").length;
 const reads = (testID: string, text: RegExp) =>
   waitFor(() => expect(screen.getByTestId(testID)).toHaveTextContent(text));
 
-async function answer() {
+async function lookUp() {
   const found = await lookUpPacked(BOOK);
   return found && [found.book?.title, found.snapshot?.buyBox];
 }
+
+/** The download goes on meanwhile, and redraws the screen. */
+const answer = () => act(lookUp);
 
 /** An app on Account with a pack, whose server has since changed the book's title and price. */
 async function withOldPack() {
@@ -158,8 +161,8 @@ test("no answer mixes two packs while one replaces the other", async () => {
   const pack = await buildPack(api);
   const answers: Promise<unknown>[] = [];
   const open = packFiles.open;
-  jest.spyOn(packFiles, "open").mockImplementation((name) => (answers.push(answer()), open(name)));
-  const stop = usePack.subscribe(() => answers.push(answer()));
+  jest.spyOn(packFiles, "open").mockImplementation((name) => (answers.push(lookUp()), open(name)));
+  const stop = usePack.subscribe(() => answers.push(lookUp()));
   await act(pullNow);
   await packIsInstalled(pack);
   stop();
