@@ -1,5 +1,6 @@
 import type { Scan } from "@scanner/core";
 import { buryScans, saveScans } from "@/data/scans";
+import { oneAtATime } from "@/device/turns";
 import { listeners } from "../listeners";
 import { changed, type Account } from "../sync";
 import { getScan, noteSighted, tellChange } from "./inView";
@@ -26,9 +27,22 @@ export async function written(write: Promise<unknown>): Promise<void> {
   changed(SCANS);
 }
 
+const inTurn = oneAtATime();
+let nextWrite: { db: Account["db"]; scans: LocalScan[]; done: Promise<void> } | null = null;
+
+/** Scans that come during a write share the next one, so the disk can't fall behind a scanner. */
 export function save({ db }: Account, scans: readonly LocalScan[]): Promise<void> {
   noteSighted(scans);
-  return written(saveScans(db, scans).then((ids) => ids.forEach((id) => outdatedIds.add(id))));
+  if (nextWrite?.db !== db) {
+    const batch: LocalScan[] = [];
+    const done = inTurn(() => {
+      if (nextWrite?.scans === batch) nextWrite = null;
+      return written(saveScans(db, batch).then((ids) => ids.forEach((id) => outdatedIds.add(id))));
+    });
+    nextWrite = { db, scans: batch, done };
+  }
+  for (const scan of scans) nextWrite.scans.push(scan);
+  return nextWrite.done;
 }
 
 /** Takes in whole scans that the server sent other than as answers to the outbox. */
