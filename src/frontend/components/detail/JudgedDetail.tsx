@@ -3,7 +3,6 @@ import { useLayoutEffect, useRef, useState } from "react";
 import type { ScrollView } from "react-native";
 import { MarketView } from "@/components/market/MarketView";
 import { PriceStepper } from "@/components/market/PriceStepper";
-import { PackDataNotice } from "@/components/pack/PackDataNotice";
 import { Button, Screen } from "@/components/ui";
 import { useMarketRefresh } from "@/hooks/useMarketRefresh";
 import type { LocalScan } from "@/services/scans";
@@ -53,7 +52,6 @@ export function JudgedDetail({ scan }: { scan: LocalScan & JudgedScan }) {
       ))}
     >
       <BookHeading scan={scan} snapshot={inMarket ? market.snapshot : scan.snapshot} />
-      {inMarket && <PackDataNotice scan={scan} />}
       {inMarket ? (
         <MarketView scan={scan} market={market} price={price} onTryPrice={setTriedPrice} />
       ) : (

@@ -50,9 +50,10 @@ export function MarketView({ scan, market, price, onTryPrice }: MarketViewProps)
         !listsEveryOffer(snapshot) &&
         !scan.own && (
           <Notice
+            testID="pack-data"
             icon="cloud-offline-outline"
-            title="From the data on this phone"
-            message="It may hold only the lowest prices. The rest come when the server answers."
+            title="Lowest offers only"
+            message="Full ladders need a signal. They fill in when one comes."
           />
         )}
       <MarketSummary market={market} />
