@@ -72,6 +72,11 @@ try {
   const saleId = sales.find((sale) => sale.category === "thrift")?.id;
   await dataOf(user.post("/plan/stops", { id: randomUUID(), saleId, date: "2027-01-09" }));
 
+  const tripId = randomUUID();
+  await dataOf(user.put(`/trips/${tripId}`, { shop: "Corner thrift", startedAt: NOW, miles: 4.5 }));
+  const purchase = { isbn13: BOOKS.buy, boughtAt: NOW, quantity: 2, cost: 3, condition: "Good" };
+  await dataOf(user.put(`/purchases/${randomUUID()}`, { ...purchase, tripId }));
+
   const answers: Record<string, unknown> = {};
   for (const path of [
     "/me",
@@ -81,6 +86,9 @@ try {
     "/cart",
     "/shipments",
     "/plan/stops",
+    "/plan/days",
+    "/trips",
+    "/purchases",
   ]) {
     answers[path] = await dataOf(user.get(path));
   }

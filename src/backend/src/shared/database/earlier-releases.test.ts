@@ -12,14 +12,17 @@ const names = readdirSync(FIXTURES).flatMap(
 );
 assert.ok(names.length > 0);
 
-/** `value` without the fields that later releases added. The cursor moves on at a restore. */
+/** These tell a phone what to fetch, and move on at a restore. */
+const SYNC_MARKS = ["cursor", "epoch", "versions"];
+
+/** `value` without the fields that later releases added. */
 function asKnownTo(old, value) {
   if (Array.isArray(value)) return value.map((each, index) => asKnownTo(old?.[index], each));
   if (!old || !value || typeof value !== "object") return value;
   return Object.fromEntries(
     Object.keys(old).map((key) => [
       key,
-      key === "cursor" ? old.cursor : asKnownTo(old[key], value[key]),
+      SYNC_MARKS.includes(key) ? old[key] : asKnownTo(old[key], value[key]),
     ]),
   );
 }
