@@ -14,7 +14,7 @@ import { NoticeHost, TapCover } from "@/components/ui";
 import { waitForTurn } from "@/device/windowTurn";
 import { queryClient } from "@/services/queryClient";
 import { startApp } from "@/services/startUp";
-import { loadDisplay } from "@/stores/display";
+import { followDisplay, loadDisplay } from "@/stores/display";
 import { size, themedStyles, useLook } from "@/theme";
 import { fontFiles } from "@/theme/fontFiles";
 
@@ -26,11 +26,10 @@ export function App() {
   useEffect(() => {
     // A font or a preference that fails to load must not keep a scout from scanning.
     const turn = waitForTurn(() => setStage("waiting"));
-    void Promise.allSettled([
-      loadFonts(fontFiles),
-      turn.then(loadDisplay),
-      turn.then(startApp),
-    ]).then(() => setStage("ready"));
+    void Promise.allSettled([loadFonts(fontFiles), loadDisplay(), turn.then(startApp)]).then(() =>
+      setStage("ready"),
+    );
+    return followDisplay();
   }, []);
   useEffect(() => {
     if (stage !== "starting") hideSplash();

@@ -1,5 +1,6 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
+import { onPreferenceChange } from "@/device/preferenceChanges";
 import { deviceStorage } from "@/device/storage";
 
 /** Outside any account's storage: these choices belong to the device, and outlast signing out. */
@@ -26,3 +27,6 @@ export function setDisplay(change: Partial<Display>): void {
 export async function loadDisplay(): Promise<void> {
   await useDisplay.persist.rehydrate();
 }
+
+/** A browser tab that waits for its turn looks like the one in use. Returns how to stop. */
+export const followDisplay = (): (() => void) => onPreferenceChange(STORAGE_KEY, loadDisplay);
