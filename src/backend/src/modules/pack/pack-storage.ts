@@ -67,7 +67,11 @@ export function createPackStorage({ db, config, clock }: Context) {
       if (dropped.length > 0) await deletePacks(db, dropped);
       const needed = new Set(kept.flatMap((pack) => pack.pieces.map((piece) => piece.sha256)));
       await pieces.remove((await pieces.list()).filter((sha256) => !needed.has(sha256)));
-      await unpacked.keepOnly(storedFilesOf(packs[0] ?? null).map((file) => file.name));
+      // A search that began before the last build has yet to open the titles that it replaced.
+      const inUse = kept.flatMap((pack, age) =>
+        storedFilesOf(pack).filter(({ part }) => age === 0 || part === "titles"),
+      );
+      await unpacked.keepOnly(inUse.map((file) => file.name));
       await rm(workDirectory, { recursive: true, force: true });
     },
   };
