@@ -87,6 +87,7 @@ export const scenes: Scene[] = [
       await phone.page.getByTestId("tier-1-from").fill("50");
       await phone.page.getByTestId("tier-1-to").fill("2,000,000,000");
       await phone.tap("save-triggers");
+      await phone.tap("key-done");
       await phone.page.getByText("Fix the marked tiers to save").waitFor();
     },
   },
