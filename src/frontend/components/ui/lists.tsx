@@ -1,6 +1,6 @@
 import { FlashList, type FlashListProps, type FlashListRef } from "@shopify/flash-list";
-import { useImperativeHandle, useRef, type Ref } from "react";
-import { ScrollView, type ScrollViewProps } from "react-native";
+import { createContext, use, useImperativeHandle, useRef, type Ref, type RefObject } from "react";
+import { ScrollView, View, type ScrollViewProps, type ViewProps } from "react-native";
 
 /**
  * The scanner's field nearly always has the focus. Android 7 to 10 take that for an open keyboard,
@@ -30,7 +30,27 @@ export function List<Item>({ ref, ...props }: FlashListProps<Item> & { ref?: Ref
     }
   }
 
-  return <FlashList {...SCROLLING} {...props} ref={list} onContentSizeChange={keepPlace} />;
+  return (
+    <OwnList value={list}>
+      <FlashList
+        {...SCROLLING}
+        {...props}
+        ref={list}
+        onContentSizeChange={keepPlace}
+        CellRendererComponent={Cell}
+      />
+    </OwnList>
+  );
+}
+
+const OwnList = createContext<RefObject<Pick<ListRef<unknown>, "getLayout"> | null> | null>(null);
+
+/** A row's size can be reported after the row has left the list, which makes FlashList throw. */
+function Cell({ index, onLayout, ...props }: ViewProps & { index: number }) {
+  const list = use(OwnList);
+  return (
+    <View {...props} onLayout={(event) => list?.current?.getLayout(index) && onLayout?.(event)} />
+  );
 }
 
 export function Scroller(props: ScrollViewProps & { ref?: Ref<ScrollerRef> }) {
