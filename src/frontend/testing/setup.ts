@@ -1,5 +1,4 @@
-import { notifyManager } from "@tanstack/react-query";
-import { act, configure } from "@testing-library/react-native";
+import { configure } from "@testing-library/react-native";
 import { readdirSync } from "node:fs";
 import { join } from "node:path";
 import { resetPhone } from "./phone";
@@ -7,9 +6,6 @@ import { resetPhone } from "./phone";
 for (const file of readdirSync(join(__dirname, "mocks"))) require(`./mocks/${file}`);
 
 configure({ asyncUtilTimeout: 20_000 });
-
-// Queries tell their screens from a timer, which can fire between a test's steps.
-notifyManager.setNotifyFunction((notify) => void act(notify));
 
 beforeEach(() => {
   // These tests run the whole app, whose sync, database and timers update screens between a test's
