@@ -1,6 +1,11 @@
 import type * as Core from "@scanner/core";
 import type { ExpoConfig } from "expo/config";
-import { AndroidConfig, withAndroidManifest, withGradleProperties, type ConfigPlugin } from "expo/config-plugins";
+import {
+  AndroidConfig,
+  withAndroidManifest,
+  withGradleProperties,
+  type ConfigPlugin,
+} from "expo/config-plugins";
 import { require as requireTypeScript } from "tsx/cjs/api";
 import { version } from "./package.json";
 import { firebaseFiles } from "./firebaseFiles";
