@@ -10,7 +10,7 @@ test("a new server holds no samples, makes its own secrets, and sets security he
 
   const [first, second] = await Promise.all(servers.map((server) => allRows(server.db)));
   const filled = Object.keys(first).filter((table) => first[table].length > 0);
-  assert.deepEqual(filled, ["oauth_clients", "secrets"]);
+  assert.deepEqual(filled, ["label_pool", "oauth_clients", "secrets"]);
   assert.notDeepEqual(first.secrets, second.secrets);
   assert.notEqual(servers[0].operatorKey, servers[1].operatorKey);
 
