@@ -67,7 +67,7 @@ export const scenes: Scene[] = [
     screen: "Scan",
     async open(phone) {
       // The server indexes its titles a few seconds after it starts.
-      const found = async () => (await phone.user.get("/books?q=pr")).data.length;
+      const found = async () => (await phone.user.get("/books?q=pr")).data?.length ?? 0;
       await expect.poll(found, { timeout: 90_000 }).toBeGreaterThan(1);
       const { data } = await phone.user.get("/books?q=pr");
       await phone.user.scan(data[0].isbn13);
